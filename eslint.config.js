@@ -79,10 +79,15 @@ module.exports = defineConfig([
         {
           patterns: [
             {
-              group: ['**/store/saving', '**/store/data', '**/store/persistence/*', '**/domain/commit'],
+              group: [
+                '**/store/commands/saving',
+                '**/store/slices/data',
+                '**/store/persistence/*',
+                '**/domain/write/commit',
+              ],
               allowTypeImports: true,
             },
-            { group: ['**/domain/changes'], importNames: ['Changes', 'applyChanges', 'joinChanges'] },
+            { group: ['**/domain/records/changes'], importNames: ['Changes', 'applyChanges', 'joinChanges'] },
           ].map((pattern) => ({ ...pattern, message: 'Screens dispatch the named commands in store/.' })),
         },
       ],

@@ -1,6 +1,6 @@
 import { hideAsync, preventAutoHideAsync } from 'expo-splash-screen';
 import { useEffect, useState } from 'react';
-import { prepareToHoldScrolling } from '@/components/holdScrolling';
+import { prepareToHoldScrolling } from '@/components/lists/holdScrolling';
 import { deviceServices } from '@/services/device';
 import { loadFonts } from '@/services/fonts';
 import { createAppStore } from '@/store/createStore';

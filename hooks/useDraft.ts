@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 import { useEditorHost } from '@/components/form/EditorContext';
-import { resumeDraft } from '@/domain/resumeDraft';
+import { resumeDraft } from '@/domain/records/resumeDraft';
 
 // Plain JSON would not tell text that is no number from none.
 const describe = (draft: object) =>

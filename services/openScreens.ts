@@ -1,4 +1,4 @@
-import type { FormValues } from '@/domain/resumeDraft';
+import type { FormValues } from '@/domain/records/resumeDraft';
 
 export interface OpenScreen {
   key: string;

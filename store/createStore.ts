@@ -1,7 +1,7 @@
 import { type Dispatch, configureStore } from '@reduxjs/toolkit';
 import createSagaMiddleware from 'redux-saga';
 import type { Services } from '@/services/types';
-import { clockAt } from './clock';
+import { clockAt } from './slices/clock';
 import { createSaver } from './persistence/saver';
 import { rootSaga } from './sagas/root';
 import { type Context, rootReducer } from './state';

@@ -1,17 +1,17 @@
 import { type ThunkAction, type ThunkDispatch, type UnknownAction, combineSlices } from '@reduxjs/toolkit';
 import type { Services } from '@/services/types';
-import { alertsSlice } from './alerts';
-import { calendarSlice } from './calendar';
-import { captureSlice } from './capture';
-import { clockSlice } from './clock';
-import { dataReducer } from './data';
-import { focusRequestSlice } from './focusRequest';
-import { loadingSlice } from './loading';
-import { noticesSlice } from './notices';
+import { alertsSlice } from './slices/alerts';
+import { calendarSlice } from './slices/calendar';
+import { captureSlice } from './slices/capture';
+import { clockSlice } from './slices/clock';
+import { dataReducer } from './slices/data';
+import { focusRequestSlice } from './slices/focusRequest';
+import { loadingSlice } from './slices/loading';
+import { noticesSlice } from './slices/notices';
 import type { Saver } from './persistence/saver';
-import { resumeSlice } from './resume';
-import { selectionSlice } from './selection';
-import { taskFiltersSlice } from './taskFilters';
+import { resumeSlice } from './slices/resume';
+import { selectionSlice } from './slices/selection';
+import { taskFiltersSlice } from './slices/taskFilters';
 
 export const rootReducer = combineSlices(
   { data: dataReducer },

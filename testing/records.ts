@@ -1,4 +1,4 @@
-import { commit } from '@/domain/commit';
+import { commit } from '@/domain/write/commit';
 import { createFormat } from '@/domain/format';
 import { EMPTY_DATA } from '@/domain/records';
 import { patternOf } from '@/domain/repeat/pattern';

@@ -5,14 +5,14 @@ import { File } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
 import { Platform, Share } from 'react-native';
 import { writeExport } from '@/domain/backup/writeExport';
-import * as timeline from '@/domain/timeline';
+import * as timeline from '@/domain/today/timeline';
 import { backgroundFor, control, launch, pass, press, stored, system, taskRow, type } from '@/testing/app';
 import { aReminder, aTask, dataWith } from '@/testing/records';
 
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => undefined) }));
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
-jest.mock('@/domain/timeline', () => ({
-  timelineRows: jest.fn(jest.requireActual('@/domain/timeline').timelineRows),
+jest.mock('@/domain/today/timeline', () => ({
+  timelineRows: jest.fn(jest.requireActual('@/domain/today/timeline').timelineRows),
 }));
 
 const share = jest.spyOn(Share, 'share').mockResolvedValue({ action: 'sharedAction' });

@@ -1,9 +1,9 @@
 import { type NavigationAction, useNavigation, usePreventRemove, useRoute } from '@react-navigation/native';
 import { type ReactNode, useEffect, useRef, useState } from 'react';
-import { Button } from '@/components/Button';
-import { Dialog } from '@/components/Dialog';
+import { Button } from '@/components/controls/Button';
+import { Dialog } from '@/components/overlay/Dialog';
 import { EditorContext } from '@/components/form/EditorContext';
-import type { FormValues } from '@/domain/resumeDraft';
+import type { FormValues } from '@/domain/records/resumeDraft';
 import { openForms, unsavedForms } from './openForms';
 
 /** Asks before an editor's unsaved changes are dropped, by its own button or by the system's back. */

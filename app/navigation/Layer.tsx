@@ -1,7 +1,7 @@
 import type { NativeStackNavigationOptions } from '@react-navigation/native-stack';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { layout } from '@/components/layout';
+import { layout } from '@/components/page/layout';
 
 export interface LayerProps {
   isActive: boolean;

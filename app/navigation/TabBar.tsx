@@ -1,8 +1,8 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import { View, useWindowDimensions } from 'react-native';
-import { Icon, type IconName } from '@/components/Icon';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { Icon, type IconName } from '@/components/content/Icon';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import {
   ABOVE_TAB_BAR,
   ADD_BUTTON_SIZE,
@@ -16,7 +16,7 @@ import type { TabRoutes } from '@/constants/routes';
 import { themedStyles } from '@/hooks/useTheme';
 import { useAppSelector, useAppStore } from '@/store/hooks';
 import { selectCalendarDay } from '@/store/selectors/calendarDay';
-import { selectIsSelecting } from '@/store/selection';
+import { selectIsSelecting } from '@/store/slices/selection';
 
 const TABS: Record<keyof TabRoutes, { label: string; icon: IconName }> = {
   Today: { label: 'Today', icon: 'sun' },

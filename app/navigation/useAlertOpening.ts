@@ -1,9 +1,9 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import type { Alert } from '@/domain/alerts/types';
-import { isSameValue } from '@/domain/changes';
+import { isSameValue } from '@/domain/records/changes';
 import { type Data, findById } from '@/domain/records';
-import { alertOpeningSet } from '@/store/alerts';
+import { alertOpeningSet } from '@/store/slices/alerts';
 import { useAppSelector, useAppStore } from '@/store/hooks';
 
 /** Null if the alert's owner has been deleted since it rang. */

@@ -8,7 +8,7 @@ import { useEffect } from 'react';
 import { useHasOpenDialog } from '@/hooks/useHasOpenDialog';
 import { type OpenScreen, type OpenScreens, describeScreensBy } from '@/services/openScreens';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { screensReopened } from '@/store/resume';
+import { screensReopened } from '@/store/slices/resume';
 import { openForms, unsavedForms } from './openForms';
 
 function screenOf(route: NavigationState['routes'][number]): OpenScreen {

@@ -1,4 +1,4 @@
-import { Rise } from '@/components/Rise';
+import { Rise } from '@/components/overlay/Rise';
 import { parseCapture } from '@/domain/capture/parseCapture';
 import { CaptureSheet } from '@/modules/capture/CaptureSheet';
 import { ReminderOffer } from '@/modules/notices/ReminderOffer';
@@ -6,7 +6,7 @@ import { UndoLine } from '@/modules/notices/UndoLine';
 import { now } from '@/services/clock';
 import { newId } from '@/services/ids';
 import { format } from '@/services/locale';
-import { rehearseWriting } from '@/store/rehearsal';
+import { rehearseWriting } from '@/store/commands/rehearsal';
 import { PlanScreen } from '../screens/PlanScreen';
 
 const read = (line: string) => () =>

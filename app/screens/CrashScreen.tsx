@@ -1,8 +1,8 @@
-import { Button } from '@/components/Button';
-import { ErrorText } from '@/components/ErrorText';
-import { MessagePage } from '@/components/MessagePage';
+import { Button } from '@/components/controls/Button';
+import { ErrorText } from '@/components/content/ErrorText';
+import { MessagePage } from '@/components/page/MessagePage';
 import { useExport } from '@/modules/settings/useExport';
-import { exportData } from '@/store/backup';
+import { exportData } from '@/store/commands/backup';
 import { useAppDispatch } from '@/store/hooks';
 
 export function CrashScreen({ onRetry }: { onRetry(): void }) {

@@ -1,7 +1,7 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { type ReactNode, useEffect } from 'react';
-import { IconButton } from '@/components/IconButton';
-import { Screen } from '@/components/Screen';
+import { IconButton } from '@/components/controls/IconButton';
+import { Screen } from '@/components/page/Screen';
 
 interface Props {
   noun: string;

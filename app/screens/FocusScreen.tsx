@@ -1,4 +1,4 @@
-import { Screen } from '@/components/Screen';
+import { Screen } from '@/components/page/Screen';
 import { FocusTimer } from '@/modules/focus/FocusTimer';
 import type { RouteProps } from '../navigation/types';
 

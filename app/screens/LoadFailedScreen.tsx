@@ -1,10 +1,10 @@
 import { useState } from 'react';
-import { Button } from '@/components/Button';
-import { Confirm } from '@/components/Confirm';
-import { ErrorText } from '@/components/ErrorText';
-import { MessagePage } from '@/components/MessagePage';
+import { Button } from '@/components/controls/Button';
+import { Confirm } from '@/components/overlay/Confirm';
+import { ErrorText } from '@/components/content/ErrorText';
+import { MessagePage } from '@/components/page/MessagePage';
 import { useExport } from '@/modules/settings/useExport';
-import { exportStoredBytes, retryLoad, startOver } from '@/store/backup';
+import { exportStoredBytes, retryLoad, startOver } from '@/store/commands/backup';
 import { useAppDispatch } from '@/store/hooks';
 import type { LoadFault } from '@/store/persistence/loadError';
 

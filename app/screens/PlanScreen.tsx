@@ -1,4 +1,4 @@
-import { Screen } from '@/components/Screen';
+import { Screen } from '@/components/page/Screen';
 import { ProposalView } from '@/modules/plan/ProposalView';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
-import { IconButton } from '@/components/IconButton';
-import { Screen } from '@/components/Screen';
+import { IconButton } from '@/components/controls/IconButton';
+import { Screen } from '@/components/page/Screen';
 
 export function TabScreen(props: { kicker: string; title: string; children: ReactNode }) {
   const navigation = useNavigation();

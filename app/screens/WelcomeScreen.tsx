@@ -1,14 +1,14 @@
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { ErrorText } from '@/components/ErrorText';
-import { Icon, type IconName } from '@/components/Icon';
-import { layout } from '@/components/layout';
-import { MessagePage } from '@/components/MessagePage';
-import { Text } from '@/components/Text';
+import { Button } from '@/components/controls/Button';
+import { ErrorText } from '@/components/content/ErrorText';
+import { Icon, type IconName } from '@/components/content/Icon';
+import { layout } from '@/components/page/layout';
+import { MessagePage } from '@/components/page/MessagePage';
+import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
-import { permissionWanted } from '@/store/alerts';
+import { permissionWanted } from '@/store/slices/alerts';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { dismissWelcome } from '@/store/settings';
+import { dismissWelcome } from '@/store/commands/settings';
 
 const POINTS: [IconName, string][] = [
   ['edit-3', 'Just type “Essay due Friday 5pm”.'],

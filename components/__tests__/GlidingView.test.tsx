@@ -4,7 +4,7 @@ import Animated from 'react-native-reanimated';
 import CSSManager from 'react-native-reanimated/src/css/native/managers/CSSManager';
 import { runCSSTransition } from 'react-native-reanimated/src/css/native/proxy';
 import { GLIDE_MS } from '@/constants/motion';
-import { GlidingView } from '../GlidingView';
+import { GlidingView } from '../lists/GlidingView';
 
 jest.mock('react-native-reanimated/src/css/native/proxy');
 

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { Chip } from '../Chip';
-import { layout } from '../layout';
+import { Chip } from '../controls/Chip';
+import { layout } from '../page/layout';
 
 export interface Choice<Value> {
   value: Value;

@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { Button } from '../Button';
-import { type Answer, Confirm } from '../Confirm';
+import { Button } from '../controls/Button';
+import { type Answer, Confirm } from '../overlay/Confirm';
 import { useEditorHost } from './EditorContext';
 
 interface Props {

@@ -1,5 +1,5 @@
 import { createContext, useContext } from 'react';
-import type { FormValues } from '@/domain/resumeDraft';
+import type { FormValues } from '@/domain/records/resumeDraft';
 
 /** What an editor needs of the navigator that shows it. */
 export interface EditorServices {

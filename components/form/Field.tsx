@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '@/constants/layout';
 import type { Problem } from '@/domain/validation';
-import { ErrorText } from '../ErrorText';
-import { Text } from '../Text';
+import { ErrorText } from '../content/ErrorText';
+import { Text } from '../content/Text';
 
 interface Props {
   label: string;

@@ -3,11 +3,11 @@ import { View } from 'react-native';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import type { Problem } from '@/domain/validation';
 import { themedStyles } from '@/hooks/useTheme';
-import { Dot } from '../Dot';
-import { ErrorText } from '../ErrorText';
-import { Icon, type IconName } from '../Icon';
-import { Text } from '../Text';
-import { Touchable } from '../Touchable';
+import { Dot } from '../content/Dot';
+import { ErrorText } from '../content/ErrorText';
+import { Icon, type IconName } from '../content/Icon';
+import { Text } from '../content/Text';
+import { Touchable } from '../controls/Touchable';
 
 export interface Disclosure {
   label: string;

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { DAY_MINUTES } from '@/domain/days';
 import { LIMITS, wholeNumberProblem } from '@/domain/validation';
-import { Confirm } from '../Confirm';
+import { Confirm } from '../overlay/Confirm';
 import { Choices } from './Choices';
 import { NumberField } from './NumberField';
 

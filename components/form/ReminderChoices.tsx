@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { formatReminder } from '@/domain/format';
-import { USUAL_REMINDER_OFFSETS } from '@/domain/tasks/due';
-import { Chip } from '../Chip';
+import { USUAL_REMINDER_OFFSETS } from '@/domain/schedule/due';
+import { Chip } from '../controls/Chip';
 import { Choices, type ValueProps } from './Choices';
 import { LeadDialog } from './LeadDialog';
 

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import type { Problem } from '@/domain/validation';
-import { ErrorText } from '../ErrorText';
+import { ErrorText } from '../content/ErrorText';
 import { Field } from './Field';
 import { Input, type InputProps } from './Input';
 

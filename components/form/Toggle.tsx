@@ -1,6 +1,6 @@
 import { View } from 'react-native';
 import { themedStyles } from '@/hooks/useTheme';
-import { MenuRow } from '../MenuRow';
+import { MenuRow } from '../controls/MenuRow';
 import type { ValueProps } from './Choices';
 
 interface Props extends ValueProps<boolean> {

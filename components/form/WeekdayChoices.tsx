@@ -3,8 +3,8 @@ import { SPACE } from '@/constants/layout';
 import { weekdaysFrom } from '@/domain/days';
 import { toggled } from '@/domain/toggle';
 import { format } from '@/services/locale';
-import { Chip } from '../Chip';
-import { layout } from '../layout';
+import { Chip } from '../controls/Chip';
+import { layout } from '../page/layout';
 import type { ValueProps } from './Choices';
 
 export function WeekdayChoices({ value, onChange, weekStart }: ValueProps<number[]> & { weekStart: number }) {

@@ -1,7 +1,7 @@
 import { type ReactNode, type RefObject, useContext, useEffect, useId, useLayoutEffect } from 'react';
 import { AccessibilityInfo, type HostInstance, Keyboard, View } from 'react-native';
 import { useBackButton } from '@/hooks/useBackButton';
-import { layout } from '../layout';
+import { layout } from '../page/layout';
 import { OverlayHostContext } from './OverlayHost';
 
 export interface OverlayProps {

@@ -1,7 +1,7 @@
 import { type ReactNode, createContext, useState } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { themedStyles } from '@/hooks/useTheme';
-import { layout } from '../layout';
+import { layout } from '../page/layout';
 
 interface Host {
   /** Adds an overlay on top, or redraws it where it is. */

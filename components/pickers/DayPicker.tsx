@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import type { Day } from '@/domain/days';
 import { format } from '@/services/locale';
-import { Button } from '../Button';
-import { Chip } from '../Chip';
-import { Dialog } from '../Dialog';
+import { Button } from '../controls/Button';
+import { Chip } from '../controls/Chip';
+import { Dialog } from '../overlay/Dialog';
 import { type CalendarSettings, MonthPicker } from './MonthPicker';
 
 interface Props extends CalendarSettings {

@@ -4,9 +4,9 @@ import { TOUCH_TARGET } from '@/constants/layout';
 import { type Day, daysIn, monthOf, shiftDay, weekOf, weekdaysFrom } from '@/domain/days';
 import { themedStyles } from '@/hooks/useTheme';
 import { format } from '@/services/locale';
-import { Pager } from '../Pager';
-import { Text } from '../Text';
-import { Touchable } from '../Touchable';
+import { Pager } from '../controls/Pager';
+import { Text } from '../content/Text';
+import { Touchable } from '../controls/Touchable';
 
 export interface CalendarSettings {
   today: Day;

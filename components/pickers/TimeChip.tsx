@@ -1,7 +1,7 @@
 import { type ClockTime, DAY_MINUTES, MINUTE_MS, dayOf, instantAt, minutesOf, shiftDay } from '@/domain/days';
 import { now } from '@/services/clock';
 import { format } from '@/services/locale';
-import { Chip } from '../Chip';
+import { Chip } from '../controls/Chip';
 
 export interface TimePickerProps {
   label: string;

@@ -2,8 +2,8 @@ import DateTimePicker from '@react-native-community/datetimepicker';
 import { useContext, useState } from 'react';
 import { clockTimeOf } from '@/domain/days';
 import { SchemeContext } from '@/hooks/useTheme';
-import { Button } from '../Button';
-import { Dialog } from '../Dialog';
+import { Button } from '../controls/Button';
+import { Dialog } from '../overlay/Dialog';
 import { TimeChip, type TimePickerProps, dateShowing } from './TimeChip';
 
 /** iOS draws its wheels in place, so they get a dialog of ours. */

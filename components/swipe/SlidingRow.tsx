@@ -5,10 +5,10 @@ import Animated, { type SharedValue, useAnimatedStyle } from 'react-native-reani
 import type { ColourName } from '@/constants/colours';
 import { RADIUS, SPACE } from '@/constants/layout';
 import { useColours } from '@/hooks/useTheme';
-import { Icon, type IconName } from '../Icon';
+import { Icon, type IconName } from '../content/Icon';
 import { TapCatcher } from '../taps/TapCatcher';
-import { Text } from '../Text';
-import { Touchable } from '../Touchable';
+import { Text } from '../content/Text';
+import { Touchable } from '../controls/Touchable';
 import { useSwipe } from './useSwipe';
 
 export interface SwipeAction {

@@ -3,9 +3,9 @@ import { sampleData } from '@/bench/sampleData';
 import { NOW, asVersion2, at } from '@/testing/records';
 import { readExport } from '../backup/readExport';
 import { exportSizeProblem, writeExport } from '../backup/writeExport';
-import { waitingRun } from '../timer';
+import { waitingRun } from '../focus/timer';
 import { isDay, twoDigits } from '../days';
-import { recordsFault } from '../integrity';
+import { recordsFault } from '../write/integrity';
 
 const TEXT = readFileSync(`${__dirname}/fixtures/export-v1.json`, 'utf8');
 const { version, exportedAt, ...DATA } = asVersion2(JSON.parse(TEXT));

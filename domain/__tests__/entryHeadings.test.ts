@@ -1,5 +1,5 @@
-import { readEntry } from '../tasks/entry';
-import { joinEntries } from '../tasks/entry/join';
+import { readEntry } from '../entry';
+import { joinEntries } from '../entry/join';
 
 const [TODAY, TOMORROW, FRIDAY, MONDAY] = ['2027-03-10', '2027-03-11', '2027-03-12', '2027-03-15'] as const;
 const evening = { now: new Date('2027-03-10T19:00:00-05:00'), locale: 'en-US', categories: [], defaults: {} };

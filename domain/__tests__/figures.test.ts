@@ -1,7 +1,7 @@
 import { SWATCHES, swatchAt, withDistinctColours } from '@/constants/colours';
 import { aGoal, committed, dataWith, newId } from '@/testing/records';
 import { describeStatus } from '../goals';
-import { labelResolver } from '../labels';
+import { labelResolver } from '../records/labels';
 import { percentOf } from '../percent';
 
 test.each([

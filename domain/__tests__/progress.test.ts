@@ -1,6 +1,6 @@
 import { NOW, aTask, at, stamp } from '@/testing/records';
 import { groupOpenTasks } from '../tasks/groups';
-import { dayProgress, doneForToday } from '../tasks/progress';
+import { dayProgress, doneForToday } from '../today/progress';
 import { todaySheet } from '../today/sheet';
 
 const TODAY = '2027-03-10';

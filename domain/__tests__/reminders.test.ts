@@ -20,8 +20,8 @@ import { dayOf } from '../days';
 import { toStamp } from '../stamps';
 import { draftOfTask, taskProblems, timingOf } from '../tasks/draft';
 import { updateTask } from '../tasks/save';
-import { quickDays } from '../tasks/due';
-import { dismiss, readEntry } from '../tasks/entry';
+import { quickDays } from '../schedule/due';
+import { dismiss, readEntry } from '../entry';
 
 const now = at(NOW);
 const plan = (records) => planAlerts(dataWith(records), now, format);

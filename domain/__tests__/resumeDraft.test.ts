@@ -1,4 +1,4 @@
-import { resumeDraft } from '../resumeDraft';
+import { resumeDraft } from '../records/resumeDraft';
 
 const opened = { title: 'Call', notes: '', day: '2027-03-10', time: '15:00', reminder: 10 };
 const reopened = { ...opened, day: '2027-03-11', time: '05:00' };

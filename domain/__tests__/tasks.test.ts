@@ -12,12 +12,12 @@ import {
   stamp,
 } from '@/testing/records';
 import { createFormat } from '../format';
-import { commit } from '../commit';
+import { commit } from '../write/commit';
 import { awaitsAchieving } from '../goals';
-import { newLabelProblem } from '../labels';
+import { newLabelProblem } from '../records/labels';
 import { BLANK_TASK, draftOfTask, taskProblems } from '../tasks/draft';
 import { createTasks, updateTask } from '../tasks/save';
-import { describeDue, dueOf, isLate, quickDays } from '../tasks/due';
+import { describeDue, dueOf, isLate, quickDays } from '../schedule/due';
 import { moveTasks } from '../tasks/edits';
 import { groupOpenTasks } from '../tasks/groups';
 import { taskListRows } from '../tasks/listRows';

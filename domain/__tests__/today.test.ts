@@ -2,7 +2,7 @@ import { aBlock, aReminder, aTask, at, format, stamp } from '@/testing/records';
 import { occurrencesIn } from '../blocks/recurrence';
 import { slicesOn } from '../blocks/slices';
 import { groupOpenTasks } from '../tasks/groups';
-import { timelineRows } from '../timeline';
+import { timelineRows } from '../today/timeline';
 import { nowAndNext } from '../today/nowAndNext';
 import { restOf, tasksOf, titleOf, todaySheet } from '../today/sheet';
 import { describeLoad, describeWarning } from '../today/wording';

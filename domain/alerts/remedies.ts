@@ -1,5 +1,5 @@
 import { type Day, MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
-import { type TaskTiming, USUAL_REMINDER_OFFSETS } from '../tasks/due';
+import { type TaskTiming, USUAL_REMINDER_OFFSETS } from '../schedule/due';
 import { nextRing, taskRings } from './rings';
 
 /** A way to make a reminder ring: another offset, or a time of its own that leaves the due time alone. */

@@ -3,7 +3,7 @@ import { type Day, MINUTE_MS, dayOf, instantAt, minutesOf, shiftDay } from '../d
 import { isScheduled } from '../habits/streaks';
 import type { AlertOwnerType, Habit, Settings, TimeBlock } from '../records';
 import { occurrencesFrom } from '../repeat/series';
-import { type Due, type TaskTiming, dueOf, instantBefore, reminderInstant } from '../tasks/due';
+import { type Due, type TaskTiming, dueOf, instantBefore, reminderInstant } from '../schedule/due';
 
 // When each kind of reminder rings. The alert plan and every bell on screen read these streams.
 

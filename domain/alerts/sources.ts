@@ -2,8 +2,8 @@ import { releaseTest } from '../blocks/released';
 import { type Day, dayOf, shiftDay } from '../days';
 import type { Format } from '../format';
 import type { AlertOwnerType, Habit, HabitCheck, Settings, Task, TimeBlock, UserData } from '../records';
-import { describeDue, dueOf } from '../tasks/due';
-import { PHASE_NAMES, endInstantOf, nextInterval } from '../timer';
+import { describeDue, dueOf } from '../schedule/due';
+import { PHASE_NAMES, endInstantOf, nextInterval } from '../focus/timer';
 import { type Ring, blockRings, habitRings, isSwitchedOn, taskRings } from './rings';
 import { type Alert, alertId } from './types';
 

@@ -1,10 +1,10 @@
 import * as v from 'valibot';
-import type { Identified } from '../changes';
-import { type Fault, firstRepeat, read, repeatFault } from '../integrity';
+import type { Identified } from '../records/changes';
+import { type Fault, firstDuplicate, read, duplicateFault } from '../write/integrity';
 import { USER_COLLECTIONS, type UserData, latestOf } from '../records';
-import { RECORD_SCHEMAS } from '../schemas/records';
-import { settingsSchema } from '../schemas/settings';
-import { mergeRepeats, nameBlankLabels } from './version1';
+import { RECORD_SCHEMAS } from '../records/schemas/records';
+import { settingsSchema } from '../records/schemas/settings';
+import { mergeDuplicates, nameBlankLabels } from './version1';
 import { EXPORT_VERSION } from './writeExport';
 
 export type ReadResult = { data: UserData } | { problem: string };
@@ -67,10 +67,10 @@ function* readContent(
   return { value: { ...content, settings: settings.value } as UserData };
 }
 
-function* firstRepeatIn(data: UserData): Sliced<Fault | null> {
+function* firstDuplicateIn(data: UserData): Sliced<Fault | null> {
   for (const name of USER_COLLECTIONS) {
     if (data[name].length > SLICE_RECORDS) yield 1;
-    const fault = firstRepeat<Identified>(data[name], SAME_ID) ?? repeatFault(name, data[name]);
+    const fault = firstDuplicate<Identified>(data[name], SAME_ID) ?? duplicateFault(name, data[name]);
     if (fault) return within(name, fault);
   }
   const [both] = latestOf(data.tasks, data.deletedTasks);
@@ -107,8 +107,8 @@ function* checkExport(fileText: string): Sliced<ReadResult> {
   const isVersion1 = header.value.version === 1;
   const content = yield* readContent(isVersion1 ? nameBlankLabels(header.value) : header.value);
   if (content.fault) return refusal(content.fault);
-  const data = isVersion1 ? mergeRepeats(content.value) : content.value;
-  const fault = yield* firstRepeatIn(data);
+  const data = isVersion1 ? mergeDuplicates(content.value) : content.value;
+  const fault = yield* firstDuplicateIn(data);
   return fault ? refusal(fault) : { data };
 }
 

@@ -1,6 +1,6 @@
-import type { Identified } from '../changes';
-import { UNIQUE, settingsFault } from '../integrity';
-import { USUAL_HOURS } from '../plan/hours';
+import type { Identified } from '../records/changes';
+import { UNIQUE, settingsFault } from '../write/integrity';
+import { USUAL_HOURS } from '../records/planningHours';
 import type { Tag, UserData } from '../records';
 import { LIMITS } from '../validation';
 
@@ -31,7 +31,7 @@ function merged<T extends Identified>(records: T[], keyOf: (record: T) => string
   return { records: [...firsts.values()], keptIdOf: (id: string) => keptIds.get(id) ?? id };
 }
 
-export function mergeRepeats<Stored extends UserData>(data: Stored): Stored {
+export function mergeDuplicates<Stored extends UserData>(data: Stored): Stored {
   const categories = merged(data.categories, UNIQUE.categories.keyOf);
   const tags = merged(data.tags, UNIQUE.tags.keyOf);
   return {
@@ -49,7 +49,7 @@ export function mergeRepeats<Stored extends UserData>(data: Stored): Stored {
 
 /** A store cannot be refused, so the impossible values that version 1's Restore let in are mended too. */
 export function upgradeStore<Stored extends UserData>(stored: Stored): Stored {
-  const data = mergeRepeats(nameBlankLabels(stored));
+  const data = mergeDuplicates(nameBlankLabels(stored));
   const { timerRun } = data.settings;
   return {
     ...data,

@@ -13,7 +13,7 @@ import {
   shiftDay,
   weekdayOf,
 } from '../days';
-import type { Span } from '../plan/grid';
+import type { Span } from '../slots';
 import type { BlockKind, Recurrence, Task, TimeBlock } from '../records';
 import { toStamp } from '../stamps';
 import {
@@ -25,7 +25,7 @@ import {
   titleProblem,
   weekdaysProblem,
 } from '../validation';
-import { minutesOfBlock, seriesClock } from './length';
+import { minutesOfBlock, seriesClock } from '../records/blockLength';
 import { type Occurrence, seriesFrom } from './recurrence';
 
 export interface BlockSpan {

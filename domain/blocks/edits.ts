@@ -1,10 +1,10 @@
-import { type Changes, changedFields, isSameValue } from '../changes';
+import { type Changes, changedFields, isSameValue } from '../records/changes';
 import { minutesOf, shiftDay } from '../days';
 import { type Data, type Recurrence, findById } from '../records';
 import { refuseIf } from '../refusal';
 import { blockLengthProblem } from '../validation';
 import { type BlockDraft, type BlockSpan, blockOfDraft, draftOfOccurrence, lengthOf, spanAt } from './draft';
-import { minutesOfBlock } from './length';
+import { minutesOfBlock } from '../records/blockLength';
 import { type Occurrence, hasSameDays, occurrenceOn, seriesFrom } from './recurrence';
 import { editedSeries } from './series';
 

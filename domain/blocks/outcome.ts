@@ -3,7 +3,7 @@ import type { Format } from '../format';
 import type { Recurrence, TimeBlock, UserData } from '../records';
 import { type BlockDraft, blockOfDraft } from './draft';
 import type { Scope } from './edits';
-import { seriesClock } from './length';
+import { seriesClock } from '../records/blockLength';
 import { firstOverlap } from './overlap';
 import { type Occurrence, hasSameDays, weekdaysOf } from './recurrence';
 import { releaseTest } from './released';

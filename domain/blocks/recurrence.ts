@@ -12,7 +12,7 @@ import type { Recurrence, TimeBlock } from '../records';
 import { patternDays } from '../repeat/days';
 import { WORKING_WEEK, patternOf } from '../repeat/pattern';
 import { instantOf, mayFallIn, wallClockOf } from '../stamps';
-import { seriesClock } from './length';
+import { seriesClock } from '../records/blockLength';
 
 /** One appearance of a block. `day` is the day on which it starts. */
 export interface Occurrence {

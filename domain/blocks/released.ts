@@ -1,11 +1,11 @@
-import { type Changes, applyChanges, joinChanges } from '../changes';
+import { type Changes, applyChanges, joinChanges } from '../records/changes';
 import { dayOf } from '../days';
 import { appointmentOf } from '../plan/freeTime';
-import { startOfMinute } from '../plan/grid';
+import { startOfMinute } from '../slots';
 import { deadlineOf } from '../plan/work';
 import { type Data, type Task, type TimeBlock, type UserData, latestOf } from '../records';
 import { instantOf } from '../stamps';
-import { dueOf } from '../tasks/due';
+import { dueOf } from '../schedule/due';
 
 /** A single block whose task is done or deleted is released: it does not ring, and its time is free. */
 export function releaseTest(

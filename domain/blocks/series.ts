@@ -10,7 +10,7 @@ import {
 } from '../days';
 import type { Recurrence, TimeBlock } from '../records';
 import { type BlockDraft, blockOfDraft, lengthOf, spanAt } from './draft';
-import { seriesClock } from './length';
+import { seriesClock } from '../records/blockLength';
 import { type Occurrence, hasSameDays, weekdaysOf } from './recurrence';
 
 /** How many days the occurrences of each weekday move: all by `common`, but for the weekdays in `swaps`. */

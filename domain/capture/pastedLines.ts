@@ -50,7 +50,7 @@ function columnsOf(indent: string): number {
   );
 }
 
-function readLine(raw: string, offset: number) {
+function splitMarker(raw: string, offset: number) {
   const [prefix = '', indent = ''] = QUOTE_AND_INDENT.exec(raw) ?? [];
   const body = raw.slice(prefix.length).replace(EDGE_INVISIBLES, '');
   const [markers = '', checkbox = ''] = MARKERS.exec(body) ?? [];
@@ -65,7 +65,7 @@ function readLine(raw: string, offset: number) {
   };
 }
 
-type Line = ReturnType<typeof readLine>;
+type Line = ReturnType<typeof splitMarker>;
 
 /** One space is more often a slip than a level, unless it sets a list off from the plain line above. */
 const isUnder = (line: Line, above: Line) =>
@@ -99,7 +99,7 @@ export function readPaste(
 ): PastedTask[] {
   let offset = 0;
   const all = pasted.split(LINE_BREAK).map((raw) => {
-    const line = readLine(raw, offset);
+    const line = splitMarker(raw, offset);
     offset += raw.length + 1;
     return line;
   });

@@ -1,4 +1,4 @@
-import { type Changes, type Edited, changedFields } from '../changes';
+import { type Changes, type Edited, changedFields } from '../records/changes';
 import { type Day, dayOf, shiftDay, weekdayOf } from '../days';
 import { type Data, type Habit, type Moment, findById } from '../records';
 import { instantOf, toStamp } from '../stamps';

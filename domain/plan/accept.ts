@@ -1,10 +1,10 @@
-import type { Changes } from '../changes';
+import type { Changes } from '../records/changes';
 import { dayOf } from '../days';
 import type { Data, Task, TimeBlock } from '../records';
 import { toStamp } from '../stamps';
 import { rankTasks } from '../tasks/order';
 import { agendaOf } from './agenda';
-import type { Span } from './grid';
+import type { Span } from '../slots';
 import { type Plan, type PlanRequest, planDay } from './planDay';
 
 /** The blocks that a plan stands for. */

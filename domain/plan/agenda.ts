@@ -3,7 +3,7 @@ import { releaseTest } from '../blocks/released';
 import { type Day, type DayRange, shiftDay } from '../days';
 import type { FocusSession, Task, TimeBlock, UserData } from '../records';
 import { type OpenGroups, dueDayOf, groupOpenTasks } from '../tasks/groups';
-import type { PlanningHours } from './hours';
+import type { PlanningHours } from '../records/planningHours';
 
 const DAYS_AHEAD = 14;
 

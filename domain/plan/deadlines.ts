@@ -1,5 +1,5 @@
 import { inOwnOrder } from '../tasks/order';
-import { countBefore } from './grid';
+import { countBefore } from '../slots';
 import type { Job, Workload } from './workload';
 
 // All work can start now and can be split by the slot, so earliest-deadline-first is exact.

@@ -3,7 +3,7 @@ import type { Task, UserData } from '../records';
 import { dueDayOf } from '../tasks/groups';
 import { agendaOf, fortnightFrom } from './agenda';
 import { appointmentOf, freeTimeOf, isPlanningDay } from './freeTime';
-import { SLOT_MS, type Span, runsOf, slotAt, slotsFor, spanOfRun, startOfMinute } from './grid';
+import { SLOT_MS, type Span, runsOf, slotAt, slotsFor, spanOfRun, startOfMinute } from '../slots';
 import { deadlineOf, minutesToPlan } from './work';
 
 const USUAL_MINUTES = 60;

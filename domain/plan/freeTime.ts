@@ -3,10 +3,10 @@ import { type Day, MINUTE_MS, instantAt, minutesOf, shiftDay, weekdayOf } from '
 import type { Task } from '../records';
 import { occurrencesFrom } from '../repeat/series';
 import { instantOf } from '../stamps';
-import { isAllDay } from '../tasks/due';
+import { isAllDay } from '../schedule/due';
 import { dueDayOf } from '../tasks/groups';
-import { type Span, freeSlotsIn, slotsFor, slotsTouchedBy } from './grid';
-import type { PlanningHours } from './hours';
+import { type Span, freeSlotsIn, slotsFor, slotsTouchedBy } from '../slots';
+import type { PlanningHours } from '../records/planningHours';
 import { expectedMinutes } from './work';
 
 const spanFrom = (start: number, task: Task): Span => ({

@@ -3,7 +3,7 @@ import type { Task } from '../records';
 import type { Agenda } from './agenda';
 import { type Pressure, pressureOf } from './deadlines';
 import { isPlanningDay } from './freeTime';
-import { SLOT_MINUTES, startOfMinute } from './grid';
+import { SLOT_MINUTES, startOfMinute } from '../slots';
 import { type Job, workloadOf } from './workload';
 
 /** A deadline that must start today, or that is at risk. */

@@ -6,7 +6,7 @@ import { inOwnOrder } from '../tasks/order';
 import type { Agenda } from './agenda';
 import { createBoard } from './board';
 import { byDeadline, pressureOf } from './deadlines';
-import { SLOT_MINUTES, type Span, runsOf, spanOfRun, startOfMinute } from './grid';
+import { SLOT_MINUTES, type Span, runsOf, spanOfRun, startOfMinute } from '../slots';
 import { type DeadlineWarning, shareOf, warningOf } from './outlook';
 import { type Job, type Workload, workloadOf } from './workload';
 

@@ -4,8 +4,8 @@ import { occurrencesFrom } from '../repeat/series';
 import { dueDayOf } from '../tasks/groups';
 import type { Agenda } from './agenda';
 import { appointmentOf } from './freeTime';
-import { SLOT_MS, type Span, startOfMinute } from './grid';
-import type { PlanningHours } from './hours';
+import { SLOT_MS, type Span, startOfMinute } from '../slots';
+import type { PlanningHours } from '../records/planningHours';
 import type { Plan, PlanItem, PlanRequest } from './planDay';
 import { expectedMinutes } from './work';
 

@@ -2,8 +2,8 @@ import type { Occurrence } from '../blocks/recurrence';
 import { DAY_MINUTES, MINUTE_MS, instantAt } from '../days';
 import type { FocusSession, Task } from '../records';
 import { instantOf } from '../stamps';
-import { dueOf } from '../tasks/due';
-import { SLOT_MINUTES } from './grid';
+import { dueOf } from '../schedule/due';
+import { SLOT_MINUTES } from '../slots';
 
 /** A task with no estimate counts as one slot. */
 export const expectedMinutes = ({ estimateMin }: Task) => estimateMin || SLOT_MINUTES;

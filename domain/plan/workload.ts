@@ -4,7 +4,7 @@ import type { Task } from '../records';
 import { dueDayOf } from '../tasks/groups';
 import { type Agenda, fortnightFrom } from './agenda';
 import { appointmentOf, freeTimeOf, isPlanningDay } from './freeTime';
-import { slotAt, slotsFor } from './grid';
+import { slotAt, slotsFor } from '../slots';
 import { deadlineOf, minutesToPlan } from './work';
 
 export interface Job {

@@ -1,4 +1,4 @@
-import type { Changes } from '../changes';
+import type { Changes } from '../records/changes';
 import { DAY_MINUTES, MINUTE_MS } from '../days';
 import type { DeletedTask, Moment, Task } from '../records';
 import { instantOf, toStamp } from '../stamps';

@@ -3,7 +3,7 @@ import { type Format, countOf } from '../format';
 import type { Task } from '../records';
 import type { Problem } from '../validation';
 import { type TaskDraft, plannedOnOf } from './draft';
-import { type Due, dueOf } from './due';
+import { type Due, dueOf } from '../schedule/due';
 import { changesDeadline } from './edits';
 
 /** The day on which the task is to be done, which for a deadline may be before it is due. */

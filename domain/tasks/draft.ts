@@ -12,7 +12,7 @@ import {
   tagCountProblem,
   titleProblem,
 } from '../validation';
-import { type TaskTiming, dueOf, dueTimeOf, toDueAt } from './due';
+import { type TaskTiming, dueOf, dueTimeOf, toDueAt } from '../schedule/due';
 
 /** A task as capture and the editor hold it. Labels go by name, so new ones exist only once it is saved. */
 export interface TaskDraft {

@@ -1,6 +1,6 @@
 import { minuteOfDay } from '../days';
 import type { Task } from '../records';
-import { dueOf } from './due';
+import { dueOf } from '../schedule/due';
 
 export interface DueSpot {
   minute: number;

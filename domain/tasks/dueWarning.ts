@@ -1,7 +1,7 @@
 import { clockTimeOf, minutesOf } from '../days';
 import type { Format } from '../format';
 import { type TaskDraft, dueAtOf } from './draft';
-import { dueOf, isLate } from './due';
+import { dueOf, isLate } from '../schedule/due';
 
 function warningFor(draft: TaskDraft, now: number, format: Format): string | null {
   const due = draft.isDone ? null : dueOf({ dueAt: dueAtOf(draft) });

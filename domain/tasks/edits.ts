@@ -1,9 +1,9 @@
 import type { Remedy } from '../alerts/remedies';
-import type { Changes } from '../changes';
+import type { Changes } from '../records/changes';
 import { type ClockTime, type Day, MINUTE_MS, dayOf } from '../days';
 import type { Task } from '../records';
 import { toStamp } from '../stamps';
-import { dueOf, dueTimeOf, isAllDay, toDueAt } from './due';
+import { dueOf, dueTimeOf, isAllDay, toDueAt } from '../schedule/due';
 
 export const SNOOZE_MINUTES = 10;
 

@@ -1,7 +1,7 @@
 import { type Day, dayOf } from '../days';
 import type { Task } from '../records';
 import { instantOf } from '../stamps';
-import { dueOf } from './due';
+import { dueOf } from '../schedule/due';
 
 export interface OpenGroups {
   overdue: Task[];

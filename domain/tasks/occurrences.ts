@@ -1,9 +1,9 @@
-import type { Changes } from '../changes';
+import type { Changes } from '../records/changes';
 import { type Day, dayOf } from '../days';
 import type { Moment, Repeat, Task } from '../records';
 import { nextOccurrence } from '../repeat/series';
 import { toStamp } from '../stamps';
-import { dueOf, toDueAt } from './due';
+import { dueOf, toDueAt } from '../schedule/due';
 
 /** What finishing now brings next. `through` is a later day that this settles too, such as a notification's. */
 export function nextAfterFinishing(task: Task, now: number, through?: Day): Repeat | null {

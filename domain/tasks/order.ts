@@ -1,4 +1,4 @@
-import type { Changes } from '../changes';
+import type { Changes } from '../records/changes';
 import type { Task } from '../records';
 import { compareByDate, compareDays, compareRanks } from './groups';
 

@@ -1,4 +1,4 @@
-import { isSameValue } from '../changes';
+import { isSameValue } from '../records/changes';
 import { type Day, dayOf, instantAt, minutesOf, shiftDay } from '../days';
 import { patternDays } from '../repeat/days';
 import { type RepeatPattern, WORKING_WEEK, patternOf, pinnedTo } from '../repeat/pattern';

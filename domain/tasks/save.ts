@@ -1,5 +1,5 @@
-import { type Changes, changedFields, isSameValue, joinChanges } from '../changes';
-import { labelResolver, withoutRepeats } from '../labels';
+import { type Changes, changedFields, isSameValue, joinChanges } from '../records/changes';
+import { labelResolver, withoutDuplicates } from '../records/labels';
 import { type Data, type Moment, type Step, type Task, findById } from '../records';
 import { toStamp } from '../stamps';
 import { tidyLine } from '../validation';
@@ -15,7 +15,7 @@ function fieldsOf(draft: TaskDraft, labels: ReturnType<typeof labelResolver>) {
     plannedOn: plannedOnOf(draft),
     priority: draft.priority,
     categoryId: draft.category === null ? null : labels.categoryId(draft.category),
-    tagIds: withoutRepeats(draft.tags).map(labels.tagId),
+    tagIds: withoutDuplicates(draft.tags).map(labels.tagId),
     goalId: draft.goalId,
     estimateMin: draft.estimateMin,
     reminderOffsetMin: reminderOf(draft),

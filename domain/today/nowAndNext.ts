@@ -1,5 +1,5 @@
 import { MINUTE_MS } from '../days';
-import { startOfMinute } from '../plan/grid';
+import { startOfMinute } from '../slots';
 import type { Entry } from './sheet';
 
 export interface NowAndNext {

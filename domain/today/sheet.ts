@@ -1,10 +1,10 @@
 import type { DaySlice } from '../blocks/slices';
 import { type Day, shiftDay } from '../days';
 import { appointmentOf } from '../plan/freeTime';
-import type { Span } from '../plan/grid';
+import type { Span } from '../slots';
 import { type Task, latestOf } from '../records';
 import { instantOf } from '../stamps';
-import { dueOf, isAllDay } from '../tasks/due';
+import { dueOf, isAllDay } from '../schedule/due';
 import { type OpenGroups, dueDayOf } from '../tasks/groups';
 import { inOwnOrder, mostPressingFirst } from '../tasks/order';
 

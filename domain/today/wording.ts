@@ -2,7 +2,7 @@ import type { Day } from '../days';
 import { type Format, countOf, formatDuration } from '../format';
 import type { DeadlineWarning, Outlook } from '../plan/outlook';
 import type { Task } from '../records';
-import { describeDue, dueOf } from '../tasks/due';
+import { describeDue, dueOf } from '../schedule/due';
 
 const workOf = (minutes: number, isRough: boolean) =>
   `${isRough ? 'About ' : ''}${formatDuration(minutes)} of work`;

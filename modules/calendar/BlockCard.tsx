@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import { RADIUS, SPACE } from '@/constants/layout';
 import { SEPARATOR } from '@/constants/typography';
 import { KIND_NAMES } from '@/domain/blocks/draft';

@@ -1,7 +1,7 @@
 import { View, type ViewStyle } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import Animated from 'react-native-reanimated';
-import { Text } from '@/components/Text';
+import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import type { Box } from '@/domain/blocks/dayLayout';
 import { DAY_MINUTES, MINUTE_MS } from '@/domain/days';

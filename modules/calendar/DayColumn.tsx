@@ -9,7 +9,7 @@ import {
   SHORTEST_DRAWN_MINUTES,
   THINNEST_LANE,
   markTop,
-  minutesOf,
+  minutesInHeight,
 } from './grid';
 import { GridBlock } from './GridBlock';
 import { MoreBlocks } from './MoreBlocks';
@@ -44,8 +44,8 @@ export function DayColumn({
     thinnestLane: THINNEST_LANE,
     shortestMinutes: SHORTEST_DRAWN_MINUTES,
     marks: spots.map(({ minute }) => ({
-      from: minutesOf(markTop(minute)),
-      to: minutesOf(markTop(minute) + MARK_HEIGHT),
+      from: minutesInHeight(markTop(minute)),
+      to: minutesInHeight(markTop(minute) + MARK_HEIGHT),
     })),
     markWidth,
   });

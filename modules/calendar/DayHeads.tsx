@@ -1,9 +1,9 @@
 import { View } from 'react-native';
-import { Chip } from '@/components/Chip';
-import { Icon } from '@/components/Icon';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { Chip } from '@/components/controls/Chip';
+import { Icon } from '@/components/content/Icon';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import { SPACE } from '@/constants/layout';
 import { type Day, weekdayOf } from '@/domain/days';
 import { countOf } from '@/domain/format';

@@ -1,11 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { Dialog } from '@/components/Dialog';
-import { MenuRow } from '@/components/MenuRow';
-import { Text } from '@/components/Text';
+import { Button } from '@/components/controls/Button';
+import { Dialog } from '@/components/overlay/Dialog';
+import { MenuRow } from '@/components/controls/MenuRow';
+import { Text } from '@/components/content/Text';
 import { countOf } from '@/domain/format';
-import { dueOf } from '@/domain/tasks/due';
+import { dueOf } from '@/domain/schedule/due';
 import { format } from '@/services/locale';
 import type { CalendarDay } from './useCalendarDays';
 

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { Touchable } from '@/components/Touchable';
+import { Touchable } from '@/components/controls/Touchable';
 import type { Box } from '@/domain/blocks/dayLayout';
 import { KIND_NAMES } from '@/domain/blocks/draft';
 import type { Occurrence } from '@/domain/blocks/recurrence';

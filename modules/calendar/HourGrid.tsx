@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect, useRef, useState } from 'react';
 import { ScrollView, View, useWindowDimensions } from 'react-native';
 import { GuardedPressable } from '@/components/taps/GuardedPressable';
-import { Text } from '@/components/Text';
+import { Text } from '@/components/content/Text';
 import { COLUMN_WIDTH, SPACE } from '@/constants/layout';
 import type { Occurrence } from '@/domain/blocks/recurrence';
 import { DAY_MINUTES, type Day, instantAt, minuteOfDay } from '@/domain/days';

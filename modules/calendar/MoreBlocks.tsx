@@ -1,11 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { Dialog } from '@/components/Dialog';
-import { MenuRow } from '@/components/MenuRow';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { Button } from '@/components/controls/Button';
+import { Dialog } from '@/components/overlay/Dialog';
+import { MenuRow } from '@/components/controls/MenuRow';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import type { Box } from '@/domain/blocks/dayLayout';
 import type { Occurrence } from '@/domain/blocks/recurrence';
 import type { Day } from '@/domain/days';

@@ -11,7 +11,7 @@ export const MARK_HEIGHT = 24;
 export const HOURS = Array.from({ length: 24 }, (_, hour) => hour);
 
 export const heightOf = (minutes: number) => (minutes * HOUR_HEIGHT) / 60;
-export const minutesOf = (height: number) => (height * 60) / HOUR_HEIGHT;
+export const minutesInHeight = (height: number) => (height * 60) / HOUR_HEIGHT;
 
 /** Where a due mark begins: it is centred on its minute, unless that would leave the grid. */
 export const markTop = (minute: number) => Math.max(0, heightOf(minute) - MARK_HEIGHT / 2);

@@ -1,4 +1,4 @@
-import type { Answer } from '@/components/Confirm';
+import type { Answer } from '@/components/overlay/Confirm';
 import type { Scope } from '@/domain/blocks/edits';
 
 export const SCOPE_NAMES: Record<Scope, string> = { one: 'This one', all: 'All' };

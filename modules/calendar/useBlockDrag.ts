@@ -1,7 +1,7 @@
 import { Gesture } from 'react-native-gesture-handler';
 import { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
-import { holdScrolling } from '@/components/holdScrolling';
+import { holdScrolling } from '@/components/lists/holdScrolling';
 import { haptics } from '@/services/haptics';
 import { DRAG_STEP_MINUTES, heightOf } from './grid';
 

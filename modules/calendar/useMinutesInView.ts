@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { type ScrollViewProps, useWindowDimensions } from 'react-native';
-import { minutesOf } from './grid';
+import { minutesInHeight } from './grid';
 
 const HOUR_MINUTES = 60;
-const hourAt = (height: number) => Math.floor(minutesOf(height) / HOUR_MINUTES);
+const hourAt = (height: number) => Math.floor(minutesInHeight(height) / HOUR_MINUTES);
 
 /** The minutes that the grid shows, with an hour to spare. They change by the hour, not with every frame of a scroll. */
 export function useMinutesInView(openingTop: number) {
@@ -12,7 +12,7 @@ export function useMinutesInView(openingTop: number) {
   const [height, setHeight] = useState(0);
   const inView = {
     from: (firstHour - 1) * HOUR_MINUTES,
-    to: (firstHour + 2) * HOUR_MINUTES + minutesOf(height || windowHeight),
+    to: (firstHour + 2) * HOUR_MINUTES + minutesInHeight(height || windowHeight),
   };
   const scrollProps = {
     scrollEventThrottle: 16,

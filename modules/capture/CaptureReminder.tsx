@@ -1,4 +1,4 @@
-import { ErrorText } from '@/components/ErrorText';
+import { ErrorText } from '@/components/content/ErrorText';
 import { type Forecast, forecastOf } from '@/domain/alerts/forecast';
 import { taskRings } from '@/domain/alerts/rings';
 import { countOf } from '@/domain/format';

@@ -1,7 +1,7 @@
 import { type ReactNode, useState } from 'react';
-import { ErrorText } from '@/components/ErrorText';
+import { ErrorText } from '@/components/content/ErrorText';
 import type { StackRoutes } from '@/constants/routes';
-import type { Conversion } from '@/domain/handOver';
+import type { Conversion } from '@/domain/entry/handOver';
 import { now } from '@/services/clock';
 import { format } from '@/services/locale';
 import { useCapture } from './useCapture';

@@ -1,6 +1,6 @@
 import { View } from 'react-native';
-import { Chip } from '@/components/Chip';
-import { layout } from '@/components/layout';
+import { Chip } from '@/components/controls/Chip';
+import { layout } from '@/components/page/layout';
 import { tidyLine } from '@/domain/validation';
 import type { CaptureControls } from './useCapture';
 

@@ -1,8 +1,8 @@
 import { View } from 'react-native';
-import { Chip } from '@/components/Chip';
-import { layout } from '@/components/layout';
-import { choose, chooseTags } from '@/domain/tasks/entry';
-import { type Suggestion, isTypableTag, suggestLabels, suggestNewCategory } from '@/domain/tasks/suggestions';
+import { Chip } from '@/components/controls/Chip';
+import { layout } from '@/components/page/layout';
+import { choose, chooseTags } from '@/domain/entry';
+import { type Suggestion, isTypableTag, suggestLabels, suggestNewCategory } from '@/domain/entry/suggestions';
 import { useAppSelector } from '@/store/hooks';
 import { selectTags } from '@/store/selectors/data';
 import type { CaptureControls } from './useCapture';

@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Chip } from '@/components/Chip';
-import { ChipStrip } from '@/components/ChipStrip';
-import type { IconName } from '@/components/Icon';
-import { layout } from '@/components/layout';
+import { Chip } from '@/components/controls/Chip';
+import { ChipStrip } from '@/components/controls/ChipStrip';
+import type { IconName } from '@/components/content/Icon';
+import { layout } from '@/components/page/layout';
 import { GUTTER } from '@/constants/layout';
 import { type Day, minutesOf } from '@/domain/days';
 import { formatDuration, formatReminder } from '@/domain/format';
@@ -18,7 +18,7 @@ import {
   taskProblems,
   timingOf,
 } from '@/domain/tasks/draft';
-import { ENTRY_FIELDS, type EntryField, choose, chooseTags, dismiss } from '@/domain/tasks/entry';
+import { ENTRY_FIELDS, type EntryField, choose, chooseTags, dismiss } from '@/domain/entry';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectWillRing } from '@/store/selectors/alerts';

@@ -4,7 +4,7 @@ import { ReminderChoices } from '@/components/form/ReminderChoices';
 import { RADIUS, SPACE } from '@/constants/layout';
 import { formatDuration } from '@/domain/format';
 import { type TaskDraft, plannedOnOf, reminderOf } from '@/domain/tasks/draft';
-import { type EntryField, choose, chooseTags } from '@/domain/tasks/entry';
+import { type EntryField, choose, chooseTags } from '@/domain/entry';
 import { themedStyles } from '@/hooks/useTheme';
 import { DeadlineSwitch, PlannedChoices } from '@/modules/tasks/fields/DeadlineChoices';
 import { DayChoices, TimeChoices } from '@/modules/tasks/fields/DueChoices';

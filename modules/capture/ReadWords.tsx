@@ -1,4 +1,4 @@
-import { Text } from '@/components/Text';
+import { Text } from '@/components/content/Text';
 import { type Range, runsOf } from '@/domain/capture/text/runs';
 import { themedStyles } from '@/hooks/useTheme';
 

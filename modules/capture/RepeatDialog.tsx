@@ -1,6 +1,6 @@
-import { Button } from '@/components/Button';
-import { Dialog } from '@/components/Dialog';
-import { chooseRepeat } from '@/domain/tasks/entry';
+import { Button } from '@/components/controls/Button';
+import { Dialog } from '@/components/overlay/Dialog';
+import { chooseRepeat } from '@/domain/entry';
 import { RepeatChoices } from '@/modules/tasks/fields/RepeatChoices';
 import type { CaptureControls } from './useCapture';
 

@@ -3,7 +3,7 @@ import { countOf, formatDuration, formatReminder } from '@/domain/format';
 import { describeRepeat } from '@/domain/repeat/describe';
 import { describeDeadline, describePlanned } from '@/domain/tasks/deadline';
 import { PRIORITY_NAMES, type TaskDraft, plannedOnOf, reminderOf } from '@/domain/tasks/draft';
-import { describeDue, dueOf, toDueAt } from '@/domain/tasks/due';
+import { describeDue, dueOf, toDueAt } from '@/domain/schedule/due';
 import { format } from '@/services/locale';
 
 const joined = (...facts: (string | false | null | undefined)[]) => facts.filter(Boolean).join(' · ');

@@ -1,10 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
-import { Icon } from '@/components/Icon';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { Icon } from '@/components/content/Icon';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants/layout';
-import { PHASE_NAMES, isWaiting } from '@/domain/timer';
+import { PHASE_NAMES, isWaiting } from '@/domain/focus/timer';
 import { themedStyles } from '@/hooks/useTheme';
 import { useCountdown } from './useCountdown';
 

@@ -1,6 +1,7 @@
-import { Confirm } from '@/components/Confirm';
+import { Confirm } from '@/components/overlay/Confirm';
 import { findById } from '@/domain/records';
-import { focusRequested, switchFocusTo } from '@/store/focusRequest';
+import { focusRequested } from '@/store/slices/focusRequest';
+import { switchFocusTo } from '@/store/commands/timer';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
 /** Over the timer, when Start focus was chosen for one task during a round on another. */

@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
 import { CircularProgress } from 'react-native-circular-progress';
-import { Text } from '@/components/Text';
+import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
-import { PHASE_NAMES, isWaiting } from '@/domain/timer';
+import { PHASE_NAMES, isWaiting } from '@/domain/focus/timer';
 import { useColours } from '@/hooks/useTheme';
 import { useCountdown } from './useCountdown';
 

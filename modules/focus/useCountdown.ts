@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 import { twoDigits } from '@/domain/days';
-import { endInstantOf, lengthMsOf, remainingMsOf, waitingRun } from '@/domain/timer';
+import { endInstantOf, lengthMsOf, remainingMsOf, waitingRun } from '@/domain/focus/timer';
 import { now } from '@/services/clock';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow, selectSettings } from '@/store/selectors/data';

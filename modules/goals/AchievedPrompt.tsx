@@ -1,9 +1,9 @@
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
+import { Button } from '@/components/controls/Button';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
 import { awaitsAchieving } from '@/domain/goals';
-import { achieveGoal } from '@/store/goals';
+import { achieveGoal } from '@/store/commands/goals';
 import { useAppDispatch } from '@/store/hooks';
 import { useGoal } from './useGoal';
 

@@ -1,19 +1,19 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
+import { Button } from '@/components/controls/Button';
 import { DeleteButton } from '@/components/form/DeleteButton';
 import { useEditorHost } from '@/components/form/EditorContext';
 import { EditorFrame } from '@/components/form/EditorFrame';
 import { Field } from '@/components/form/Field';
 import { TextField } from '@/components/form/TextField';
-import { layout } from '@/components/layout';
+import { layout } from '@/components/page/layout';
 import { DayPicker } from '@/components/pickers/DayPicker';
 import { type GoalDraft, goalProblems } from '@/domain/goals';
 import { findById } from '@/domain/records';
 import { firstProblem } from '@/domain/validation';
 import { useDraft } from '@/hooks/useDraft';
 import { useSubmit } from '@/hooks/useSubmit';
-import { removeGoal, saveGoal } from '@/store/goals';
+import { removeGoal, saveGoal } from '@/store/commands/goals';
 import { useAppDispatch, useAppSelector, useAppStore } from '@/store/hooks';
 import { selectCalendarSettings } from '@/store/selectors/calendarSettings';
 

@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
-import { Card } from '@/components/Card';
-import { EmptyState } from '@/components/EmptyState';
-import { ShelvedList } from '@/components/ShelvedList';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { Card } from '@/components/content/Card';
+import { EmptyState } from '@/components/content/EmptyState';
+import { ShelvedList } from '@/components/lists/ShelvedList';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import { SPACE } from '@/constants/layout';
 import type { Goal } from '@/domain/records';
 import { useAppSelector } from '@/store/hooks';

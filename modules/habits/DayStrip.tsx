@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
-import { CheckCircle } from '@/components/CheckCircle';
-import { Dot } from '@/components/Dot';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { CheckCircle } from '@/components/controls/CheckCircle';
+import { Dot } from '@/components/content/Dot';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { daysIn, shiftDay, weekdayOf } from '@/domain/days';
 import { isScheduled } from '@/domain/habits/streaks';

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { Button } from '@/components/Button';
+import { Button } from '@/components/controls/Button';
 import { DeleteButton } from '@/components/form/DeleteButton';
 import { useEditorHost } from '@/components/form/EditorContext';
 import { EditorFrame } from '@/components/form/EditorFrame';
@@ -7,13 +7,13 @@ import { freshSwatch } from '@/constants/colours';
 import type { StackRoutes } from '@/constants/routes';
 import { EVERY_WEEKDAY } from '@/domain/days';
 import { type HabitDraft, habitProblems } from '@/domain/habits/edits';
-import { type HabitStart, habitOfTask } from '@/domain/handOver';
+import { type HabitStart, habitOfTask } from '@/domain/entry/handOver';
 import { findById } from '@/domain/records';
 import { firstProblem } from '@/domain/validation';
 import { useDraft } from '@/hooks/useDraft';
 import { useSubmit } from '@/hooks/useSubmit';
 import { type Captured, FromCapture } from '@/modules/capture/FromCapture';
-import { removeHabit, saveHabit } from '@/store/habits';
+import { removeHabit, saveHabit } from '@/store/commands/habits';
 import { useAppDispatch, useAppStore } from '@/store/hooks';
 import { HabitFields } from './HabitFields';
 

@@ -1,7 +1,7 @@
 import type { Day } from '@/domain/days';
 import { NO_CHECKS } from '@/domain/habits/streaks';
 import { haptics } from '@/services/haptics';
-import { checkHabit } from '@/store/habits';
+import { checkHabit } from '@/store/commands/habits';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectChecksByHabit } from '@/store/selectors/schedule';
 

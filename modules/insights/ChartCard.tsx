@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { Card } from '@/components/Card';
-import { Dot } from '@/components/Dot';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
+import { Card } from '@/components/content/Card';
+import { Dot } from '@/components/content/Dot';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 
 export interface LegendEntry {

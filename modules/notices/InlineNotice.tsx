@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { ErrorText } from '@/components/ErrorText';
+import { ErrorText } from '@/components/content/ErrorText';
 import { UndoLine } from './UndoLine';
 import { useNotices } from './useNotices';
 

@@ -1,13 +1,13 @@
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { ErrorText } from '@/components/ErrorText';
-import { Rise } from '@/components/Rise';
-import { Text } from '@/components/Text';
+import { ErrorText } from '@/components/content/ErrorText';
+import { Rise } from '@/components/overlay/Rise';
+import { Text } from '@/components/content/Text';
 import { ABOVE_TAB_BAR, ADD_BUTTON_SIZE, GUTTER, RADIUS, SPACE } from '@/constants/layout';
 import { themedStyles } from '@/hooks/useTheme';
 import { AchievedPrompt } from '@/modules/goals/AchievedPrompt';
 import { useAppSelector } from '@/store/hooks';
-import { selectIsSelecting } from '@/store/selection';
+import { selectIsSelecting } from '@/store/slices/selection';
 import { ReminderOffer } from './ReminderOffer';
 import { UndoLine } from './UndoLine';
 import { useNotices } from './useNotices';

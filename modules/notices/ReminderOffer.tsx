@@ -1,13 +1,13 @@
 import { View } from 'react-native';
-import { Chip } from '@/components/Chip';
-import { layout } from '@/components/layout';
+import { Chip } from '@/components/controls/Chip';
+import { layout } from '@/components/page/layout';
 import { remediesFor } from '@/domain/alerts/remedies';
 import { formatReminder } from '@/domain/format';
 import { format } from '@/services/locale';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectPassedReminders } from '@/store/selectors/alerts';
 import { selectNow } from '@/store/selectors/data';
-import { remindAgain } from '@/store/moves';
+import { remindAgain } from '@/store/commands/moves';
 
 /** Times that will ring, for the reminders that the last move left in the past. */
 export function ReminderOffer() {

@@ -1,10 +1,10 @@
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
+import { Button } from '@/components/controls/Button';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
 import { useAppDispatch } from '@/store/hooks';
-import type { UndoStep } from '@/store/notices';
-import { undoLast } from '@/store/undo';
+import type { UndoStep } from '@/store/slices/notices';
+import { undoLast } from '@/store/commands/undo';
 
 export function UndoLine({ step: { label, detail } }: { step: UndoStep }) {
   const dispatch = useAppDispatch();

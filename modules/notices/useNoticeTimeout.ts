@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { useHasOpenDialog } from '@/hooks/useHasOpenDialog';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { noticeClosed } from '@/store/notices';
+import { noticeClosed } from '@/store/slices/notices';
 
 const SHOWN_MS = 10_000;
 

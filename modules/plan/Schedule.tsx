@@ -1,13 +1,13 @@
 import { useDeferredValue, useState } from 'react';
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
-import { Button } from '@/components/Button';
-import { layout } from '@/components/layout';
-import { SectionHeader } from '@/components/SectionHeader';
-import { Text } from '@/components/Text';
+import { Button } from '@/components/controls/Button';
+import { layout } from '@/components/page/layout';
+import { SectionHeader } from '@/components/lists/SectionHeader';
+import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import { MINUTE_MS } from '@/domain/days';
 import { formatDuration } from '@/domain/format';
-import type { Span } from '@/domain/plan/grid';
+import type { Span } from '@/domain/slots';
 import type { Task } from '@/domain/records';
 import { OrderView } from '@/modules/tasks/order/OrderView';
 import { format } from '@/services/locale';

@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { Button } from '@/components/Button';
-import { SectionHeader } from '@/components/SectionHeader';
+import { Button } from '@/components/controls/Button';
+import { SectionHeader } from '@/components/lists/SectionHeader';
 import { formatDuration } from '@/domain/format';
 import type { PlanItem } from '@/domain/plan/planDay';
 import type { Task } from '@/domain/records';

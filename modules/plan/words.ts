@@ -6,7 +6,7 @@ import type { DeadlineWarning } from '@/domain/plan/outlook';
 import type { Plan, PlanItem, PlanRequest } from '@/domain/plan/planDay';
 import type { Task } from '@/domain/records';
 import { describeDeadline } from '@/domain/tasks/deadline';
-import { dueOf } from '@/domain/tasks/due';
+import { dueOf } from '@/domain/schedule/due';
 
 const NAMED = 3;
 

@@ -1,12 +1,12 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Confirm } from '@/components/Confirm';
-import { ErrorText } from '@/components/ErrorText';
-import { MenuRow } from '@/components/MenuRow';
-import { Text } from '@/components/Text';
+import { Confirm } from '@/components/overlay/Confirm';
+import { ErrorText } from '@/components/content/ErrorText';
+import { MenuRow } from '@/components/controls/MenuRow';
+import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import { deleteCachedFiles } from '@/services/files';
-import { deleteAllData, exportData } from '@/store/backup';
+import { deleteAllData, exportData } from '@/store/commands/backup';
 import { useAppDispatch } from '@/store/hooks';
 import { RestoreRow } from './RestoreRow';
 import { Section } from './Section';

@@ -1,8 +1,8 @@
 import { View } from 'react-native';
-import { Card } from '@/components/Card';
-import { ErrorText } from '@/components/ErrorText';
-import { IconButton } from '@/components/IconButton';
-import { layout } from '@/components/layout';
+import { Card } from '@/components/content/Card';
+import { ErrorText } from '@/components/content/ErrorText';
+import { IconButton } from '@/components/controls/IconButton';
+import { layout } from '@/components/page/layout';
 import { GUTTER, SPACE } from '@/constants/layout';
 import { themedStyles } from '@/hooks/useTheme';
 

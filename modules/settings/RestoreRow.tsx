@@ -1,11 +1,11 @@
 import { useState } from 'react';
-import { Button } from '@/components/Button';
-import { Confirm } from '@/components/Confirm';
-import { Dialog } from '@/components/Dialog';
-import { MenuRow } from '@/components/MenuRow';
-import { ProgressBar } from '@/components/ProgressBar';
+import { Button } from '@/components/controls/Button';
+import { Confirm } from '@/components/overlay/Confirm';
+import { Dialog } from '@/components/overlay/Dialog';
+import { MenuRow } from '@/components/controls/MenuRow';
+import { ProgressBar } from '@/components/content/ProgressBar';
 import type { UserData } from '@/domain/records';
-import { replaceData } from '@/store/backup';
+import { replaceData } from '@/store/commands/backup';
 import { useAppDispatch } from '@/store/hooks';
 import { chooseExport, describeContents } from './chooseExport';
 

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { Card } from '@/components/Card';
-import { SectionHeader } from '@/components/SectionHeader';
+import { Card } from '@/components/content/Card';
+import { SectionHeader } from '@/components/lists/SectionHeader';
 import { SPACE } from '@/constants/layout';
 
 /** `isMenu` is for a card of rows, which bring their own spacing. */

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { Task } from '@/domain/records';
-import { focusOn } from '@/store/focusRequest';
+import { focusOn } from '@/store/commands/timer';
 import { useAppDispatch } from '@/store/hooks';
 
 /** Opens the timer on a task. If a round is under way on another, `FocusSwitchQuestion` asks there first. */

@@ -1,12 +1,12 @@
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { Icon } from '@/components/Icon';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
+import { Button } from '@/components/controls/Button';
+import { Icon } from '@/components/content/Icon';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
 import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { themedStyles } from '@/hooks/useTheme';
 import { openSystemSettings } from '@/services/system';
-import { alertRefreshWanted, permissionWanted } from '@/store/alerts';
+import { alertRefreshWanted, permissionWanted } from '@/store/slices/alerts';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectAlertTrouble } from '@/store/selectors/alerts';
 

@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
-import { Button } from '@/components/Button';
-import { layout } from '@/components/layout';
-import { ProgressBar } from '@/components/ProgressBar';
-import { Text } from '@/components/Text';
+import { Button } from '@/components/controls/Button';
+import { layout } from '@/components/page/layout';
+import { ProgressBar } from '@/components/content/ProgressBar';
+import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import { minuteOfDay, minutesOf } from '@/domain/days';
 import { percentOf } from '@/domain/percent';

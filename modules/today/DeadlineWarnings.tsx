@@ -1,11 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { Icon } from '@/components/Icon';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { Button } from '@/components/controls/Button';
+import { Icon } from '@/components/content/Icon';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { countOf } from '@/domain/format';
 import { describeWarning } from '@/domain/today/wording';

@@ -1,10 +1,10 @@
 import { StyleSheet } from 'react-native';
-import { Button } from '@/components/Button';
+import { Button } from '@/components/controls/Button';
 import { shiftDay } from '@/domain/days';
 import { restOf } from '@/domain/today/sheet';
 import { describeStaying } from '@/domain/today/wording';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { rescheduleTasks } from '@/store/moves';
+import { rescheduleTasks } from '@/store/commands/moves';
 import { selectToday } from '@/store/selectors/data';
 import { selectTodaySheet } from '@/store/selectors/tasks';
 

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { SEPARATOR } from '@/constants/typography';
 import { formatDuration } from '@/domain/format';

@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { EmptyState } from '@/components/EmptyState';
-import { RowList } from '@/components/RowList';
-import { SectionHeader } from '@/components/SectionHeader';
+import { Button } from '@/components/controls/Button';
+import { EmptyState } from '@/components/content/EmptyState';
+import { RowList } from '@/components/lists/RowList';
+import { SectionHeader } from '@/components/lists/SectionHeader';
 import { countOf } from '@/domain/format';
 import { FocusEntry } from '@/modules/focus/FocusEntry';
 import { TodayHabits } from '@/modules/habits/TodayHabits';

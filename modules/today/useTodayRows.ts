@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { shiftDay } from '@/domain/days';
 import type { Task } from '@/domain/records';
 import { dueDayOf } from '@/domain/tasks/groups';
-import { type TimelineRow, timelineRows } from '@/domain/timeline';
+import { type TimelineRow, timelineRows } from '@/domain/today/timeline';
 import { type Entry, tasksOf, timedTasksOf } from '@/domain/today/sheet';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow, selectToday } from '@/store/selectors/data';

@@ -6,10 +6,10 @@ import { toStamp } from '@/domain/stamps';
 import { pass, startPlanner } from '@/testing/planner';
 import { NOW, aReminder, newId } from '@/testing/records';
 import { clockTimeOf, dayOf } from '@/domain/days';
-import { saveForm } from '../saving';
-import { undoLast } from '../undo';
-import { removeTasks, restoreDeleted } from '../bin';
-import { addTasks, completeTasks, markTask, skipOccurrence } from '../tasks';
+import { saveForm } from '../commands/saving';
+import { undoLast } from '../commands/undo';
+import { removeTasks, restoreDeleted } from '../commands/bin';
+import { addTasks, completeTasks, markTask, skipOccurrence } from '../commands/tasks';
 
 const MINUTE = 60_000;
 const SETTLING_MS = 5000;

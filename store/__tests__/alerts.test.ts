@@ -5,15 +5,15 @@ import { memoryScheduler } from '@/testing/memoryScheduler';
 import { failing, memoryStorage } from '@/testing/memoryStorage';
 import { pass, startPlanner } from '@/testing/planner';
 import { aBlock, aHabit, aReminder, aTask, at, format, repeating, stamp } from '@/testing/records';
-import { deleteAllData } from '../backup';
-import { checkHabit } from '../habits';
-import { saveForm } from '../saving';
-import { setPreference } from '../settings';
-import { undoLast } from '../undo';
+import { deleteAllData } from '../commands/backup';
+import { checkHabit } from '../commands/habits';
+import { saveForm } from '../commands/saving';
+import { setPreference } from '../commands/settings';
+import { undoLast } from '../commands/undo';
 import { selectAlertTrouble } from '../selectors/alerts';
-import { removeTasks } from '../bin';
-import { rescheduleTasks } from '../moves';
-import { addTasks, markTask } from '../tasks';
+import { removeTasks } from '../commands/bin';
+import { rescheduleTasks } from '../commands/moves';
+import { addTasks, markTask } from '../commands/tasks';
 
 const MINUTE = 60_000;
 const held = ({ alerts }) =>

@@ -3,8 +3,8 @@ import { failing } from '@/testing/memoryStorage';
 import { startPlanner } from '@/testing/planner';
 import { aReminder, aTask, at, format, stamp } from '@/testing/records';
 import { selectPassedReminders, selectWillRing } from '../selectors/alerts';
-import { remindAgain, rescheduleTasks } from '../moves';
-import { undoLast } from '../undo';
+import { remindAgain, rescheduleTasks } from '../commands/moves';
+import { undoLast } from '../commands/undo';
 
 const held = ({ alerts }) =>
   alerts.held().map(({ fireAt }) => `${new Date(fireAt).getDate()} ${format.timeAt(fireAt)}`);

@@ -2,9 +2,9 @@ import '@/testing/fakeClock';
 import { draftOfTask } from '@/domain/tasks/draft';
 import { startPlanner, twoTabs } from '@/testing/planner';
 import { aBlock, aReminder, aTask } from '@/testing/records';
-import { deleteAllData, exportData } from '../backup';
-import { purgeDeleted, removeTasks, restoreDeleted } from '../bin';
-import { saveTask, tickStep } from '../tasks';
+import { deleteAllData, exportData } from '../commands/backup';
+import { purgeDeleted, removeTasks, restoreDeleted } from '../commands/bin';
+import { saveTask, tickStep } from '../commands/tasks';
 
 const step = (id, isDone = false) => ({ id, text: id, isDone });
 

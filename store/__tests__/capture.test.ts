@@ -1,7 +1,7 @@
 import { EMPTY_DATA } from '@/domain/records';
 import { aGoal } from '@/testing/records';
-import { BLANK_ENTRY, captureOpened, captureSet, captureSlice, captureTyped } from '../capture';
-import { dataShown } from '../data';
+import { BLANK_ENTRY, captureOpened, captureSet, captureSlice, captureTyped } from '../slices/capture';
+import { dataShown } from '../slices/data';
 
 const study = { id: 'c', name: 'Study', colour: '#0D9488' };
 const thesis = { id: 't', name: 'thesis' };

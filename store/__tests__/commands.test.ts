@@ -16,15 +16,15 @@ import {
   repeating,
 } from '@/testing/records';
 import { BLANK_TASK } from '@/domain/tasks/draft';
-import { removeBlock, saveBlock } from '../blocks';
-import { saveGoal } from '../goals';
-import { checkHabit, saveHabit } from '../habits';
-import { renameLabel } from '../labels';
-import { savePreference } from '../settings';
-import { removeTasks } from '../bin';
-import { addTasks, markTask } from '../tasks';
-import { controlTimer, linkTimer } from '../timer';
-import { undoLast } from '../undo';
+import { removeBlock, saveBlock } from '../commands/blocks';
+import { saveGoal } from '../commands/goals';
+import { checkHabit, saveHabit } from '../commands/habits';
+import { renameLabel } from '../commands/labels';
+import { savePreference } from '../commands/settings';
+import { removeTasks } from '../commands/bin';
+import { addTasks, markTask } from '../commands/tasks';
+import { controlTimer, linkTimer } from '../commands/timer';
+import { undoLast } from '../commands/undo';
 
 const TODAY = '2027-03-10';
 

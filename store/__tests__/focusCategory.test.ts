@@ -2,10 +2,10 @@ import '@/testing/fakeClock';
 import { insightsFor } from '@/domain/insights';
 import { pass, startPlanner } from '@/testing/planner';
 import { aBlock, aSession, aTask } from '@/testing/records';
-import { purgeDeleted, removeTasks } from '../bin';
-import { removeLabel } from '../labels';
-import { saveQuietly } from '../saving';
-import { controlTimer, linkTimer } from '../timer';
+import { purgeDeleted, removeTasks } from '../commands/bin';
+import { removeLabel } from '../commands/labels';
+import { saveQuietly } from '../commands/saving';
+import { controlTimer, linkTimer } from '../commands/timer';
 
 const WEEK = { first: '2027-03-08', last: '2027-03-14' };
 const pie = ({ data }) =>

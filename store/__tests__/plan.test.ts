@@ -16,14 +16,14 @@ import {
   repeating,
   stamp,
 } from '@/testing/records';
-import { purgeDeleted, removeTasks } from '../bin';
-import { saveBlock } from '../blocks';
-import { rescheduleTasks } from '../moves';
-import { orderTasks } from '../order';
-import { acceptPlan } from '../plan';
+import { purgeDeleted, removeTasks } from '../commands/bin';
+import { saveBlock } from '../commands/blocks';
+import { rescheduleTasks } from '../commands/moves';
+import { orderTasks } from '../commands/order';
+import { acceptPlan } from '../commands/plan';
 import { selectAgenda, selectOutlook } from '../selectors/plan';
-import { completeTasks } from '../tasks';
-import { undoLast } from '../undo';
+import { completeTasks } from '../commands/tasks';
+import { undoLast } from '../commands/undo';
 
 const [TODAY, TOMORROW, FRIDAY] = ['2027-03-10', '2027-03-11', '2027-03-12'];
 const todo = (title, estimateMin, fields = {}) => aTask(title, { dueAt: TODAY, estimateMin, ...fields });

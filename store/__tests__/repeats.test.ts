@@ -2,10 +2,10 @@ import '@/testing/fakeClock';
 import { draftOfTask } from '@/domain/tasks/draft';
 import { pass, startPlanner, twoTabs } from '@/testing/planner';
 import { aGoal, aSeries, at, stamp } from '@/testing/records';
-import { removeTasks } from '../bin';
-import { postponeTask, rescheduleTasks } from '../moves';
-import { markTask, saveTask, skipOccurrence } from '../tasks';
-import { undoLast } from '../undo';
+import { removeTasks } from '../commands/bin';
+import { postponeTask, rescheduleTasks } from '../commands/moves';
+import { markTask, saveTask, skipOccurrence } from '../commands/tasks';
+import { undoLast } from '../commands/undo';
 
 const open = ({ data }) => data.tasks.filter(({ status }) => status === 'open');
 const dues = (planner) => open(planner).map(({ dueAt }) => dueAt);

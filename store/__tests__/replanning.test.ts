@@ -4,10 +4,10 @@ import { planDay } from '@/domain/plan/planDay';
 import { describeWarning } from '@/domain/today/wording';
 import { startPlanner } from '@/testing/planner';
 import { NOW, aBlock, aTask, at, committed, dataWith, format, stamp } from '@/testing/records';
-import { postponeTask, rescheduleTasks } from '../moves';
-import { acceptPlan } from '../plan';
+import { postponeTask, rescheduleTasks } from '../commands/moves';
+import { acceptPlan } from '../commands/plan';
 import { selectAgenda, selectOutlook } from '../selectors/plan';
-import { undoLast } from '../undo';
+import { undoLast } from '../commands/undo';
 
 const [TODAY, TOMORROW] = ['2027-03-10', '2027-03-11'];
 

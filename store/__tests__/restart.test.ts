@@ -2,9 +2,9 @@ import '@/testing/fakeClock';
 import { NO_SCREENS } from '@/services/openScreens';
 import { pass, startPlanner } from '@/testing/planner';
 import { aTask } from '@/testing/records';
-import { deleteAllData } from '../backup';
-import { captureTyped } from '../capture';
-import { markTask } from '../tasks';
+import { deleteAllData } from '../commands/backup';
+import { captureTyped } from '../slices/capture';
+import { markTask } from '../commands/tasks';
 
 const editing = (title) => ({
   screens: [{ key: 'k', name: 'GoalEditor', form: { opened: { title: '' }, draft: { title } } }],

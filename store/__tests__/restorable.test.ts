@@ -8,18 +8,18 @@ import { memoryStorage, sharedRows } from '@/testing/memoryStorage';
 import { pass, startPlanner } from '@/testing/planner';
 import { SEEDED, plusDays } from '@/testing/properties';
 import { aBlock, aGoal, aHabit, aSeries, aTask, dataWith, repeating } from '@/testing/records';
-import { exportData } from '../backup';
-import { addBlock, moveBlock, removeBlock, saveBlock } from '../blocks';
-import { achieveGoal, removeGoal, saveGoal } from '../goals';
-import { checkHabit, removeHabit, saveHabit } from '../habits';
-import { removeLabel, renameLabel } from '../labels';
+import { exportData } from '../commands/backup';
+import { addBlock, moveBlock, removeBlock, saveBlock } from '../commands/blocks';
+import { achieveGoal, removeGoal, saveGoal } from '../commands/goals';
+import { checkHabit, removeHabit, saveHabit } from '../commands/habits';
+import { removeLabel, renameLabel } from '../commands/labels';
 import { createDisk } from '../persistence/disk';
-import { switchFocusTo } from '../focusRequest';
-import { orderTasks } from '../order';
-import { acceptPlan, setEstimate } from '../plan';
-import { savePreference } from '../settings';
-import { purgeDeleted, removeTasks, restoreDeleted } from '../bin';
-import { postponeTask, rescheduleTasks } from '../moves';
+import { switchFocusTo } from '../commands/timer';
+import { orderTasks } from '../commands/order';
+import { acceptPlan, setEstimate } from '../commands/plan';
+import { savePreference } from '../commands/settings';
+import { purgeDeleted, removeTasks, restoreDeleted } from '../commands/bin';
+import { postponeTask, rescheduleTasks } from '../commands/moves';
 import {
   addTasks,
   completeTasks,
@@ -28,10 +28,10 @@ import {
   saveTask,
   skipOccurrence,
   tickStep,
-} from '../tasks';
-import { addTag, setCategory } from '../taskLabels';
-import { controlTimer, linkTimer } from '../timer';
-import { undoLast } from '../undo';
+} from '../commands/tasks';
+import { addTag, setCategory } from '../commands/taskLabels';
+import { controlTimer, linkTimer } from '../commands/timer';
+import { undoLast } from '../commands/undo';
 
 const TODAY = '2027-03-10';
 const NAMES = ['work', 'Work', '##work', '##', ' ', 'job', 'x'.repeat(201)];

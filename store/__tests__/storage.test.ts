@@ -7,10 +7,10 @@ import { EMPTY_USER_DATA } from '@/domain/records';
 import { failing, memoryStorage, sharedRows } from '@/testing/memoryStorage';
 import { pass, startPlanner } from '@/testing/planner';
 import { NOW, aTask, asVersion2, at, committed, dataWith } from '@/testing/records';
-import { deleteAllData, exportStoredBytes, replaceData, retryLoad, startOver } from '../backup';
+import { deleteAllData, exportStoredBytes, replaceData, retryLoad, startOver } from '../commands/backup';
 import { ROOT_KEY, createDisk } from '../persistence/disk';
-import { saveForm } from '../saving';
-import { markTask } from '../tasks';
+import { saveForm } from '../commands/saving';
+import { markTask } from '../commands/tasks';
 
 const bulky = (count, name = 'Task') =>
   Array.from({ length: count }, (_, index) => aTask(`${name} ${index}`, { notes: 'n'.repeat(9000) }));

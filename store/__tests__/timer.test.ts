@@ -1,11 +1,11 @@
 import '@/testing/fakeClock';
 import { readExport } from '@/domain/backup/readExport';
-import { remainingMsOf } from '@/domain/timer';
+import { remainingMsOf } from '@/domain/focus/timer';
 import { failing } from '@/testing/memoryStorage';
 import { pass, startPlanner, twoTabs } from '@/testing/planner';
 import { aBlock, format, stamp } from '@/testing/records';
-import { deleteAllData, exportData, replaceData } from '../backup';
-import { controlTimer, linkTimer } from '../timer';
+import { deleteAllData, exportData, replaceData } from '../commands/backup';
+import { controlTimer, linkTimer } from '../commands/timer';
 
 const MINUTE = 60_000;
 const pressing = controlTimer;

@@ -1,13 +1,13 @@
 import '@/testing/fakeClock';
 import { readFileSync } from 'node:fs';
 import { readExport } from '@/domain/backup/readExport';
-import { waitingRun } from '@/domain/timer';
+import { waitingRun } from '@/domain/focus/timer';
 import { memoryStorage } from '@/testing/memoryStorage';
 import { pass, startPlanner } from '@/testing/planner';
 import { asVersion2 } from '@/testing/records';
-import { exportData } from '../backup';
+import { exportData } from '../commands/backup';
 import { ROOT_KEY, createDisk } from '../persistence/disk';
-import { dismissWelcome } from '../settings';
+import { dismissWelcome } from '../commands/settings';
 
 const fixture = (path) => JSON.parse(readFileSync(path, 'utf8'));
 

@@ -2,7 +2,7 @@ import '@/testing/fakeClock';
 import { memoryScheduler } from '@/testing/memoryScheduler';
 import { pass, startPlanner } from '@/testing/planner';
 import { aReminder, at } from '@/testing/records';
-import { markTask } from '../tasks';
+import { markTask } from '../commands/tasks';
 
 const logged = jest.spyOn(console, 'error').mockImplementation(() => undefined);
 beforeEach(() => logged.mockClear());

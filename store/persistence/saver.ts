@@ -1,13 +1,13 @@
 import type { Dispatch } from '@reduxjs/toolkit';
 import { SAVE_FAILED } from '@/constants/messages';
-import type { Changes } from '@/domain/changes';
-import { commit } from '@/domain/commit';
+import type { Changes } from '@/domain/records/changes';
+import { commit } from '@/domain/write/commit';
 import type { Data } from '@/domain/records';
 import { Refusal } from '@/domain/refusal';
 import type { Problem } from '@/domain/validation';
 import type { KeyValueStore } from '@/services/storage/types';
-import { type EventName, dataSettled, dataShown } from '../data';
-import { loadFailed, loadStarted, loadSucceeded } from '../loading';
+import { type EventName, dataSettled, dataShown } from '../slices/data';
+import { loadFailed, loadStarted, loadSucceeded } from '../slices/loading';
 import { createDisk } from './disk';
 import { faultOf } from './loadError';
 

@@ -1,7 +1,7 @@
 import type { SagaIterator } from 'redux-saga';
 import { take } from 'redux-saga/effects';
-import { purgeExpired } from '../bin';
-import { clockTicked } from '../clock';
+import { purgeExpired } from '../commands/bin';
+import { clockTicked } from '../slices/clock';
 import { run } from './effects';
 
 export function* watchBin(): SagaIterator {

@@ -1,7 +1,7 @@
 import type { SagaIterator } from 'redux-saga';
 import { call, delay, put, race, take } from 'redux-saga/effects';
 import { MINUTE_MS } from '@/domain/days';
-import { appForegrounded, clockTicked } from '../clock';
+import { appForegrounded, clockTicked } from '../slices/clock';
 import type { Context } from '../state';
 import { forEachEvent } from './effects';
 

@@ -1,6 +1,6 @@
 import { type DeviceAlerts, alertWork } from '@/domain/alerts/work';
 import type { Alert } from '@/domain/alerts/types';
-import type { Changes } from '@/domain/changes';
+import type { Changes } from '@/domain/records/changes';
 import type { ScheduledAlert, UserData } from '@/domain/records';
 import { instantOf, toStamp } from '@/domain/stamps';
 import type { AlertScheduler } from '@/services/alerts/types';

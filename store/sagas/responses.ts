@@ -5,11 +5,11 @@ import { dayOf, isDay } from '@/domain/days';
 import { type Task, findById } from '@/domain/records';
 import { snoozeTask } from '@/domain/tasks/edits';
 import type { AlertResponse } from '@/services/alerts/types';
-import { alertOpeningSet } from '../alerts';
-import { saveQuietly, saveUndoable } from '../saving';
+import { alertOpeningSet } from '../slices/alerts';
+import { saveQuietly, saveUndoable } from '../commands/saving';
 import type { AppThunk, Context } from '../state';
-import { nameOf } from '../taskNames';
-import { completeTasks } from '../tasks';
+import { nameOf } from '../wording/tasks';
+import { completeTasks } from '../commands/tasks';
 import { forEachEvent, run } from './effects';
 
 const RESPONSES_REMEMBERED = 20;

@@ -1,12 +1,12 @@
 import type { SagaIterator } from 'redux-saga';
 import { call, delay, put, select, take } from 'redux-saga/effects';
 import type { OpenScreen } from '@/services/openScreens';
-import { captureCarriedOver } from '../capture';
-import { appForegrounded } from '../clock';
-import { dataSettled } from '../data';
-import { screensCarriedOver } from '../resume';
+import { captureCarriedOver } from '../slices/capture';
+import { appForegrounded } from '../slices/clock';
+import { dataSettled } from '../slices/data';
+import { screensCarriedOver } from '../slices/resume';
 import type { Context, RootState } from '../state';
-import { taskFiltersSet } from '../taskFilters';
+import { taskFiltersSet } from '../slices/taskFilters';
 
 /** Time for a form whose write has landed to close, or it would reopen and be saved twice. */
 const SETTLE_MS = 100;

@@ -1,7 +1,7 @@
 import type { SagaIterator } from 'redux-saga';
 import { all, call, delay, take } from 'redux-saga/effects';
 import { MINUTE_MS } from '@/domain/days';
-import { loadSucceeded } from '../loading';
+import { loadSucceeded } from '../slices/loading';
 import type { Context } from '../state';
 import { watchAlerts } from './alerts';
 import { watchBin } from './bin';

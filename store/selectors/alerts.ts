@@ -1,7 +1,7 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { type RingConditions, forecastOf } from '@/domain/alerts/forecast';
 import { taskRings } from '@/domain/alerts/rings';
-import type { TaskTiming } from '@/domain/tasks/due';
+import type { TaskTiming } from '@/domain/schedule/due';
 import type { RootState } from '../state';
 import { selectNow, selectSettings, selectTasks } from './data';
 

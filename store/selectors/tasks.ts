@@ -3,7 +3,7 @@ import { shiftDay } from '@/domain/days';
 import { progressByGoal } from '@/domain/goals';
 import { groupOpenTasks } from '@/domain/tasks/groups';
 import type { TaskGroups } from '@/domain/tasks/listRows';
-import { dayProgress, doneForToday } from '@/domain/tasks/progress';
+import { dayProgress, doneForToday } from '@/domain/today/progress';
 import type { TaskFilters } from '@/domain/tasks/filters';
 import { todaySheet, tomorrowSheet } from '@/domain/today/sheet';
 import type { RootState } from '../state';

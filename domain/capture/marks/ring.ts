@@ -8,7 +8,7 @@ import {
   minutesOf,
   shiftDay,
 } from '../../days';
-import { ALL_DAY_REMINDER_MINUTE } from '../../tasks/due';
+import { ALL_DAY_REMINDER_MINUTE } from '../../schedule/due';
 import { LIMITS } from '../../validation';
 import type { Span } from '../text/spans';
 import { chooseDue, type ChosenDue } from '../when/chooseDue';

@@ -1,10 +1,10 @@
 import { View } from 'react-native';
-import { ErrorText } from '@/components/ErrorText';
+import { ErrorText } from '@/components/content/ErrorText';
 import { Choices } from '@/components/form/Choices';
 import { Field } from '@/components/form/Field';
 import { ReminderChoices } from '@/components/form/ReminderChoices';
 import { TextField } from '@/components/form/TextField';
-import { layout } from '@/components/layout';
+import { layout } from '@/components/page/layout';
 import { DayPicker } from '@/components/pickers/DayPicker';
 import { TimePicker } from '@/components/pickers/TimePicker';
 import { forecastOf } from '@/domain/alerts/forecast';

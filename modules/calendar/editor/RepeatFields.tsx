@@ -2,7 +2,7 @@ import { View } from 'react-native';
 import { Choices } from '@/components/form/Choices';
 import { Field } from '@/components/form/Field';
 import { WeekdayChoices } from '@/components/form/WeekdayChoices';
-import { layout } from '@/components/layout';
+import { layout } from '@/components/page/layout';
 import { DayPicker } from '@/components/pickers/DayPicker';
 import type { BlockDraft } from '@/domain/blocks/draft';
 import { weekdayOf } from '@/domain/days';

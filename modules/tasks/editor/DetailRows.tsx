@@ -1,7 +1,7 @@
 import { Choices } from '@/components/form/Choices';
 import { type Disclosure, FieldRow } from '@/components/form/FieldRow';
 import { formatDuration } from '@/domain/format';
-import { findLabel } from '@/domain/labels';
+import { findLabel } from '@/domain/records/labels';
 import { findById } from '@/domain/records';
 import { PRIORITY_NAMES } from '@/domain/tasks/draft';
 import { useColours } from '@/hooks/useTheme';

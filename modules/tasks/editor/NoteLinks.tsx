@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Chip } from '@/components/Chip';
-import { ErrorText } from '@/components/ErrorText';
-import { layout } from '@/components/layout';
+import { Chip } from '@/components/controls/Chip';
+import { ErrorText } from '@/components/content/ErrorText';
+import { layout } from '@/components/page/layout';
 import { type NoteLink, linksIn } from '@/domain/noteLinks';
 import { openLink } from '@/services/openLink';
 

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { Keyboard, StyleSheet } from 'react-native';
-import { Card } from '@/components/Card';
+import { Card } from '@/components/content/Card';
 import type { Disclosure } from '@/components/form/FieldRow';
 import { DetailRows } from './DetailRows';
 import type { TaskForm } from './useTaskForm';

@@ -2,7 +2,7 @@ import { Choices, type ValueProps } from '@/components/form/Choices';
 import { DayPicker } from '@/components/pickers/DayPicker';
 import { TimePicker } from '@/components/pickers/TimePicker';
 import { type ClockTime, type Day, minutesOf } from '@/domain/days';
-import { quickDays } from '@/domain/tasks/due';
+import { quickDays } from '@/domain/schedule/due';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectCalendarSettings } from '@/store/selectors/calendarSettings';

@@ -1,9 +1,15 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Chip } from '@/components/Chip';
+import { Chip } from '@/components/controls/Chip';
 import { Choices, type ValueProps } from '@/components/form/Choices';
-import { layout } from '@/components/layout';
-import { LABEL_NOUNS, type LabelKind, findLabel, isSameName, withoutRepeats } from '@/domain/labels';
+import { layout } from '@/components/page/layout';
+import {
+  LABEL_NOUNS,
+  type LabelKind,
+  findLabel,
+  isSameName,
+  withoutDuplicates,
+} from '@/domain/records/labels';
 import { useAppSelector } from '@/store/hooks';
 import { selectCategories, selectTags } from '@/store/selectors/data';
 import { LabelNameDialog } from './LabelNameDialog';
@@ -46,7 +52,7 @@ interface CategoryProps {
 
 export function CategoryChoices({ value, onChange }: CategoryProps) {
   const categories = useAppSelector(selectCategories);
-  const names = withoutRepeats([...categories.map(({ name }) => name), ...(value ? [value] : [])]);
+  const names = withoutDuplicates([...categories.map(({ name }) => name), ...(value ? [value] : [])]);
   const options = names.map((name) => ({
     value: name,
     label: name,
@@ -66,7 +72,7 @@ export function CategoryChoices({ value, onChange }: CategoryProps) {
 
 export function TagChoices({ value, onChange }: ValueProps<string[]>) {
   const tags = useAppSelector(selectTags);
-  const names = withoutRepeats([...tags.map(({ name }) => name), ...value]);
+  const names = withoutDuplicates([...tags.map(({ name }) => name), ...value]);
   return (
     <View style={layout.wrap}>
       {names.map((name) => {

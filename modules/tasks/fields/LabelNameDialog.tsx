@@ -1,7 +1,7 @@
 import { useState } from 'react';
-import { Confirm } from '@/components/Confirm';
+import { Confirm } from '@/components/overlay/Confirm';
 import { TextField } from '@/components/form/TextField';
-import { type LabelKind, newLabelProblem, tidyLabelName } from '@/domain/labels';
+import { type LabelKind, newLabelProblem, tidyLabelName } from '@/domain/records/labels';
 import type { Problem } from '@/domain/validation';
 
 interface Props {

@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { ErrorText } from '@/components/ErrorText';
+import { ErrorText } from '@/components/content/ErrorText';
 import { Choices } from '@/components/form/Choices';
-import { Text } from '@/components/Text';
+import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import { dayOf } from '@/domain/days';
 import { type RepeatPattern, patternOf } from '@/domain/repeat/pattern';

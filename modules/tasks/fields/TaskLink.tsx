@@ -1,11 +1,11 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { Chip } from '@/components/Chip';
-import { Dialog } from '@/components/Dialog';
-import { layout } from '@/components/layout';
-import { MenuRow } from '@/components/MenuRow';
-import { Text } from '@/components/Text';
+import { Button } from '@/components/controls/Button';
+import { Chip } from '@/components/controls/Chip';
+import { Dialog } from '@/components/overlay/Dialog';
+import { layout } from '@/components/page/layout';
+import { MenuRow } from '@/components/controls/MenuRow';
+import { Text } from '@/components/content/Text';
 import { type Task, findById } from '@/domain/records';
 import { searchTasks } from '@/domain/tasks/search';
 import { useAppSelector } from '@/store/hooks';

@@ -1,14 +1,14 @@
 import { View } from 'react-native';
-import { Button } from '@/components/Button';
-import { IconButton } from '@/components/IconButton';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
+import { Button } from '@/components/controls/Button';
+import { IconButton } from '@/components/controls/IconButton';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
 import { RADIUS, SPACE } from '@/constants/layout';
 import { countOf } from '@/domain/format';
 import type { DeletedTask } from '@/domain/records';
 import { daysLeftInBin } from '@/domain/tasks/bin';
 import { themedStyles } from '@/hooks/useTheme';
-import { restoreDeleted } from '@/store/bin';
+import { restoreDeleted } from '@/store/commands/bin';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
 export function DeletedRow({ task, onPurge }: { task: DeletedTask; onPurge(): void }) {

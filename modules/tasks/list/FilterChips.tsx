@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
-import { Chip } from '@/components/Chip';
-import { ChipStrip } from '@/components/ChipStrip';
+import { Chip } from '@/components/controls/Chip';
+import { ChipStrip } from '@/components/controls/ChipStrip';
 import type { Choice } from '@/components/form/Choices';
-import type { IconName } from '@/components/Icon';
+import type { IconName } from '@/components/content/Icon';
 import { GUTTER, SPACE } from '@/constants/layout';
 import { NO_FILTERS, type TaskFilters } from '@/domain/tasks/filters';
 import { toggled } from '@/domain/toggle';
@@ -10,7 +10,7 @@ import { useColours } from '@/hooks/useTheme';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectCategories, selectGoals, selectTags } from '@/store/selectors/data';
 import { selectTaskFilters } from '@/store/selectors/tasks';
-import { taskFiltersSet } from '@/store/taskFilters';
+import { taskFiltersSet } from '@/store/slices/taskFilters';
 import { priorityChoices } from '../priorities';
 
 export function FilterChips() {

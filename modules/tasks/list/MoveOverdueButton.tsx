@@ -1,8 +1,8 @@
-import { Button } from '@/components/Button';
+import { Button } from '@/components/controls/Button';
 import type { Task } from '@/domain/records';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
-import { rescheduleTasks } from '@/store/moves';
+import { rescheduleTasks } from '@/store/commands/moves';
 
 export function MoveOverdueButton({ tasks }: { tasks: readonly Task[] }) {
   const dispatch = useAppDispatch();

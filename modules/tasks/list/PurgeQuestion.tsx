@@ -1,8 +1,8 @@
-import { Confirm } from '@/components/Confirm';
+import { Confirm } from '@/components/overlay/Confirm';
 import type { DeletedTask } from '@/domain/records';
-import { purgeDeleted } from '@/store/bin';
+import { purgeDeleted } from '@/store/commands/bin';
 import { useAppDispatch } from '@/store/hooks';
-import { nameOf } from '@/store/taskNames';
+import { nameOf } from '@/store/wording/tasks';
 
 export function PurgeQuestion({ tasks, onClose }: { tasks: DeletedTask[]; onClose(): void }) {
   const dispatch = useAppDispatch();

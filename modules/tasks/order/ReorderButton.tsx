@@ -6,12 +6,12 @@ import {
   useContext,
   useState,
 } from 'react';
-import { Button } from '@/components/Button';
+import { Button } from '@/components/controls/Button';
 import { formatDuration } from '@/domain/format';
 import type { Task } from '@/domain/records';
 import type { Problem } from '@/domain/validation';
 import { useAppDispatch } from '@/store/hooks';
-import { orderTasks } from '@/store/order';
+import { orderTasks } from '@/store/commands/order';
 import type { OrderView } from './OrderView';
 
 /** `OrderView`, once the drag library has loaded. */

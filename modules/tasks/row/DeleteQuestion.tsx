@@ -1,8 +1,8 @@
-import { type Answer, Confirm } from '@/components/Confirm';
+import { type Answer, Confirm } from '@/components/overlay/Confirm';
 import { countOf } from '@/domain/format';
 import type { Task } from '@/domain/records';
 import type { Deletion } from '@/domain/tasks/bin';
-import { removeTasks } from '@/store/bin';
+import { removeTasks } from '@/store/commands/bin';
 import { useAppDispatch } from '@/store/hooks';
 
 interface Props {

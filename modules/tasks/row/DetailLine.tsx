@@ -1,6 +1,6 @@
 import { Fragment } from 'react';
-import { Icon } from '@/components/Icon';
-import { Text } from '@/components/Text';
+import { Icon } from '@/components/content/Icon';
+import { Text } from '@/components/content/Text';
 import { SEPARATOR } from '@/constants/typography';
 import type { TaskDetails } from './useTaskDetails';
 

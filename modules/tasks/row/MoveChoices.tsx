@@ -1,17 +1,17 @@
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { IconName } from '@/components/Icon';
-import { MenuRow } from '@/components/MenuRow';
+import type { IconName } from '@/components/content/Icon';
+import { MenuRow } from '@/components/controls/MenuRow';
 import { MonthPicker } from '@/components/pickers/MonthPicker';
-import { Text } from '@/components/Text';
+import { Text } from '@/components/content/Text';
 import type { Day } from '@/domain/days';
 import type { Task } from '@/domain/records';
 import { deadlineWarning, pickerWarning, workDayOf } from '@/domain/tasks/deadline';
-import { lostWithDate, quickDays } from '@/domain/tasks/due';
+import { lostWithDate, quickDays } from '@/domain/schedule/due';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
-import { rescheduleTasks } from '@/store/moves';
-import type { Saving } from '@/store/saving';
+import { rescheduleTasks } from '@/store/commands/moves';
+import type { Saving } from '@/store/commands/saving';
 import { selectCalendarSettings } from '@/store/selectors/calendarSettings';
 
 const QUICK_DAY_ICONS: IconName[] = ['sun', 'sunrise', 'coffee', 'skip-forward'];

@@ -1,8 +1,8 @@
 import { type AccessibilityActionEvent, View } from 'react-native';
-import { CheckCircle } from '@/components/CheckCircle';
-import { IconButton } from '@/components/IconButton';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { CheckCircle } from '@/components/controls/CheckCircle';
+import { IconButton } from '@/components/controls/IconButton';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import { RADIUS, SPACE } from '@/constants/layout';
 import type { Task } from '@/domain/records';
 import { themedStyles, useColours } from '@/hooks/useTheme';

@@ -5,7 +5,7 @@ import { describeRepeat } from '@/domain/repeat/describe';
 import { instantOf } from '@/domain/stamps';
 import { describeDeadline, describePlanned } from '@/domain/tasks/deadline';
 import { PRIORITY_NAMES } from '@/domain/tasks/draft';
-import { describeDue, dueOf, isLate } from '@/domain/tasks/due';
+import { describeDue, dueOf, isLate } from '@/domain/schedule/due';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectWillRing } from '@/store/selectors/alerts';

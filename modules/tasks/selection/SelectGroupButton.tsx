@@ -2,10 +2,10 @@
 // (./Selectable), with the tasks that pass its search and filters, folded or not. Only those are ever acted on.
 // This button then goes in each group's header, as its `action`.
 import type { ReactNode } from 'react';
-import { Button } from '@/components/Button';
+import { Button } from '@/components/controls/Button';
 import type { Task } from '@/domain/records';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { isSelected, selectIsSelecting, tasksDeselected, tasksSelected } from '@/store/selection';
+import { isSelected, selectIsSelecting, tasksDeselected, tasksSelected } from '@/store/slices/selection';
 
 interface Props {
   name: string;

@@ -2,7 +2,7 @@ import { type ReactNode, useContext, useEffect } from 'react';
 import type { Task } from '@/domain/records';
 import { ScreenFocusContext } from '@/hooks/useCloseWithScreen';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { selectIsSelecting, selectionEnded } from '@/store/selection';
+import { selectIsSelecting, selectionEnded } from '@/store/slices/selection';
 import { SelectableContext } from './SelectableContext';
 import { SelectionBar } from './SelectionBar';
 

@@ -1,5 +1,5 @@
 import { View } from 'react-native';
-import { Icon } from '@/components/Icon';
+import { Icon } from '@/components/content/Icon';
 import { themedStyles } from '@/hooks/useTheme';
 
 /** Square and in the accent, so that it is never taken for the done circle whose place it has. */

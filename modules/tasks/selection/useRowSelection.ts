@@ -1,7 +1,7 @@
 import { useContext } from 'react';
 import { haptics } from '@/services/haptics';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { isSelected, tasksDeselected, tasksSelected } from '@/store/selection';
+import { isSelected, tasksDeselected, tasksSelected } from '@/store/slices/selection';
 import { SelectableContext } from './SelectableContext';
 
 /** `isSelected` is null outside a selection. A row hears only of its own state, so a toggle redraws one row. */

@@ -1,11 +1,11 @@
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Card } from '@/components/Card';
-import { ErrorText } from '@/components/ErrorText';
-import { Icon } from '@/components/Icon';
-import { layout } from '@/components/layout';
-import { Text } from '@/components/Text';
-import { Touchable } from '@/components/Touchable';
+import { Card } from '@/components/content/Card';
+import { ErrorText } from '@/components/content/ErrorText';
+import { Icon } from '@/components/content/Icon';
+import { layout } from '@/components/page/layout';
+import { Text } from '@/components/content/Text';
+import { Touchable } from '@/components/controls/Touchable';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { dropIndex } from '@/domain/reorder';
 import { filledSteps } from '@/domain/tasks/draft';

@@ -6,7 +6,7 @@ import { moved } from '@/domain/reorder';
 import { LIMITS, type Problem, stepCountProblem, stepProblem } from '@/domain/validation';
 import { newId } from '@/services/ids';
 import { useAppDispatch } from '@/store/hooks';
-import { tickStep } from '@/store/tasks';
+import { tickStep } from '@/store/commands/tasks';
 import type { TaskForm } from '../useTaskForm';
 
 const isBlank = ({ text }: Step) => text.trim() === '';

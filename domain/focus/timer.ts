@@ -1,0 +1,140 @@
+import type { Changes } from '../records/changes';
+import { MINUTE_MS, dayOf } from '../days';
+import { withCategories } from './categories';
+import type { Data, FocusSession, Moment, Settings, TimerRun } from '../records';
+import { instantOf, toStamp } from '../stamps';
+
+export type TimerPhase = TimerRun['phase'];
+export type TimerLink = Pick<TimerRun, 'taskId' | 'blockId'>;
+export type TimerCommand = 'start' | 'pause' | 'skip' | 'stop';
+
+/** The run after some step, and the session that the step finished, if any. */
+export interface TimerStep {
+  run: TimerRun | null;
+  session: FocusSession | null;
+}
+
+export const PHASE_NAMES: Record<TimerPhase, string> = {
+  work: 'Focus',
+  shortBreak: 'Break',
+  longBreak: 'Long break',
+};
+const NO_LINK: TimerLink = { taskId: null, blockId: null };
+
+const LENGTH_SETTINGS = { work: 'workMin', shortBreak: 'shortBreakMin', longBreak: 'longBreakMin' } as const;
+const usualLengthMs = (phase: TimerPhase, settings: Settings) => settings[LENGTH_SETTINGS[phase]] * MINUTE_MS;
+
+/** A work interval that the user has not begun. It follows the settings until it starts. */
+export function waitingRun(index = 0, { taskId, blockId }: TimerLink = NO_LINK): TimerRun {
+  const unstarted = { endsAt: null, remainingMs: 0, lengthMs: null, startedAt: null, sessionId: null };
+  return { phase: 'work', index, paused: true, ...unstarted, idleSince: null, taskId, blockId };
+}
+
+export const idleFrom = (run: TimerRun, at: number): TimerRun =>
+  run.paused ? { ...run, idleSince: toStamp(at) } : run;
+
+export const isWaiting = (run: TimerRun) => run.paused && run.startedAt === null && run.remainingMs === 0;
+export const lengthMsOf = (run: TimerRun, settings: Settings) =>
+  run.lengthMs ?? usualLengthMs(run.phase, settings);
+export const endInstantOf = (run: TimerRun | null) =>
+  run?.endsAt && !run.paused ? instantOf(run.endsAt) : null;
+
+export function remainingMsOf(run: TimerRun, settings: Settings, now: number): number {
+  const length = lengthMsOf(run, settings);
+  if (isWaiting(run)) return length;
+  const end = endInstantOf(run);
+  return Math.min(length, end === null ? run.remainingMs : Math.max(0, end - now));
+}
+
+const running = (run: TimerRun, remainingMs: number, from: number): TimerRun => ({
+  ...run,
+  paused: false,
+  idleSince: null,
+  remainingMs,
+  endsAt: toStamp(from + remainingMs),
+});
+
+/** A break starts by itself; the work after it waits for the user. */
+export function nextInterval(run: TimerRun, settings: Settings, at: number): TimerRun {
+  if (run.phase !== 'work') return idleFrom(waitingRun(run.index + 1, run), at);
+  const phase = (run.index + 1) % settings.longEvery === 0 ? 'longBreak' : 'shortBreak';
+  const lengthMs = usualLengthMs(phase, settings);
+  return running({ ...run, phase, lengthMs, startedAt: toStamp(at) }, lengthMs, at);
+}
+
+/** Paused time is not focus time, and less than a minute is not worth a record. */
+function sessionOf(run: TimerRun, settings: Settings, { now, newId }: Moment): FocusSession | null {
+  const remaining = remainingMsOf(run, settings, now);
+  const focusedMs = lengthMsOf(run, settings) - remaining;
+  if (run.phase !== 'work' || focusedMs < MINUTE_MS) return null;
+  return {
+    id: run.sessionId ?? newId(),
+    taskId: run.taskId,
+    blockId: run.blockId,
+    categoryId: null,
+    // A clock that was set back leaves the noted start too late.
+    start:
+      run.startedAt && instantOf(run.startedAt) <= now - focusedMs ? run.startedAt : toStamp(now - focusedMs),
+    end: toStamp(now),
+    minutes: Math.floor(focusedMs / MINUTE_MS),
+    completed: remaining === 0,
+  };
+}
+
+const HOUR_MS = 60 * MINUTE_MS;
+/** How long an idle timer keeps its round count and links. Working through midnight is still one sitting. */
+const SITTING_GAP_MS = { sameDay: 8 * HOUR_MS, overMidnight: HOUR_MS };
+
+/** A paused round is never over, since it holds minutes that are not saved yet. */
+export function isSittingOver(run: TimerRun | null, now: number): boolean {
+  if (!run?.idleSince || (run.phase === 'work' && !isWaiting(run))) return false;
+  const since = instantOf(run.idleSince);
+  return now - since >= SITTING_GAP_MS[dayOf(since) === dayOf(now) ? 'sameDay' : 'overMidnight'];
+}
+
+/** Notes that at most `leftMs` remain, whatever the clock says, so that setting it back loses no work. */
+export function withProgress(run: TimerRun | null, leftMs: number, now: number): TimerRun | null {
+  const end = endInstantOf(run);
+  if (run === null || end === null || end <= now) return run;
+  return running(run, Math.max(0, Math.min(end - now, leftMs)), now);
+}
+
+/** Brings the stored run up to the clock, however long the app was away. */
+export function catchUp(settings: Settings, { now, newId }: Moment): TimerStep {
+  let run = settings.timerRun;
+  let session: FocusSession | null = null;
+  for (let end = endInstantOf(run); run !== null && end !== null && end <= now; end = endInstantOf(run)) {
+    session ??= sessionOf(run, settings, { now: end, newId });
+    run = nextInterval(run, settings, end);
+  }
+  return { run: isSittingOver(run, now) ? null : run, session };
+}
+
+export function commandTimer(settings: Settings, command: TimerCommand, moment: Moment): TimerStep {
+  const { now, newId } = moment;
+  const caughtUp = catchUp(settings, moment);
+  const run = caughtUp.run ?? waitingRun();
+  const remainingMs = remainingMsOf(run, settings, now);
+  const ending = () => caughtUp.session ?? sessionOf(run, settings, moment);
+  switch (command) {
+    case 'start': {
+      const begun = isWaiting(run)
+        ? { ...run, lengthMs: remainingMs, startedAt: toStamp(now), sessionId: newId() }
+        : run;
+      return { ...caughtUp, run: running(begun, remainingMs, now) };
+    }
+    case 'pause':
+      return run.paused
+        ? caughtUp
+        : { ...caughtUp, run: idleFrom({ ...run, paused: true, endsAt: null, remainingMs }, now) };
+    case 'skip':
+      return isWaiting(run) ? caughtUp : { run: nextInterval(run, settings, now), session: ending() };
+    case 'stop':
+      return { run: null, session: ending() };
+  }
+}
+
+export const timerChanges = (data: Data, { run, session }: TimerStep): Changes => ({
+  settings: { timerRun: run },
+  focusSessions: { put: session ? withCategories(data, [session]) : [] },
+});

@@ -1,0 +1,53 @@
+import { type TextFile, writeExport } from '@/domain/backup/writeExport';
+import { dayOf } from '@/domain/days';
+import { EMPTY_USER_DATA, type UserData } from '@/domain/records';
+import { NO_FILTERS } from '@/domain/tasks/filters';
+import { BLANK_ENTRY, captureSet } from '../slices/capture';
+import type { EventName } from '../slices/data';
+import { type Saving, saveForm } from './saving';
+import type { AppThunk } from '../state';
+import { taskFiltersSet } from '../slices/taskFilters';
+
+export const exportData =
+  (): AppThunk<TextFile> =>
+  (_dispatch, getState, { now }) =>
+    writeExport(getState().data, now());
+
+/** One write, so a kill leaves all of the old data or all of the new. */
+const replaceWith =
+  (name: EventName, data: UserData): Saving =>
+  async (dispatch) => {
+    const problem = await dispatch(saveForm(name, { replace: { ...data, scheduledAlerts: [] } }));
+    if (problem) return problem;
+    dispatch(taskFiltersSet(NO_FILTERS));
+    dispatch(captureSet(BLANK_ENTRY));
+    return null;
+  };
+
+/** Takes what `readExport` gave. A timer that was running is dropped, since nobody knows how its round ended. */
+export function replaceData(data: UserData) {
+  const { timerRun } = data.settings;
+  const settings = { ...data.settings, timerRun: timerRun?.paused ? timerRun : null };
+  return replaceWith('data/restored', { ...data, settings });
+}
+
+export const deleteAllData = () => replaceWith('data/deleted', EMPTY_USER_DATA);
+
+export const retryLoad =
+  (): AppThunk<Promise<void>> =>
+  (_dispatch, _getState, { saver }) =>
+    saver.load();
+
+export const startOver =
+  (): AppThunk<Promise<void>> =>
+  (_dispatch, _getState, { saver }) =>
+    saver.startOver();
+
+/** For a store that will not load: its rows exactly as they are. */
+export const exportStoredBytes =
+  (): AppThunk<Promise<TextFile>> =>
+  async (_dispatch, _getState, { saver, now }) => {
+    const rows = await saver.dump();
+    if (Object.values(rows).every((row) => row === null)) throw new Error('Nothing could be read');
+    return { name: `planner-stored-${dayOf(now())}.json`, text: JSON.stringify(rows) };
+  };

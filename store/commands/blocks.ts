@@ -1,0 +1,62 @@
+import { type BlockDraft, blockOfDraft } from '@/domain/blocks/draft';
+import { type Scope, deleteBlock, draggedDraft, editBlock } from '@/domain/blocks/edits';
+import { blocksBeside, clashOf, describeClash } from '@/domain/blocks/outcome';
+import type { Occurrence } from '@/domain/blocks/recurrence';
+import { dayOf } from '@/domain/days';
+import type { EventName } from '../slices/data';
+import { noticeClosed } from '../slices/notices';
+import { type Edit, type Saving, saveForm, saveUndoable } from './saving';
+
+/** For the answer to a question, whose dialog shows a failure itself. */
+const saveAnswer =
+  (name: EventName, edit: Edit, about: { label: string; note?: string }): Saving =>
+  async (dispatch) => {
+    const problem = await dispatch(saveUndoable(name, edit, { ...about, waitsForWrite: true }));
+    if (problem) dispatch(noticeClosed());
+    return problem;
+  };
+
+const labelOf = (verb: string, { block }: Occurrence, scope: Scope) =>
+  `${verb}${block.recurrence ? ` ${scope}` : ''}: “${block.title}”`;
+
+const editing =
+  (occurrence: Occurrence, draft: BlockDraft, scope: Scope): Edit =>
+  (data, { newId }) =>
+    editBlock(data, occurrence, draft, scope, newId);
+
+export const addBlock = (draft: BlockDraft) =>
+  saveForm('blocks/added', (_data, { newId }) => ({ blocks: { put: [blockOfDraft(newId(), draft)] } }));
+
+export function saveBlock(occurrence: Occurrence, draft: BlockDraft, scope: Scope): Saving {
+  const edit = editing(occurrence, draft, scope);
+  return occurrence.block.recurrence
+    ? saveAnswer('blocks/edited', edit, { label: labelOf('Changed', occurrence, scope) })
+    : saveForm('blocks/edited', edit);
+}
+
+export const moveBlock =
+  (occurrence: Occurrence, shift: { days: number; minutes: number }, scope: Scope): Saving =>
+  (dispatch, getState, { now, format }) => {
+    const { data } = getState();
+    const today = dayOf(now());
+    const draft = draggedDraft(occurrence, shift.days, shift.minutes);
+    const { weekStart } = data.settings;
+    const clash = clashOf(
+      { occurrence, draft, weekStart },
+      scope,
+      blocksBeside(data, occurrence.block),
+      today,
+    );
+    const save = occurrence.block.recurrence ? saveAnswer : saveUndoable;
+    return dispatch(
+      save('blocks/moved', editing(occurrence, draft, scope), {
+        label: labelOf('Moved', occurrence, scope),
+        note: clash && `Overlaps ${describeClash(clash, today, format)}.`,
+      }),
+    );
+  };
+
+export const removeBlock = (occurrence: Occurrence, scope: Scope) =>
+  saveAnswer('blocks/deleted', (data) => deleteBlock(data, occurrence, scope), {
+    label: labelOf('Deleted', occurrence, scope),
+  });

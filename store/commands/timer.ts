@@ -1,0 +1,65 @@
+import { createAction } from '@reduxjs/toolkit';
+import type { Stamp } from '@/domain/stamps';
+import {
+  type TimerCommand,
+  type TimerLink,
+  catchUp,
+  commandTimer,
+  idleFrom,
+  isWaiting,
+  timerChanges,
+  waitingRun,
+  withProgress,
+} from '@/domain/focus/timer';
+import { focusRequested } from '../slices/focusRequest';
+import type { AppThunk } from '../state';
+import { type Saving, saveForm, saveQuietly, saveTap } from './saving';
+
+const EVENTS = { start: 'started', pause: 'paused', skip: 'skipped', stop: 'stopped' } as const;
+
+/** Has the timer's saga look for a clock that was set back, before a command reads the time. */
+export const timerConsulted = createAction('timer/consulted');
+
+export const controlTimer =
+  (command: TimerCommand): Saving =>
+  (dispatch) => {
+    dispatch(timerConsulted());
+    return dispatch(
+      saveTap(`timer/${EVENTS[command]}`, (data, moment) =>
+        timerChanges(data, commandTimer(data.settings, command, moment)),
+      ),
+    );
+  };
+
+export const linkTimer = (link: Partial<TimerLink>) =>
+  saveTap('timer/linked', (data, moment) => {
+    const { run, session } = catchUp(data.settings, moment);
+    return timerChanges(data, { run: idleFrom({ ...(run ?? waitingRun()), ...link }, moment.now), session });
+  });
+
+export const endInterval = () =>
+  saveQuietly('timer/intervalEnded', (data, moment) => timerChanges(data, catchUp(data.settings, moment)));
+
+/** It names the interval by its end, so it leaves alone a run that another tab has changed since. */
+export const noteProgress = (endsAt: Stamp | null, leftMs: number) =>
+  saveQuietly('timer/progressed', ({ settings: { timerRun } }, { now }) =>
+    timerRun?.endsAt === endsAt ? { settings: { timerRun: withProgress(timerRun, leftMs, now) } } : {},
+  );
+
+export const focusOn =
+  (taskId: string): AppThunk =>
+  (dispatch, getState) => {
+    const run = getState().data.settings.timerRun;
+    const isTaken = run?.phase === 'work' && !isWaiting(run) && run.taskId !== null && run.taskId !== taskId;
+    if (isTaken) dispatch(focusRequested(taskId));
+    else void dispatch(linkTimer({ taskId }));
+  };
+
+/** Stops the round, whose minutes stay with its own task, and readies a new one. */
+export const switchFocusTo = (taskId: string) =>
+  saveForm('timer/switched', (data, moment) =>
+    timerChanges(data, {
+      ...commandTimer(data.settings, 'stop', moment),
+      run: idleFrom(waitingRun(0, { taskId, blockId: null }), moment.now),
+    }),
+  );
