@@ -21,6 +21,37 @@ const upwardImports = LAYERS.slice(1).map((layer, index) => ({
   message: 'Imports run down the layers; see docs/architecture.md.',
 }));
 
+// The same within domain/. Its loose files are the ground, and import no folder.
+const DOMAIN_FOLDERS = [
+  'backup',
+  'write',
+  'insights',
+  'today',
+  'plan',
+  'entry',
+  'capture',
+  'alerts',
+  'tasks',
+  'goals',
+  'habits',
+  'focus',
+  'blocks',
+  'schedule',
+  'repeat',
+  'records',
+].map((name) => `./domain/${name}`);
+
+const upwardDomainImports = [...DOMAIN_FOLDERS.slice(1), './domain/*.ts'].map((target, index) => ({
+  target,
+  from: DOMAIN_FOLDERS.slice(0, index + 1),
+  message: 'Folders in domain/ import one way; see docs/architecture.md.',
+}));
+
+const keepToSchedule = (...fields) => [
+  'error',
+  ...fields.map((property) => ({ property, message: 'Read a schedule through domain/schedule.' })),
+];
+
 const forbid = (files, group, message) => ({
   files,
   ignores: TESTS,
@@ -47,6 +78,7 @@ module.exports = defineConfig([
         {
           zones: [
             ...upwardImports,
+            ...upwardDomainImports,
             { target: folders(['components', 'hooks']), from: './store', message: 'Shared UI takes props.' },
             {
               target: './modules/tasks',
@@ -123,6 +155,22 @@ module.exports = defineConfig([
         },
       ],
     },
+  },
+  {
+    files: ['{app,modules,store,domain}/**/*.{ts,tsx}'],
+    ignores: [...TESTS, 'domain/schedule/**'],
+    rules: { 'no-restricted-properties': keepToSchedule('dueAt', 'isDeadline', 'plannedOn') },
+  },
+  {
+    // A typed line and a form's draft have fields of the same names, which become a schedule in tasks/draft.ts.
+    files: [
+      'domain/{capture,entry}/**',
+      'domain/tasks/draft.ts',
+      'modules/capture/**',
+      'modules/tasks/editor/**',
+    ],
+    ignores: TESTS,
+    rules: { 'no-restricted-properties': keepToSchedule('dueAt') },
   },
   { files: ['**/*.{js,mjs}', ...TESTS], languageOptions: { globals: globals.node } },
   { files: TESTS, languageOptions: { globals: { ...globals.jest, setTimeZone: 'readonly' } } },

@@ -22,7 +22,7 @@ export type StackRoutes = {
   HabitDetail: { habitId: string };
   Capture: CaptureOrigin;
   /** Without an id it opens the draft that capture handed over. */
-  TaskEditor: { taskId?: string };
+  TaskEditor: { taskId?: string; day?: string };
   /** `day` picks the occurrence of a recurring block; `start` (epoch ms) prefills a new one. */
   BlockEditor: { blockId?: string; day?: string; start?: number; taskId?: string; capture?: CaptureOrigin };
   GoalEditor: { goalId?: string };

@@ -31,7 +31,7 @@ function answer(line: string): string {
   const { date, time } = fields;
   const next =
     repeat && date && isDay(date)
-      ? followingDays(repeatFrom(repeat, date, time), date, context.now.getTime())
+      ? followingDays(repeatFrom(repeat, date, time), context.now.getTime())
       : [];
   return JSON.stringify({ ...fields, next, afterDone: repeat?.afterDone ?? false });
 }

@@ -1,9 +1,9 @@
 import { type Dispatch, configureStore } from '@reduxjs/toolkit';
 import createSagaMiddleware from 'redux-saga';
 import type { Services } from '@/services/types';
-import { clockAt } from './slices/clock';
 import { createSaver } from './persistence/saver';
 import { rootSaga } from './sagas/root';
+import { clockAt } from './slices/clock';
 import { type Context, rootReducer } from './state';
 
 /** Makes the store and starts loading it. `stop` ends its sagas. */

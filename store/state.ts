@@ -1,5 +1,6 @@
 import { type ThunkAction, type ThunkDispatch, type UnknownAction, combineSlices } from '@reduxjs/toolkit';
 import type { Services } from '@/services/types';
+import type { Saver } from './persistence/saver';
 import { alertsSlice } from './slices/alerts';
 import { calendarSlice } from './slices/calendar';
 import { captureSlice } from './slices/capture';
@@ -8,7 +9,6 @@ import { dataReducer } from './slices/data';
 import { focusRequestSlice } from './slices/focusRequest';
 import { loadingSlice } from './slices/loading';
 import { noticesSlice } from './slices/notices';
-import type { Saver } from './persistence/saver';
 import { resumeSlice } from './slices/resume';
 import { selectionSlice } from './slices/selection';
 import { taskFiltersSlice } from './slices/taskFilters';

@@ -1,9 +1,9 @@
-import { commit } from '@/domain/write/commit';
 import { createFormat } from '@/domain/format';
 import { EMPTY_DATA } from '@/domain/records';
 import { patternOf } from '@/domain/repeat/pattern';
 import { repeatFrom } from '@/domain/repeat/series';
 import { toStamp } from '@/domain/stamps';
+import { commit } from '@/domain/write/commit';
 
 /** Wednesday; New York's clocks change on the 14th. */
 export const NOW = '2027-03-10T10:00';
@@ -36,7 +36,9 @@ export const aTask = (title, fields = {}) => ({
     isDeadline: false,
     plannedOn: null,
     rank: null,
+    rankedOn: null,
     repeat: null,
+    followsId: null,
     steps: [],
     status: 'open',
     completedAt: null,
@@ -101,17 +103,19 @@ export const dataWith = ({ settings = {}, ...records } = {}) => ({
   settings: { ...EMPTY_DATA.settings, ...settings },
 });
 
-export const committed = (data, changes) => commit(data, changes).data;
+export const committed = (data, changes) => commit(data, changes, at(NOW)).data;
 
-/** Version 1 data with what version 2 adds to it. */
-export const asVersion2 = (data) => ({
+/** Version 1 data with what later versions add to it. */
+export const asUpgraded = (data) => ({
   ...data,
   tasks: data.tasks.map((task) => ({
     ...task,
     isDeadline: false,
     plannedOn: null,
     rank: null,
+    rankedOn: null,
     repeat: null,
+    followsId: null,
     steps: [],
   })),
   blocks: data.blocks.map((block) => ({ ...block, byPlanner: false })),

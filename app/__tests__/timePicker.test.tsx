@@ -1,5 +1,5 @@
-import { launch, press, setTime, stored } from '@/testing/app';
 import { clockTimeOf } from '@/domain/days';
+import { launch, press, setTime, stored } from '@/testing/app';
 import { aReminder } from '@/testing/records';
 
 test.each([

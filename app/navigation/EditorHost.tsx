@@ -1,8 +1,8 @@
 import { type NavigationAction, useNavigation, usePreventRemove, useRoute } from '@react-navigation/native';
 import { type ReactNode, useEffect, useRef, useState } from 'react';
 import { Button } from '@/components/controls/Button';
-import { Dialog } from '@/components/overlay/Dialog';
 import { EditorContext } from '@/components/form/EditorContext';
+import { Dialog } from '@/components/overlay/Dialog';
 import type { FormValues } from '@/domain/records/resumeDraft';
 import { openForms, unsavedForms } from './openForms';
 

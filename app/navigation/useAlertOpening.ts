@@ -1,16 +1,18 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import type { Alert } from '@/domain/alerts/types';
-import { isSameValue } from '@/domain/records/changes';
 import { type Data, findById } from '@/domain/records';
-import { alertOpeningSet } from '@/store/slices/alerts';
+import { isSameValue } from '@/domain/records/changes';
 import { useAppSelector, useAppStore } from '@/store/hooks';
+import { alertOpeningSet } from '@/store/slices/alerts';
 
 /** Null if the alert's owner has been deleted since it rang. */
 function destinationOf({ ownerType, ownerId, occurrence }: Alert, data: Data): [string, object?] | null {
   switch (ownerType) {
     case 'task':
-      return findById(data.tasks, ownerId) ? ['TaskEditor', { taskId: ownerId }] : null;
+      return findById(data.tasks, ownerId)
+        ? ['TaskEditor', { taskId: ownerId, ...(occurrence && { day: occurrence }) }]
+        : null;
     case 'block':
       return findById(data.blocks, ownerId) ? ['BlockEditor', { blockId: ownerId, day: occurrence }] : null;
     case 'habit':

@@ -1,5 +1,5 @@
-import { Button } from '@/components/controls/Button';
 import { ErrorText } from '@/components/content/ErrorText';
+import { Button } from '@/components/controls/Button';
 import { MessagePage } from '@/components/page/MessagePage';
 import { useExport } from '@/modules/settings/useExport';
 import { exportData } from '@/store/commands/backup';

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { layout } from '@/components/page/layout';
 import { Segmented } from '@/components/controls/Segmented';
+import { layout } from '@/components/page/layout';
 import { countOf } from '@/domain/format';
 import { GoalList } from '@/modules/goals/GoalList';
 import { HabitList } from '@/modules/habits/HabitList';

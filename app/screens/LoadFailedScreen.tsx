@@ -1,7 +1,7 @@
 import { useState } from 'react';
+import { ErrorText } from '@/components/content/ErrorText';
 import { Button } from '@/components/controls/Button';
 import { Confirm } from '@/components/overlay/Confirm';
-import { ErrorText } from '@/components/content/ErrorText';
 import { MessagePage } from '@/components/page/MessagePage';
 import { useExport } from '@/modules/settings/useExport';
 import { exportStoredBytes, retryLoad, startOver } from '@/store/commands/backup';

@@ -1,8 +1,8 @@
 import Constants from 'expo-constants';
 import { useState } from 'react';
+import { Text } from '@/components/content/Text';
 import { layout } from '@/components/page/layout';
 import { Screen, ScreenScroll } from '@/components/page/Screen';
-import { Text } from '@/components/content/Text';
 import { DataSection } from '@/modules/settings/DataSection';
 import { LabelManager } from '@/modules/settings/LabelManager';
 import { PinnedProblem } from '@/modules/settings/PinnedProblem';

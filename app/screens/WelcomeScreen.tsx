@@ -1,14 +1,14 @@
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
 import { ErrorText } from '@/components/content/ErrorText';
 import { Icon, type IconName } from '@/components/content/Icon';
+import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
 import { layout } from '@/components/page/layout';
 import { MessagePage } from '@/components/page/MessagePage';
-import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
-import { permissionWanted } from '@/store/slices/alerts';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { dismissWelcome } from '@/store/commands/settings';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { permissionWanted } from '@/store/slices/alerts';
 
 const POINTS: [IconName, string][] = [
   ['edit-3', 'Just type “Essay due Friday 5pm”.'],

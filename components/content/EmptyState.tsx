@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { SPACE } from '@/constants/layout';
 import { themedStyles } from '@/hooks/useTheme';
-import { Icon, type IconName } from './Icon';
 import { layout } from '../page/layout';
+import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 
 interface Props {

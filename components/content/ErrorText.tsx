@@ -1,6 +1,6 @@
 import { View } from 'react-native';
-import { Icon } from './Icon';
 import { layout } from '../page/layout';
+import { Icon } from './Icon';
 import { Text } from './Text';
 
 interface Props {

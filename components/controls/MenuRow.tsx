@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { Icon, type IconName } from '../content/Icon';
-import { layout } from '../page/layout';
 import { Text } from '../content/Text';
+import { layout } from '../page/layout';
 import { Touchable, type TouchableProps } from './Touchable';
 
 interface Props extends TouchableProps {

@@ -1,8 +1,8 @@
 import { View } from 'react-native';
+import { Text } from '../content/Text';
+import { layout } from '../page/layout';
 import { Button } from './Button';
 import { IconButton } from './IconButton';
-import { layout } from '../page/layout';
-import { Text } from '../content/Text';
 
 interface Props {
   title: string;

@@ -1,6 +1,6 @@
 import { type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
-import { pressOnSpace } from './pressOnSpace';
 import { GuardedPressable, type GuardedPressableProps } from '../taps/GuardedPressable';
+import { pressOnSpace } from './pressOnSpace';
 
 export interface TouchableProps extends Omit<GuardedPressableProps, 'style' | 'onPress'> {
   style?: StyleProp<ViewStyle>;

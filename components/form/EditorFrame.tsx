@@ -4,11 +4,11 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { GUTTER, SPACE } from '@/constants/layout';
 import type { Problem } from '@/domain/validation';
 import { themedStyles } from '@/hooks/useTheme';
-import { Button } from '../controls/Button';
 import { ErrorText } from '../content/ErrorText';
+import { Text } from '../content/Text';
+import { Button } from '../controls/Button';
 import { IconButton } from '../controls/IconButton';
 import { layout } from '../page/layout';
-import { Text } from '../content/Text';
 import { useEditorHost } from './EditorContext';
 
 interface Props {

@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 import type { Problem } from '@/domain/validation';
 import { useSubmit } from '@/hooks/useSubmit';
+import { ErrorText } from '../content/ErrorText';
 import { Button, type ButtonKind } from '../controls/Button';
 import { Dialog } from './Dialog';
-import { ErrorText } from '../content/ErrorText';
 
 export interface Answer {
   label: string;

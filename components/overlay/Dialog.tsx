@@ -5,10 +5,10 @@ import { COLUMN_WIDTH, RADIUS, SPACE } from '@/constants/layout';
 import { useCloseWithScreen } from '@/hooks/useCloseWithScreen';
 import { useCountAsOpenDialog } from '@/hooks/useHasOpenDialog';
 import { themedStyles } from '@/hooks/useTheme';
+import { Text } from '../content/Text';
+import { TapCatcher } from '../taps/TapCatcher';
 import { Overlay } from './Overlay';
 import { Rise } from './Rise';
-import { TapCatcher } from '../taps/TapCatcher';
-import { Text } from '../content/Text';
 
 interface Props {
   title: string;

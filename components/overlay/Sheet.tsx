@@ -14,8 +14,8 @@ import { SPRING } from '@/constants/motion';
 import { useEscapeKey } from '@/hooks/useEscapeKey';
 import { themedStyles } from '@/hooks/useTheme';
 import { clearOfFooter } from '../page/clearOfFooter';
-import { TapCatcher } from '../taps/TapCatcher';
 import { UNSCROLLABLE } from '../page/unscrollable';
+import { TapCatcher } from '../taps/TapCatcher';
 
 interface Props {
   label: string;

@@ -4,9 +4,9 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { GUTTER, SPACE } from '@/constants/layout';
 import { useClearance } from '@/hooks/useClearance';
 import { themedStyles } from '@/hooks/useTheme';
+import { Text } from '../content/Text';
 import { IconButton } from '../controls/IconButton';
 import { layout } from './layout';
-import { Text } from '../content/Text';
 
 interface Props {
   kicker?: string;

@@ -4,8 +4,8 @@ import { TOUCH_TARGET } from '@/constants/layout';
 import { type Day, daysIn, monthOf, shiftDay, weekOf, weekdaysFrom } from '@/domain/days';
 import { themedStyles } from '@/hooks/useTheme';
 import { format } from '@/services/locale';
-import { Pager } from '../controls/Pager';
 import { Text } from '../content/Text';
+import { Pager } from '../controls/Pager';
 import { Touchable } from '../controls/Touchable';
 
 export interface CalendarSettings {

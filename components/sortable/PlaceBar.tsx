@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '@/constants/layout';
+import { Text } from '../content/Text';
 import { IconButton } from '../controls/IconButton';
 import { layout } from '../page/layout';
-import { Text } from '../content/Text';
 import { placesFrom } from './places';
 
 interface Props {

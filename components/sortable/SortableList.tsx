@@ -3,8 +3,8 @@ import { View } from 'react-native';
 import type Animated from 'react-native-reanimated';
 import type { AnimatedRef } from 'react-native-reanimated';
 import Sortable from 'react-native-sortables';
-import { holdScrolling } from '../lists/holdScrolling';
 import { IconButton } from '../controls/IconButton';
+import { holdScrolling } from '../lists/holdScrolling';
 import { PlaceBar } from './PlaceBar';
 import { placesFrom } from './places';
 

@@ -6,9 +6,9 @@ import type { ColourName } from '@/constants/colours';
 import { RADIUS, SPACE } from '@/constants/layout';
 import { useColours } from '@/hooks/useTheme';
 import { Icon, type IconName } from '../content/Icon';
-import { TapCatcher } from '../taps/TapCatcher';
 import { Text } from '../content/Text';
 import { Touchable } from '../controls/Touchable';
+import { TapCatcher } from '../taps/TapCatcher';
 import { useSwipe } from './useSwipe';
 
 export interface SwipeAction {

@@ -1,14 +1,14 @@
 import { readFileSync } from 'node:fs';
 import { sampleData } from '@/bench/sampleData';
-import { NOW, asVersion2, at } from '@/testing/records';
+import { NOW, asUpgraded, at } from '@/testing/records';
 import { readExport } from '../backup/readExport';
 import { exportSizeProblem, writeExport } from '../backup/writeExport';
-import { waitingRun } from '../focus/timer';
 import { isDay, twoDigits } from '../days';
+import { waitingRun } from '../focus/timer';
 import { recordsFault } from '../write/integrity';
 
 const TEXT = readFileSync(`${__dirname}/fixtures/export-v1.json`, 'utf8');
-const { version, exportedAt, ...DATA } = asVersion2(JSON.parse(TEXT));
+const { version, exportedAt, ...DATA } = asUpgraded(JSON.parse(TEXT));
 
 function edited(edit) {
   const file = JSON.parse(writeExport(readExport(TEXT).data, at(NOW)).text);

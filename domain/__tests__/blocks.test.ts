@@ -17,12 +17,12 @@ import {
 import { readExport } from '../backup/readExport';
 import { writeExport } from '../backup/writeExport';
 import { blockOfDraft, blockProblems, draftOfOccurrence, newBlockDraft, spanAt } from '../blocks/draft';
-import { firstFreeSpan } from '../plan/firstSlot';
 import { deleteBlock, draggedDraft, editBlock } from '../blocks/edits';
 import { firstOverlap } from '../blocks/overlap';
 import { occurrenceOn, occurrencesIn } from '../blocks/recurrence';
 import { placeSideBySide, slicesOn } from '../blocks/slices';
 import { minuteOfDay } from '../days';
+import { firstFreeSpan } from '../plan/firstSlot';
 
 const TODAY = '2027-03-10';
 const draftOf = (fields) => ({ ...newBlockDraft(at(NOW), {}), title: 'Block', ...fields });

@@ -1,7 +1,7 @@
 import { NOW } from '@/testing/records';
-import { WORKING_WEEK, patternOf } from '../repeat/pattern';
 import { choose, chooseRepeat, chooseTags, dismiss, readEntry } from '../entry';
 import { suggestLabels } from '../entry/suggestions';
+import { WORKING_WEEK, patternOf } from '../repeat/pattern';
 
 const contextWith = (defaults = {}) => ({
   now: new Date(NOW),

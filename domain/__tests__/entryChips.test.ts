@@ -1,13 +1,13 @@
 import fc from 'fast-check';
 import { SEEDED } from '@/testing/properties';
 import { format } from '@/testing/records';
-import { patternOf } from '../repeat/pattern';
-import { dueAtOf } from '../tasks/draft';
-import { dueWarning } from '../tasks/dueWarning';
 import { choose, chooseRepeat, chooseTags, dismiss, readEntry } from '../entry';
 import { followLabel } from '../entry/followLabels';
 import { joinEntries } from '../entry/join';
 import { suggestNewCategory } from '../entry/suggestions';
+import { patternOf } from '../repeat/pattern';
+import { dueAtOf } from '../tasks/draft';
+import { dueWarning } from '../tasks/dueWarning';
 
 const [TODAY, TOMORROW, FRIDAY, MONDAY] = ['2027-03-10', '2027-03-11', '2027-03-12', '2027-03-15'] as const;
 const at = (now: string, defaults = {}) => ({

@@ -1,8 +1,8 @@
 import { SWATCHES, swatchAt, withDistinctColours } from '@/constants/colours';
 import { aGoal, committed, dataWith, newId } from '@/testing/records';
 import { describeStatus } from '../goals';
-import { labelResolver } from '../records/labels';
 import { percentOf } from '../percent';
+import { labelResolver } from '../records/labels';
 
 test.each([
   [199, 200, 99],

@@ -1,6 +1,6 @@
 import { NOW, at } from '@/testing/records';
-import { createFormat } from '../format';
 import { blockOfTask, habitOfTask } from '../entry/handOver';
+import { createFormat } from '../format';
 import { patternOf } from '../repeat/pattern';
 import { BLANK_TASK } from '../tasks/draft';
 

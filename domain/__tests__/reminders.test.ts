@@ -17,11 +17,11 @@ import { KEEP_GOING, planAlerts } from '../alerts/plan';
 import { remediesFor } from '../alerts/remedies';
 import { blockRings, habitRings, taskRings } from '../alerts/rings';
 import { dayOf } from '../days';
+import { dismiss, readEntry } from '../entry';
+import { quickDays } from '../schedule/due';
 import { toStamp } from '../stamps';
 import { draftOfTask, taskProblems, timingOf } from '../tasks/draft';
 import { updateTask } from '../tasks/save';
-import { quickDays } from '../schedule/due';
-import { dismiss, readEntry } from '../entry';
 
 const now = at(NOW);
 const plan = (records) => planAlerts(dataWith(records), now, format);

@@ -12,15 +12,16 @@ import {
   stamp,
 } from '@/testing/records';
 import { createFormat } from '../format';
-import { commit } from '../write/commit';
 import { awaitsAchieving } from '../goals';
 import { newLabelProblem } from '../records/labels';
+import { dueOf, isLate, quickDays } from '../schedule/due';
+import { describeDue } from '../schedule/wording';
 import { BLANK_TASK, draftOfTask, taskProblems } from '../tasks/draft';
-import { createTasks, updateTask } from '../tasks/save';
-import { describeDue, dueOf, isLate, quickDays } from '../schedule/due';
 import { moveTasks } from '../tasks/edits';
 import { groupOpenTasks } from '../tasks/groups';
 import { taskListRows } from '../tasks/listRows';
+import { createTasks, updateTask } from '../tasks/save';
+import { commit } from '../write/commit';
 
 const TODAY = '2027-03-10';
 const titles = (tasks) => tasks.map(({ title }) => title);

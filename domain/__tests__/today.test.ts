@@ -2,9 +2,9 @@ import { aBlock, aReminder, aTask, at, format, stamp } from '@/testing/records';
 import { occurrencesIn } from '../blocks/recurrence';
 import { slicesOn } from '../blocks/slices';
 import { groupOpenTasks } from '../tasks/groups';
-import { timelineRows } from '../today/timeline';
 import { nowAndNext } from '../today/nowAndNext';
 import { restOf, tasksOf, titleOf, todaySheet } from '../today/sheet';
+import { timelineRows } from '../today/timeline';
 import { describeLoad, describeWarning } from '../today/wording';
 
 const [TODAY, TOMORROW, FRIDAY] = ['2027-03-10', '2027-03-11', '2027-03-12'];

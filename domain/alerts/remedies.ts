@@ -1,6 +1,8 @@
 import { type Day, MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
-import { type TaskTiming, USUAL_REMINDER_OFFSETS } from '../schedule/due';
-import { nextRing, taskRings } from './rings';
+import type { Task } from '../records';
+import type { Changes } from '../records/changes';
+import { type TaskTiming, USUAL_REMINDER_OFFSETS, reminderInstant } from '../schedule/due';
+import { toStamp } from '../stamps';
 
 /** A way to make a reminder ring: another offset, or a time of its own that leaves the due time alone. */
 export type Remedy = { offsetMin: number } | { at: number };
@@ -17,13 +19,25 @@ export function nextRoundTime(now: number, day: Day | null = null): number {
   return LAST_CALLS.map((minute) => instantAt(day, minute)).find((at) => at > now) ?? fullHour;
 }
 
+const ownRingOf = (task: TaskTiming) => reminderInstant({ ...task, snoozedUntil: null });
+
 /** Choices that ring for all of these tasks, soonest first. */
 export function remediesFor(tasks: readonly TaskTiming[], now: number): Remedy[] {
   const ringsForAll = (reminderOffsetMin: number) =>
-    tasks.every((task) =>
-      nextRing(taskRings({ ...task, reminderOffsetMin, snoozedUntil: null, repeat: null }, now), now),
-    );
+    tasks.every((task) => (ownRingOf({ ...task, reminderOffsetMin }) ?? now) > now);
   const offsets = USUAL_REMINDER_OFFSETS.filter(ringsForAll).reverse();
   if (offsets.length > 0) return offsets.map((offsetMin) => ({ offsetMin }));
   return [0, 1, 3].map((hours) => ({ at: nextRoundTime(now) + hours * HOUR_MS }));
+}
+
+/** A series takes it as a ring of this one's own, so that the later ones keep their reminder. */
+export function applyRemedy(tasks: readonly Task[], remedy: Remedy, now: number): Changes {
+  function fieldsFor(task: Task) {
+    if ('at' in remedy) return { snoozedUntil: toStamp(remedy.at) };
+    const at = task.repeat && ownRingOf({ ...task, reminderOffsetMin: remedy.offsetMin });
+    return at ? { snoozedUntil: toStamp(at) } : { reminderOffsetMin: remedy.offsetMin, snoozedUntil: null };
+  }
+  return {
+    tasks: { patch: tasks.map((task) => ({ id: task.id, ...fieldsFor(task), updatedAt: toStamp(now) })) },
+  };
 }

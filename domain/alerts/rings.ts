@@ -1,9 +1,9 @@
 import { seriesFrom, singleOccurrence } from '../blocks/recurrence';
-import { type Day, MINUTE_MS, dayOf, instantAt, minutesOf, shiftDay } from '../days';
+import { DAY_MINUTES, type Day, MINUTE_MS, dayOf, instantAt, isDay, minutesOf, shiftDay } from '../days';
 import { isScheduled } from '../habits/streaks';
-import type { AlertOwnerType, Habit, Settings, TimeBlock } from '../records';
+import type { AlertOwnerType, Habit, Settings, Task, TimeBlock } from '../records';
 import { occurrencesFrom } from '../repeat/series';
-import { type Due, type TaskTiming, dueOf, instantBefore, reminderInstant } from '../schedule/due';
+import { type Due, type TaskTiming, dueOn, instantBefore, reminderInstant } from '../schedule/due';
 
 // When each kind of reminder rings. The alert plan and every bell on screen read these streams.
 
@@ -33,16 +33,25 @@ export function* taskRings(task: TaskTiming, after: number): Generator<Ring & { 
   yield { occurrence: '', fireAt };
 
   const { repeat, reminderOffsetMin } = task;
-  if (!repeat || repeat.afterDone || reminderOffsetMin === null) return;
-  const afterDue = shiftDay(dueOf(task)?.day ?? repeat.start, 1);
-  const firstAhead = shiftDay(dayOf(after + reminderOffsetMin * MINUTE_MS), -1);
+  if (!repeat || reminderOffsetMin === null) return;
   let count = 0;
-  for (const { start: day, time } of occurrencesFrom(repeat, afterDue > firstAhead ? afterDue : firstAhead)) {
-    const due = { day, instant: time === null ? null : instantAt(day, minutesOf(time)) };
+  for (const { start: day, time } of occurrencesFrom(
+    repeat,
+    shiftDay(dayOf(after + reminderOffsetMin * MINUTE_MS), -1),
+  )) {
+    const due = dueOn(day, time);
     const ring = { occurrence: day, fireAt: instantBefore(due, reminderOffsetMin), due };
+    // A snooze stands for the rings that it was put off past.
     if (ring.fireAt > fireAt) yield ring;
     if ((count += 1) === MOST_RINGS) return;
   }
+}
+
+/** The day of the series that a ring at `fireAt` was for. A snooze is for the last one that had rung. */
+export function dayRungFor(task: Task, { occurrence, fireAt }: Ring): Day | null {
+  if (isDay(occurrence)) return occurrence;
+  const rings = [...taskRings({ ...task, snoozedUntil: null }, fireAt - DAY_MINUTES * MINUTE_MS)];
+  return rings.filter((ring) => ring.fireAt <= fireAt).at(-1)?.due?.day ?? null;
 }
 
 export function* blockRings(block: TimeBlock, after: number) {

@@ -1,9 +1,10 @@
-import { releaseTest } from '../blocks/released';
+import { type ReleaseTest, releaseTest } from '../blocks/released';
 import { type Day, dayOf, shiftDay } from '../days';
+import { PHASE_NAMES, endInstantOf, nextInterval } from '../focus/timer';
 import type { Format } from '../format';
 import type { AlertOwnerType, Habit, HabitCheck, Settings, Task, TimeBlock, UserData } from '../records';
-import { describeDue, dueOf } from '../schedule/due';
-import { PHASE_NAMES, endInstantOf, nextInterval } from '../focus/timer';
+import { dueOf, mayBeDueFrom } from '../schedule/due';
+import { describeDue } from '../schedule/wording';
 import { type Ring, blockRings, habitRings, isSwitchedOn, taskRings } from './rings';
 import { type Alert, alertId } from './types';
 
@@ -36,8 +37,9 @@ function* taskAlerts(task: Task, after: number) {
   }
 }
 
-function* blockAlerts(block: TimeBlock, after: number) {
+function* blockAlerts(block: TimeBlock, after: number, isReleased: ReleaseTest) {
   for (const ring of blockRings(block, after)) {
+    if (isReleased({ block, day: ring.day })) continue;
     const describe = (format: Format) =>
       `${format.relativeDay(ring.day, dayOf(ring.fireAt))} ${format.timeSpan(ring.start, ring.end)}`;
     yield candidate('block', block.id, ring, { title: block.title, describe });
@@ -77,11 +79,11 @@ export function alertStreams(data: UserData, after: number): Streams {
   const ifOn = <Owner>(ownerType: AlertOwnerType, owners: Owner[]) =>
     isSwitchedOn(settings, ownerType) ? owners : [];
 
+  const mayBeAhead = mayBeDueFrom(firstDay);
   const tasks = ifOn('task', data.tasks).filter(
     (task) =>
       task.status === 'open' &&
-      (task.snoozedUntil !== null ||
-        (task.reminderOffsetMin !== null && (task.repeat !== null || (task.dueAt ?? '') >= longPast))),
+      (task.snoozedUntil !== null || (task.reminderOffsetMin !== null && mayBeAhead(task))),
   );
   const blocks = ifOn('block', data.blocks).filter(
     (block) => block.reminderOffsetMin !== null && (block.recurrence !== null || block.start >= longPast),
@@ -93,7 +95,7 @@ export function alertStreams(data: UserData, after: number): Streams {
   return {
     timer: ifOn('timer', [settings]).map(timerAlerts),
     task: tasks.map((task) => taskAlerts(task, after)),
-    block: blocks.filter((block) => !isReleased(block)).map((block) => blockAlerts(block, after)),
+    block: blocks.map((block) => blockAlerts(block, after, isReleased)),
     habit: habits.map((habit) => habitAlerts(habit, recentChecks, after)),
   };
 }

@@ -1,10 +1,18 @@
 import * as v from 'valibot';
+import { type Task, USER_COLLECTIONS, type UserData, latestOf } from '../records';
 import type { Identified } from '../records/changes';
-import { type Fault, firstDuplicate, read, duplicateFault } from '../write/integrity';
-import { USER_COLLECTIONS, type UserData, latestOf } from '../records';
 import { RECORD_SCHEMAS } from '../records/schemas/records';
 import { settingsSchema } from '../records/schemas/settings';
+import {
+  type Fault,
+  duplicateFault,
+  firstDuplicate,
+  holdsTasks,
+  read,
+  scheduleFault,
+} from '../write/integrity';
 import { mergeDuplicates, nameBlankLabels } from './version1';
+import { fromVersion2 } from './version2';
 import { EXPORT_VERSION } from './writeExport';
 
 export type ReadResult = { data: UserData } | { problem: string };
@@ -67,10 +75,13 @@ function* readContent(
   return { value: { ...content, settings: settings.value } as UserData };
 }
 
-function* firstDuplicateIn(data: UserData): Sliced<Fault | null> {
+function* firstFaultAcross(data: UserData): Sliced<Fault | null> {
   for (const name of USER_COLLECTIONS) {
     if (data[name].length > SLICE_RECORDS) yield 1;
-    const fault = firstDuplicate<Identified>(data[name], SAME_ID) ?? duplicateFault(name, data[name]);
+    const fault =
+      firstDuplicate<Identified>(data[name], SAME_ID) ??
+      duplicateFault(name, data[name]) ??
+      (holdsTasks(name) ? scheduleFault(data[name] as Task[]) : null);
     if (fault) return within(name, fault);
   }
   const [both] = latestOf(data.tasks, data.deletedTasks);
@@ -107,8 +118,9 @@ function* checkExport(fileText: string): Sliced<ReadResult> {
   const isVersion1 = header.value.version === 1;
   const content = yield* readContent(isVersion1 ? nameBlankLabels(header.value) : header.value);
   if (content.fault) return refusal(content.fault);
-  const data = isVersion1 ? mergeDuplicates(content.value) : content.value;
-  const fault = yield* firstDuplicateIn(data);
+  const merged = isVersion1 ? mergeDuplicates(content.value) : content.value;
+  const data = header.value.version < 3 ? fromVersion2(merged) : merged;
+  const fault = yield* firstFaultAcross(data);
   return fault ? refusal(fault) : { data };
 }
 

@@ -1,8 +1,8 @@
-import type { Identified } from '../records/changes';
-import { UNIQUE, settingsFault } from '../write/integrity';
-import { USUAL_HOURS } from '../records/planningHours';
 import type { Tag, UserData } from '../records';
+import type { Identified } from '../records/changes';
+import { USUAL_HOURS } from '../records/planningHours';
 import { LIMITS } from '../validation';
+import { UNIQUE, settingsFault } from '../write/integrity';
 
 // Version 1 could write labels with no name, two labels of one name, and two checks for one day.
 

@@ -2,8 +2,10 @@ import { dayOf } from '../days';
 import { USER_COLLECTIONS, type UserData } from '../records';
 import { toStamp } from '../stamps';
 
-export const EXPORT_VERSION = 2;
-const MAX_EXPORT_BYTES = 50 * 1024 * 1024;
+export const EXPORT_VERSION = 3;
+/** The store stops growing at `storeMb`, so that every export fits in `fileMb`, with room left to delete. */
+export const SIZE_LIMITS = { storeMb: 180, fileMb: 200 };
+export const MB = 1024 * 1024;
 
 export interface TextFile {
   name: string;
@@ -22,6 +24,6 @@ export function writeExport(data: UserData, now: number): TextFile {
 }
 
 export function exportSizeProblem(bytes: number): string | null {
-  if (bytes <= MAX_EXPORT_BYTES) return null;
-  return `This file is ${Math.ceil(bytes / 1024 / 1024)} MB. Restore takes files of up to 50 MB.`;
+  if (bytes <= SIZE_LIMITS.fileMb * MB) return null;
+  return `This file is ${Math.ceil(bytes / MB)} MB. Restore takes files of up to ${SIZE_LIMITS.fileMb} MB.`;
 }

@@ -13,8 +13,9 @@ import {
   shiftDay,
   weekdayOf,
 } from '../days';
-import type { Span } from '../slots';
 import type { BlockKind, Recurrence, Task, TimeBlock } from '../records';
+import { minutesOfBlock, seriesClock } from '../records/blockLength';
+import type { Span } from '../slots';
 import { toStamp } from '../stamps';
 import {
   LIMITS,
@@ -25,7 +26,6 @@ import {
   titleProblem,
   weekdaysProblem,
 } from '../validation';
-import { minutesOfBlock, seriesClock } from '../records/blockLength';
 import { type Occurrence, seriesFrom } from './recurrence';
 
 export interface BlockSpan {

@@ -1,10 +1,10 @@
-import { type Changes, changedFields, isSameValue } from '../records/changes';
 import { minutesOf, shiftDay } from '../days';
 import { type Data, type Recurrence, findById } from '../records';
+import { minutesOfBlock } from '../records/blockLength';
+import { type Changes, changedFields, isSameValue } from '../records/changes';
 import { refuseIf } from '../refusal';
 import { blockLengthProblem } from '../validation';
 import { type BlockDraft, type BlockSpan, blockOfDraft, draftOfOccurrence, lengthOf, spanAt } from './draft';
-import { minutesOfBlock } from '../records/blockLength';
 import { type Occurrence, hasSameDays, occurrenceOn, seriesFrom } from './recurrence';
 import { editedSeries } from './series';
 
@@ -77,7 +77,9 @@ export function editBlock(
   const isSwitched = (before.recurrence === null) !== (after.recurrence === null);
   const isRestamped = isSwitched || 'start' in fields || 'end' in fields;
   const stamps = isRestamped && { start: edited.start, end: edited.end };
-  return { blocks: { patch: [{ id: edited.id, ...fields, ...stamps, byPlanner: false }] } };
+  // The editor shows no link to a deleted task, so what it saves is an ordinary block.
+  const link = findById(data.deletedTasks, edited.taskId) && { taskId: null };
+  return { blocks: { patch: [{ id: edited.id, ...fields, ...stamps, ...link, byPlanner: false }] } };
 }
 
 /** Keeps the length on the wall clock, as the grid draws it, unless a clock change made that impossible. */

@@ -1,12 +1,12 @@
 import { type Day, weekdaysFrom } from '../days';
 import type { Format } from '../format';
 import type { Recurrence, TimeBlock, UserData } from '../records';
+import { seriesClock } from '../records/blockLength';
 import { type BlockDraft, blockOfDraft } from './draft';
 import type { Scope } from './edits';
-import { seriesClock } from '../records/blockLength';
 import { firstOverlap } from './overlap';
 import { type Occurrence, hasSameDays, weekdaysOf } from './recurrence';
-import { releaseTest } from './released';
+import { wholeReleaseTest } from './released';
 import { editedSeries } from './series';
 
 // What saving a draft will do, for the warnings and questions that come first.
@@ -32,8 +32,8 @@ export function savedBlock({ occurrence, draft, weekStart }: BlockEdit, scope: S
 
 /** The blocks that hold their time, apart from `own`. */
 export function blocksBeside(data: UserData, own: TimeBlock | undefined): TimeBlock[] {
-  const isReleased = releaseTest(data, data.blocks);
-  return data.blocks.filter((block) => block.id !== own?.id && !isReleased(block));
+  const isOver = wholeReleaseTest(data, data.blocks);
+  return data.blocks.filter((block) => block.id !== own?.id && !isOver(block));
 }
 
 /** The first clash of what will be saved. An occurrence that leaves its series can clash with the rest of it. */

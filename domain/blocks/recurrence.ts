@@ -9,10 +9,10 @@ import {
   shiftDay,
 } from '../days';
 import type { Recurrence, TimeBlock } from '../records';
+import { seriesClock } from '../records/blockLength';
 import { patternDays } from '../repeat/days';
 import { WORKING_WEEK, patternOf } from '../repeat/pattern';
 import { instantOf, mayFallIn, wallClockOf } from '../stamps';
-import { seriesClock } from '../records/blockLength';
 
 /** One appearance of a block. `day` is the day on which it starts. */
 export interface Occurrence {

@@ -9,8 +9,8 @@ import {
   weekdaysFrom,
 } from '../days';
 import type { Recurrence, TimeBlock } from '../records';
-import { type BlockDraft, blockOfDraft, lengthOf, spanAt } from './draft';
 import { seriesClock } from '../records/blockLength';
+import { type BlockDraft, blockOfDraft, lengthOf, spanAt } from './draft';
 import { type Occurrence, hasSameDays, weekdaysOf } from './recurrence';
 
 /** How many days the occurrences of each weekday move: all by `common`, but for the weekdays in `swaps`. */

@@ -101,9 +101,9 @@ export function choose<Field extends ChoiceField>(
 export function chooseRepeat(
   entry: CaptureEntry,
   context: EntryContext,
-  { repeat, day }: RepeatFields,
+  { repeat, day, ruledDay }: RepeatFields,
 ): CaptureEntry {
-  const next = choose(entry, context, 'repeat', repeat);
+  const next = { ...choose(entry, context, 'repeat', repeat), ruledDay };
   return chipsOf(next, context).draft.day === day ? next : withChoice(next, context, 'day', day);
 }
 

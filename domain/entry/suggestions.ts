@@ -1,8 +1,8 @@
 import { type Span, overlap } from '../capture/text/spans';
 import { hideVerbatim } from '../capture/text/verbatim';
 import { isSameName } from '../records/labels';
-import { labelNameProblem } from '../validation';
 import { searchable } from '../tasks/searchText';
+import { labelNameProblem } from '../validation';
 
 const MOST_SUGGESTIONS = 8;
 

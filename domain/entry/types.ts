@@ -39,6 +39,7 @@ export interface CaptureEntry extends Taps {
   isOneTask?: boolean;
   /** Lines that look like headings are tasks too. */
   hasNoHeadings?: boolean;
+  ruledDay?: TaskDraft['ruledDay'];
   /** For each task of a list that was joined from separate entries, the taps that are its alone. */
   ownTaps?: (Taps & { text: string })[];
 }

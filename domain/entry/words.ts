@@ -1,5 +1,5 @@
-import type { PastedHeading, PastedTask } from '../capture/pastedLines';
 import { parseRemembered } from '../capture/parseRemembered';
+import type { PastedHeading, PastedTask } from '../capture/pastedLines';
 import { titleWithout } from '../capture/title';
 import type { Capture, CapturePart } from '../capture/types';
 import { isSameName } from '../records/labels';

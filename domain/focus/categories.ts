@@ -1,5 +1,5 @@
-import type { Changes } from '../records/changes';
 import type { FocusSession, UserData } from '../records';
+import type { Changes } from '../records/changes';
 
 /** One pass over `records`, keeping only those with one of the ids. */
 function lookUp<T extends { id: string }>(records: readonly T[], ids: (string | null)[]) {
@@ -26,20 +26,36 @@ export function withCategories(
   });
 }
 
-/** Leaves the categories of tasks that go for good with their sessions. */
-export function keepFocusCategories(data: UserData, taskIds: readonly string[]): Changes {
-  const going = new Set<string | null>(taskIds);
-  const blockIds = new Set<string | null>(
-    data.blocks.flatMap(({ id, taskId }) => (going.has(taskId) ? id : [])),
+/**
+ * Focus time outlives what it was linked to. Sessions keep the category of a task that goes for good, and they and
+ * the timer keep the task of a block that goes.
+ */
+export function keepFocusLinks(
+  data: UserData,
+  taskIds: readonly string[],
+  blockIds: readonly string[],
+): Changes {
+  if (taskIds.length + blockIds.length === 0) return {};
+  const [goneTasks, goneBlocks] = [new Set<string | null>(taskIds), new Set(blockIds)];
+  const taskOfBlock = new Map<string | null, string | null>();
+  for (const { id, taskId } of data.blocks)
+    if (taskId && (goneBlocks.has(id) || goneTasks.has(taskId))) taskOfBlock.set(id, taskId);
+  const ownerOf = ({ taskId, blockId }: Pick<FocusSession, 'taskId' | 'blockId'>) =>
+    taskId ?? taskOfBlock.get(blockId) ?? null;
+
+  const sessions = data.focusSessions.filter((one) =>
+    one.taskId ? goneTasks.has(one.taskId) : taskOfBlock.has(one.blockId),
   );
-  const sessions = data.focusSessions.filter(({ taskId, blockId }) =>
-    taskId ? going.has(taskId) : blockIds.has(blockId),
-  );
-  const patch = withCategories(data, sessions).map(({ id, categoryId, taskId, blockId }) => ({
-    id,
-    categoryId,
-    // Otherwise the minutes would pass to the task of the session's block.
-    blockId: taskId && !blockIds.has(blockId) ? null : blockId,
-  }));
-  return { focusSessions: { patch } };
+  const patch = withCategories(data, sessions).map((session) => {
+    const { id, categoryId } = session;
+    // With its block, it would pass to whichever task that block has now.
+    return goneTasks.has(ownerOf(session))
+      ? { id, categoryId, blockId: null }
+      : { id, taskId: ownerOf(session) };
+  });
+  const run = data.settings.timerRun;
+  return {
+    ...(patch.length > 0 && { focusSessions: { patch } }),
+    ...(run && !run.taskId && taskOfBlock.has(run.blockId) && { timerRun: { taskId: ownerOf(run) } }),
+  };
 }

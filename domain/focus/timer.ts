@@ -1,8 +1,8 @@
-import type { Changes } from '../records/changes';
 import { MINUTE_MS, dayOf } from '../days';
-import { withCategories } from './categories';
 import type { Data, FocusSession, Moment, Settings, TimerRun } from '../records';
+import type { Changes } from '../records/changes';
 import { instantOf, toStamp } from '../stamps';
+import { withCategories } from './categories';
 
 export type TimerPhase = TimerRun['phase'];
 export type TimerLink = Pick<TimerRun, 'taskId' | 'blockId'>;

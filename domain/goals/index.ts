@@ -1,7 +1,7 @@
-import { type Changes, type Edited, changedFields } from '../records/changes';
 import type { Day } from '../days';
 import { countOf } from '../format';
 import { type Data, type Goal, type Moment, type Task, findById } from '../records';
+import { type Changes, type Edited, changedFields } from '../records/changes';
 import { toStamp } from '../stamps';
 import { dayProblem, notesProblem, tidyLine, titleProblem } from '../validation';
 

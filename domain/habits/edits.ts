@@ -1,6 +1,6 @@
-import { type Changes, type Edited, changedFields } from '../records/changes';
 import { type Day, dayOf, shiftDay, weekdayOf } from '../days';
 import { type Data, type Habit, type Moment, findById } from '../records';
+import { type Changes, type Edited, changedFields } from '../records/changes';
 import { instantOf, toStamp } from '../stamps';
 import { tidyLine, titleProblem, weekdaysProblem } from '../validation';
 import { type CheckedDays, NO_CHECKS, checksByHabit, isOpenToChecks, lifespanOf } from './streaks';

@@ -1,10 +1,10 @@
-import type { Changes } from '../records/changes';
 import { dayOf } from '../days';
 import type { Data, Task, TimeBlock } from '../records';
+import type { Changes } from '../records/changes';
+import type { Span } from '../slots';
 import { toStamp } from '../stamps';
 import { rankTasks } from '../tasks/order';
 import { agendaOf } from './agenda';
-import type { Span } from '../slots';
 import { type Plan, type PlanRequest, planDay } from './planDay';
 
 /** The blocks that a plan stands for. */
@@ -44,6 +44,11 @@ export function planChanges(data: Data, request: PlanRequest, newId: () => strin
   });
   return {
     blocks: { put, remove: [...outdated.keys()] },
-    ...(request.order?.length && rankTasks(plan.items.map(({ task }) => task))),
+    ...(request.order?.length &&
+      rankTasks(
+        data.tasks,
+        plan.items.map(({ task }) => task),
+        request.day,
+      )),
   };
 }

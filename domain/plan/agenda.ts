@@ -2,8 +2,10 @@ import { type Occurrence, occurrencesIn } from '../blocks/recurrence';
 import { releaseTest } from '../blocks/released';
 import { type Day, type DayRange, shiftDay } from '../days';
 import type { FocusSession, Task, TimeBlock, UserData } from '../records';
-import { type OpenGroups, dueDayOf, groupOpenTasks } from '../tasks/groups';
 import type { PlanningHours } from '../records/planningHours';
+import { hasDeadline, workDayOf } from '../schedule/schedule';
+import { todaysOccurrence } from '../schedule/series';
+import { type OpenGroups, groupOpenTasks } from '../tasks/groups';
 
 const DAYS_AHEAD = 14;
 
@@ -47,10 +49,13 @@ export function agendaOf(
   occurrences = occurrencesIn(data.blocks, fortnightFrom(today)),
 ): Agenda {
   const { last } = fortnightFrom(today);
-  const tasks = overdue.concat(
-    dueToday,
-    upcoming.filter((task) => (task.plannedOn ?? dueDayOf(task) ?? last) <= last),
-  );
+  // Today's occurrence of a series stands for a missed one too.
+  const tasks = overdue
+    .filter((task) => hasDeadline(task) || !todaysOccurrence(task, today))
+    .concat(
+      dueToday,
+      upcoming.filter((task) => (workDayOf(task) ?? last) <= last),
+    );
   const isReleased = releaseTest(
     data,
     occurrences.map(({ block }) => block),
@@ -58,7 +63,7 @@ export function agendaOf(
   const run = data.settings.timerRun?.startedAt ? data.settings.timerRun : null;
   return {
     tasks,
-    occurrences: occurrences.filter(({ block }) => !isReleased(block)),
+    occurrences: occurrences.filter((one) => !isReleased(one)),
     finishedSessions: sessionsByTask(data, tasks),
     isInUse: ({ id, taskId }) =>
       run?.blockId === id ||

@@ -1,5 +1,5 @@
-import { type Pressure, overflowOf } from './deadlines';
 import { countBefore, runsOf } from '../slots';
+import { type Pressure, overflowOf } from './deadlines';
 import type { Job } from './workload';
 
 /** Work of up to an hour is kept in one piece where a gap allows. */

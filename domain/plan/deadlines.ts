@@ -1,5 +1,5 @@
-import { inOwnOrder } from '../tasks/order';
 import { countBefore } from '../slots';
+import { byPriority } from '../tasks/order';
 import type { Job, Workload } from './workload';
 
 // All work can start now and can be split by the slot, so earliest-deadline-first is exact.
@@ -7,7 +7,7 @@ import type { Job, Workload } from './workload';
 export const byDeadline = (jobs: readonly Job[]) =>
   jobs
     .filter(({ dueSlot }) => dueSlot < Infinity)
-    .sort((a, b) => a.dueSlot - b.dueSlot || inOwnOrder(a.task, b.task));
+    .sort((a, b) => a.dueSlot - b.dueSlot || byPriority(a.task, b.task));
 
 /** For each job of `byDeadline`, the slots that `supply` cannot give it in time. */
 export function overflowOf(jobs: readonly Job[], supply: readonly number[], needOf: (job: Job) => number) {

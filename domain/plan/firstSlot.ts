@@ -1,10 +1,10 @@
 import { DAY_MINUTES, dayOf, daysIn, instantAt } from '../days';
 import type { Task, UserData } from '../records';
-import { dueDayOf } from '../tasks/groups';
+import { deadlineOf, dueDayOf, hasDeadline, startDayOf } from '../schedule/schedule';
+import { SLOT_MS, type Span, runsOf, slotAt, slotsFor, spanOfRun, startOfMinute } from '../slots';
 import { agendaOf, fortnightFrom } from './agenda';
 import { appointmentOf, freeTimeOf, isPlanningDay } from './freeTime';
-import { SLOT_MS, type Span, runsOf, slotAt, slotsFor, spanOfRun, startOfMinute } from '../slots';
-import { deadlineOf, minutesToPlan } from './work';
+import { minutesToPlan } from './work';
 
 const USUAL_MINUTES = 60;
 
@@ -20,7 +20,7 @@ function bestOf(free: readonly number[], count: number): number[] | undefined {
 /** Where "Schedule as block" puts a task: at its own time if it has one ahead, or in the first free slot from its day on. */
 export function firstFreeSpan(data: UserData, task: Task, instant: number): Span | null {
   const [now, today] = [startOfMinute(instant), dayOf(instant)];
-  const itsDay = (task.isDeadline ? task.plannedOn : dueDayOf(task)) ?? today;
+  const itsDay = (hasDeadline(task) ? startDayOf(task) : dueDayOf(task)) ?? today;
   const first = itsDay > today ? itsDay : today;
   const agenda = agendaOf(data, first);
   const own = agenda.occurrences.filter(({ block }) => block.taskId === task.id);
@@ -36,7 +36,9 @@ export function firstFreeSpan(data: UserData, task: Task, instant: number): Span
   const free = daysIn(range)
     .filter((day) => day === first || isPlanningDay(agenda.hours, day))
     .flatMap(freeOn);
-  const limit = slotAt(deadlineOf(task) ?? (task.dueAt === null ? Infinity : instantAt(first, DAY_MINUTES)));
+  const limit = slotAt(
+    deadlineOf(task) ?? (dueDayOf(task) === null ? Infinity : instantAt(first, DAY_MINUTES)),
+  );
   const run =
     bestOf(
       free.filter((slot) => slot < limit),

@@ -1,12 +1,10 @@
 import type { Occurrence } from '../blocks/recurrence';
 import { type Day, MINUTE_MS, instantAt, minutesOf, shiftDay, weekdayOf } from '../days';
 import type { Task } from '../records';
-import { occurrencesFrom } from '../repeat/series';
-import { instantOf } from '../stamps';
-import { isAllDay } from '../schedule/due';
-import { dueDayOf } from '../tasks/groups';
-import { type Span, freeSlotsIn, slotsFor, slotsTouchedBy } from '../slots';
 import type { PlanningHours } from '../records/planningHours';
+import { occurrencesFrom } from '../repeat/series';
+import { appointmentTimeOf, dueDayOf, hasDeadline } from '../schedule/schedule';
+import { type Span, freeSlotsIn, slotsFor, slotsTouchedBy } from '../slots';
 import { expectedMinutes } from './work';
 
 const spanFrom = (start: number, task: Task): Span => ({
@@ -16,9 +14,8 @@ const spanFrom = (start: number, task: Task): Span => ({
 
 /** A timed task that is no deadline happens at its time. */
 export function appointmentOf(task: Task): Span | null {
-  return task.isDeadline || task.dueAt === null || isAllDay(task)
-    ? null
-    : spanFrom(instantOf(task.dueAt), task);
+  const start = appointmentTimeOf(task);
+  return start === null ? null : spanFrom(start, task);
 }
 
 export const isPlanningDay = ({ planDays }: PlanningHours, day: Day) => planDays.includes(weekdayOf(day));
@@ -44,7 +41,7 @@ export function freeTimeOf({ tasks, occurrences, hours }: Commitments, now: numb
       { ...task.repeat, until },
       dueDay < today ? today : shiftDay(dueDay, 1),
     )) {
-      if (time !== null && !task.isDeadline) taken.push(spanFrom(instantAt(start, minutesOf(time)), task));
+      if (time !== null && !hasDeadline(task)) taken.push(spanFrom(instantAt(start, minutesOf(time)), task));
       else if (start > today) owed.set(start, (owed.get(start) ?? 0) + slotsFor(expectedMinutes(task)));
     }
   }

@@ -1,9 +1,9 @@
 import { dayOf } from '../days';
 import type { Task } from '../records';
+import { SLOT_MINUTES, startOfMinute } from '../slots';
 import type { Agenda } from './agenda';
 import { type Pressure, pressureOf } from './deadlines';
 import { isPlanningDay } from './freeTime';
-import { SLOT_MINUTES, startOfMinute } from '../slots';
 import { type Job, workloadOf } from './workload';
 
 /** A deadline that must start today, or that is at risk. */

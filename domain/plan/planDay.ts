@@ -1,12 +1,12 @@
 import type { Occurrence } from '../blocks/recurrence';
 import { type Day, dayOf } from '../days';
 import type { Task } from '../records';
-import { dueDayOf } from '../tasks/groups';
+import { dueDayOf, hasDeadline, startDayOf } from '../schedule/schedule';
+import { SLOT_MINUTES, type Span, runsOf, spanOfRun, startOfMinute } from '../slots';
 import { inOwnOrder } from '../tasks/order';
 import type { Agenda } from './agenda';
 import { createBoard } from './board';
 import { byDeadline, pressureOf } from './deadlines';
-import { SLOT_MINUTES, type Span, runsOf, spanOfRun, startOfMinute } from '../slots';
 import { type DeadlineWarning, shareOf, warningOf } from './outlook';
 import { type Job, type Workload, workloadOf } from './workload';
 
@@ -47,17 +47,25 @@ export interface Plan {
   replaceable: Occurrence[];
 }
 
-function inRequestedOrder(jobs: readonly Job[], order: readonly string[] = []): Job[] {
+function inRequestedOrder(jobs: readonly Job[], day: Day, order: readonly string[] = []): Job[] {
   const places = new Map(order.map((id, index) => [id, index]));
   const placeOf = ({ task }: Job) => places.get(task.id) ?? order.length;
-  return [...jobs].sort((a, b) => placeOf(a) - placeOf(b) || inOwnOrder(a.task, b.task));
+  const usual = new Map(
+    inOwnOrder(
+      jobs.map(({ task }) => task),
+      day,
+    ).map((task, index) => [task, index]),
+  );
+  return [...jobs].sort(
+    (a, b) => placeOf(a) - placeOf(b) || (usual.get(a.task) ?? 0) - (usual.get(b.task) ?? 0),
+  );
 }
 
 function arrange(workload: Workload, { day, order, leftOut = [], usesSpare }: PlanRequest) {
   const isLeftOut = ({ task }: Job) => leftOut.includes(task.id);
   const pressure = pressureOf(workload, isLeftOut);
   const board = createBoard(workload.free, pressure);
-  const jobs = inRequestedOrder(workload.jobs, order);
+  const jobs = inRequestedOrder(workload.jobs, day, order);
   const included = jobs.filter((job) => !isLeftOut(job));
 
   for (const job of included) board.place(job, shareOf(job, pressure));
@@ -66,7 +74,7 @@ function arrange(workload: Workload, { day, order, leftOut = [], usesSpare }: Pl
   for (const job of pressure.deadlines) board.place(job, job.plannedSlots - board.slotsOf(job).length);
 
   const takesSpare = (job: Job) =>
-    job.task.estimateMin && !job.isForDay && (job.task.plannedOn ?? day) <= day && board.neededBy(job) > 0;
+    job.task.estimateMin && !job.isForDay && (startDayOf(job.task) ?? day) <= day && board.neededBy(job) > 0;
   const nearest = board.freeCount() > 0 ? pressure.deadlines.find(takesSpare) : undefined;
   const spare = nearest
     ? { task: nearest.task, minutes: Math.min(board.freeCount(), board.neededBy(nearest)) * SLOT_MINUTES }
@@ -100,7 +108,7 @@ export function planDay(agenda: Agenda, request: PlanRequest): Plan {
     some.reduce((sum, job) => sum + slotsOf(job), 0) * SLOT_MINUTES;
   const mayWait = (job: Job) =>
     missing(job) > 0 &&
-    (!job.task.isDeadline ||
+    (!hasDeadline(job.task) ||
       ((dueDayOf(job.task) ?? day) > day && pressure.mustOf(job) + pressure.shortOf(job) === 0));
   const waiting = included.filter(mayWait);
   const unplaced = waiting.filter((job) => placed(job) === 0);

@@ -1,11 +1,11 @@
 import { type Day, MINUTE_MS, instantAt, minutesOf, shiftDay } from '../days';
 import type { Task } from '../records';
+import type { PlanningHours } from '../records/planningHours';
 import { occurrencesFrom } from '../repeat/series';
-import { dueDayOf } from '../tasks/groups';
+import { dueDayOf, hasDeadline } from '../schedule/schedule';
+import { SLOT_MS, type Span, startOfMinute } from '../slots';
 import type { Agenda } from './agenda';
 import { appointmentOf } from './freeTime';
-import { SLOT_MS, type Span, startOfMinute } from '../slots';
-import type { PlanningHours } from '../records/planningHours';
 import type { Plan, PlanItem, PlanRequest } from './planDay';
 import { expectedMinutes } from './work';
 
@@ -20,7 +20,7 @@ function appointmentsOf(task: Task, day: Day): Span[] {
   const own = appointmentOf(task);
   const spans = own ? [own] : [];
   const { repeat } = task;
-  if (!repeat || repeat.afterDone || task.isDeadline || (dueDayOf(task) ?? day) >= day) return spans;
+  if (!repeat || repeat.afterDone || hasDeadline(task) || (dueDayOf(task) ?? day) >= day) return spans;
   const until = repeat.until !== null && repeat.until < day ? repeat.until : day;
   for (const { time } of occurrencesFrom({ ...repeat, until }, day)) {
     const start = time === null ? null : instantAt(day, minutesOf(time));

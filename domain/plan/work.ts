@@ -1,18 +1,12 @@
 import type { Occurrence } from '../blocks/recurrence';
-import { DAY_MINUTES, MINUTE_MS, instantAt } from '../days';
+import { MINUTE_MS } from '../days';
 import type { FocusSession, Task } from '../records';
-import { instantOf } from '../stamps';
-import { dueOf } from '../schedule/due';
+import { deadlineOf } from '../schedule/schedule';
 import { SLOT_MINUTES } from '../slots';
+import { instantOf } from '../stamps';
 
 /** A task with no estimate counts as one slot. */
 export const expectedMinutes = ({ estimateMin }: Task) => estimateMin || SLOT_MINUTES;
-
-/** An all-day deadline falls at the end of its day. */
-export function deadlineOf(task: Task): number | null {
-  const due = task.isDeadline ? dueOf(task) : null;
-  return due && (due.instant ?? instantAt(due.day, DAY_MINUTES));
-}
 
 const minutesIn = (sessions: readonly FocusSession[]) =>
   sessions.reduce((sum, { minutes }) => sum + minutes, 0);

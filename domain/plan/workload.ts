@@ -1,11 +1,11 @@
 import type { Occurrence } from '../blocks/recurrence';
 import { type Day, MINUTE_MS, dayOf, daysIn, instantAt, shiftDay } from '../days';
 import type { Task } from '../records';
-import { dueDayOf } from '../tasks/groups';
+import { deadlineOf, dueDayOf, hasDeadline, workDayOf } from '../schedule/schedule';
+import { slotAt, slotsFor } from '../slots';
 import { type Agenda, fortnightFrom } from './agenda';
 import { appointmentOf, freeTimeOf, isPlanningDay } from './freeTime';
-import { slotAt, slotsFor } from '../slots';
-import { deadlineOf, minutesToPlan } from './work';
+import { minutesToPlan } from './work';
 
 export interface Job {
   task: Task;
@@ -85,11 +85,11 @@ export function workloadOf(agenda: Agenda, { day, now, isAsked, doneBefore }: Wo
     const minutes = minutesToPlan(task, sessions, kept.get(task.id) ?? [], now);
     const slots = slotsFor(minutes) - (doneBefore?.get(task.id) ?? 0);
     const deadline = dueDay <= horizon ? deadlineOf(task) : null;
-    const isForDay = (task.plannedOn !== null && task.plannedOn <= day) || dueDay <= day;
+    const isForDay = (workDayOf(task) ?? day) <= day;
     if (slots <= 0) continue;
     if (deadline === null && !isForDay) {
-      const itsDay = task.plannedOn ?? dueDay;
-      if (!task.isDeadline) ownSlots.set(itsDay, (ownSlots.get(itsDay) ?? 0) + slots);
+      const itsDay = workDayOf(task) ?? dueDay;
+      if (!hasDeadline(task)) ownSlots.set(itsDay, (ownSlots.get(itsDay) ?? 0) + slots);
       continue;
     }
     const plannedMs = (replaced.get(task.id) ?? []).reduce((sum, { start, end }) => sum + end - start, 0);

@@ -75,12 +75,21 @@ function applyToCollection<T extends Identified>(before: T[], change: Collection
     return records.push(write(replacement ?? record));
   });
 
+  const merged: T[] = [];
+  let kept = 0;
+  const keepUpTo = (index: number) => {
+    while (merged.length < index && kept < records.length) merged.push(records[kept++] as T);
+  };
   for (const { record, index } of [...reinsert, ...put.map((record) => ({ record, index: Infinity }))]) {
     if (!additions.delete(record.id) || removed.has(record.id)) continue;
-    records.splice(index, 0, write(record));
+    if (index === Infinity && merged.length === 0) records.push(write(record));
+    else {
+      keepUpTo(index);
+      merged.push(write(record));
+    }
     inverse.remove.push(record.id);
   }
-  return { records, written, inverse };
+  return { records: merged.length === 0 ? records : merged.concat(records.slice(kept)), written, inverse };
 }
 
 /** Lays `changes` on `before`, unchecked. Writes go through `commit`. */

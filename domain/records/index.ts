@@ -1,8 +1,8 @@
 import type { InferOutput } from 'valibot';
+import type { Stamp } from '../stamps';
 import { USUAL_HOURS } from './planningHours';
 import type { RECORD_SCHEMAS } from './schemas/records';
 import type { settingsSchema, timerRunSchema } from './schemas/settings';
-import type { Stamp } from '../stamps';
 
 export type UserCollectionName = keyof typeof RECORD_SCHEMAS;
 type UserRecords = { [Name in UserCollectionName]: InferOutput<(typeof RECORD_SCHEMAS)[Name]> };
@@ -39,6 +39,8 @@ export interface DeviceFacts {
   permissionAsked: boolean;
   /** The latest notification taps that were acted on. Android can report one again after a relaunch. */
   handledResponses: string[];
+  /** When the clock last said that some deleted tasks' days were up. */
+  binExpiredAt: Stamp | null;
 }
 
 export type RecordTypes = UserRecords & { scheduledAlerts: ScheduledAlert };
@@ -93,7 +95,7 @@ export const EMPTY_USER_DATA: UserData = {
 export const EMPTY_DATA: Data = {
   ...EMPTY_USER_DATA,
   scheduledAlerts: [],
-  device: { welcomeSeen: false, permissionAsked: false, handledResponses: [] },
+  device: { welcomeSeen: false, permissionAsked: false, handledResponses: [], binExpiredAt: null },
 };
 
 /** The present moment and a source of ids, for rules that make or change records. */

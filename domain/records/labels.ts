@@ -1,7 +1,7 @@
 import { freshSwatch } from '@/constants/colours';
+import { type Problem, labelNameProblem, tidyLine } from '../validation';
 import type { Changes } from './changes';
 import type { Category, Data, Tag } from './index';
-import { type Problem, labelNameProblem, tidyLine } from '../validation';
 
 /** Categories and tags. Both are unique by name, whatever the letter case. */
 export type LabelKind = 'categories' | 'tags';

@@ -1,6 +1,6 @@
 import { type ClockTime, minutesOf } from '../days';
-import { type Problem, weekdaysProblem } from '../validation';
 import { SLOT_MINUTES } from '../slots';
+import { type Problem, weekdaysProblem } from '../validation';
 
 export interface PlanningHours {
   planFrom: ClockTime;

@@ -1,5 +1,5 @@
-import { isSameValue } from './changes';
 import { isDay } from '../days';
+import { isSameValue } from './changes';
 
 /** What a form opened with, and what it holds now. */
 export interface FormValues {

@@ -3,7 +3,7 @@ import type { Repeat } from '../records';
 import { LIMITS, type Problem, wholeNumberProblem } from '../validation';
 
 /** How something repeats, apart from when it starts. Weekdays and a day of the month, if left out, follow its first day. */
-export type RepeatPattern = Omit<Repeat, 'start' | 'time'>;
+export type RepeatPattern = Omit<Repeat, 'start' | 'time' | 'leadDays'>;
 
 /** A month that lacks a day has its last instead, so this is every month's last day. */
 export const LAST_MONTH_DAY = 31;

@@ -13,9 +13,8 @@ import {
   weekdayFrom,
   weekdayOf,
 } from '../days';
-import type { Format } from '../format';
 import type { Task } from '../records';
-import { instantOf, toStamp } from '../stamps';
+import { instantOf, wallClockOf } from '../stamps';
 
 /** `instant` is null for an all-day task. */
 export interface Due {
@@ -26,23 +25,32 @@ export interface Due {
 /** All that decides when a task rings. */
 export type TaskTiming = Pick<Task, 'dueAt' | 'reminderOffsetMin' | 'snoozedUntil' | 'status' | 'repeat'>;
 
+const DAY_LENGTH = 'YYYY-MM-DD'.length;
 export const ALL_DAY_REMINDER_MINUTE = 9 * 60;
 export const USUAL_REMINDER_OFFSETS = [0, 10, 60, DAY_MINUTES];
 
-export const isAllDay = ({ dueAt }: Pick<Task, 'dueAt'>) => dueAt?.length === 10;
+export const dueOn = (day: Day, time: ClockTime | null): Due => ({
+  day,
+  instant: time === null ? null : instantAt(day, minutesOf(time)),
+});
 
-export function dueOf({ dueAt }: Pick<Task, 'dueAt'>): Due | null {
+/** A single task keeps its instant in every zone, and a series keeps its time on the clock. */
+export function dueOf({ dueAt, repeat }: Pick<Task, 'dueAt' | 'repeat'>): Due | null {
   if (dueAt === null) return null;
-  if (isAllDay({ dueAt })) return { day: dueAt as Day, instant: null };
+  if (repeat && !repeat.afterDone) return dueOn(repeat.start, repeat.time);
+  if (dueAt.length === DAY_LENGTH) return { day: dueAt as Day, instant: null };
+  if (repeat) return dueOn(wallClockOf(dueAt).day, wallClockOf(dueAt).time);
   const instant = instantOf(dueAt);
   return { day: dayOf(instant), instant };
 }
 
-export const dueTimeOf = (due: Due | null) => (due?.instant == null ? null : clockTimeOf(due.instant));
-
-export function toDueAt(day: Day | null, time: ClockTime | null): Task['dueAt'] {
-  return day !== null && time !== null ? toStamp(instantAt(day, minutesOf(time))) : day;
+/** Rules out most past tasks without parsing them: a written day lies within two days of the local one. */
+export function mayBeDueFrom(day: Day): (task: Task) => boolean {
+  const longPast = shiftDay(day, -2);
+  return ({ dueAt, repeat }) => repeat !== null || (dueAt ?? '') >= longPast;
 }
+
+export const dueTimeOf = (due: Due | null) => (due?.instant == null ? null : clockTimeOf(due.instant));
 
 export function isLate(due: Due, now: number): boolean {
   // The minute in which a task is due is not late yet.
@@ -57,26 +65,6 @@ export function reminderInstant(task: TaskTiming): number | null {
   if (task.snoozedUntil !== null) return instantOf(task.snoozedUntil);
   const due = task.reminderOffsetMin === null ? null : dueOf(task);
   return due && instantBefore(due, task.reminderOffsetMin ?? 0);
-}
-
-/** What taking the date off would take along, such as "time and reminder". Empty if nothing. */
-export function lostWithDate(tasks: readonly TaskTiming[], hasDeadline = false): string {
-  const dated = tasks.filter(({ dueAt }) => dueAt !== null);
-  const hasTime = dated.some((task) => !isAllDay(task));
-  const hasReminder = dated.some((task) => reminderInstant(task) !== null);
-  const repeats = dated.some(({ repeat }) => repeat !== null);
-  const lost = [
-    hasDeadline && 'deadline',
-    hasTime && 'time',
-    hasReminder && 'reminder',
-    repeats && 'repeat',
-  ].filter(Boolean);
-  return lost.join(', ').replace(/, (\w+)$/, ' and $1');
-}
-
-export function describeDue(due: Due, today: Day, format: Format): string {
-  const day = format.relativeDay(due.day, today);
-  return due.instant === null ? day : `${day}${day.includes(' ') ? ',' : ''} ${format.timeAt(due.instant)}`;
 }
 
 export function quickDays(today: Day): { label: string; day: Day }[] {

@@ -1,9 +1,20 @@
-import { type ClockTime, type Day, MINUTE_MS, clockTimeOf, dayOf, instantAt, minutesOf } from '../days';
-import { type Data, type Priority, type Repeat, type Step, type Task, findById } from '../records';
+import {
+  type ClockTime,
+  type Day,
+  MINUTE_MS,
+  clockTimeOf,
+  dayOf,
+  daysBetween,
+  instantAt,
+  minutesOf,
+} from '../days';
+import { type Data, type Priority, type Step, type Task, findById } from '../records';
 import { type RepeatPattern, patternProblem } from '../repeat/pattern';
 import { repeatFrom } from '../repeat/series';
-import { toStamp } from '../stamps';
+import { type Due, type TaskTiming, dueOf, dueOn, dueTimeOf } from '../schedule/due';
+import { NO_DATE, type Schedule, fieldsOf, hasDeadline, isSameTime, startDayOf } from '../schedule/schedule';
 import {
+  type Problem,
   dayProblem,
   estimateProblem,
   notesProblem,
@@ -12,7 +23,6 @@ import {
   tagCountProblem,
   titleProblem,
 } from '../validation';
-import { type TaskTiming, dueOf, dueTimeOf, toDueAt } from '../schedule/due';
 
 /** A task as capture and the editor hold it. Labels go by name, so new ones exist only once it is saved. */
 export interface TaskDraft {
@@ -36,6 +46,8 @@ export interface TaskDraft {
   plannedOn: Day | null;
   /** Without a `start`, the series starts on `day`. With one, a change of `day` moves only this occurrence. */
   repeat: (RepeatPattern & { start?: Day }) | null;
+  /** Where trying a rule took the day from and to, so that another rule, or none, starts from the same day. */
+  ruledDay?: { from: Day | null; to: Day | null };
   /** Blank ones are not saved. */
   steps: StepDraft[];
   /** For a pasted line that was already ticked. */
@@ -65,13 +77,16 @@ export const PRIORITY_NAMES = ['None', 'Low', 'Medium', 'High'] as const;
 
 type DueFields = Pick<TaskDraft, 'day' | 'time' | 'instant'>;
 
-export function dueAtOf({ day, time, instant }: DueFields): Task['dueAt'] {
+export function dueOfDraft({ day, time, instant }: DueFields): Due | null {
+  if (day === null) return null;
   const stands = instant !== undefined && dayOf(instant) === day && clockTimeOf(instant) === time;
-  return stands ? toStamp(instant - (instant % MINUTE_MS)) : toDueAt(day, time);
+  return stands ? { day, instant: instant - (instant % MINUTE_MS) } : dueOn(day, time);
 }
 
 function dueFieldsOf(task: Task): DueFields {
   const due = dueOf(task);
+  // A series is at its rule's time, even on the day when the clock skips that.
+  if (task.repeat && !task.repeat.afterDone) return { day: task.repeat.start, time: task.repeat.time };
   const time = dueTimeOf(due);
   if (!due?.instant || time === null) return { day: due?.day ?? null, time };
   const isSecondPass = due.instant - instantAt(due.day, minutesOf(time)) >= MINUTE_MS;
@@ -87,21 +102,40 @@ export function reminderOf({ day, time, reminderOffsetMin }: TaskDraft): number 
 export const plannedOnOf = ({ isDeadline, plannedOn, day }: TaskDraft) =>
   isDeadline && plannedOn !== null && day !== null && plannedOn < day ? plannedOn : null;
 
-export const repeatOf = ({ repeat, day, time }: TaskDraft): Repeat | null =>
-  repeat && day && repeatFrom(repeat, repeat.start ?? day, time);
+/** Whether the draft has a day to work on it, or a day left that could be one. */
+export const canBePlanned = (draft: TaskDraft, today: Day) =>
+  plannedOnOf(draft) !== null || (draft.isDeadline && draft.day !== null && draft.day > today);
+
+export function plannedDayProblem(day: Day, deadline: Day, today: Day): Problem {
+  if (day < today) return 'That day has passed';
+  return day < deadline ? null : 'Choose a day before the deadline';
+}
+
+export function scheduleOfDraft(draft: TaskDraft): Schedule {
+  const [due, start] = [dueOfDraft(draft), plannedOnOf(draft)];
+  if (due === null) return NO_DATE;
+  const rule = draft.isDone || repeatProblem(draft) ? null : draft.repeat;
+  const repeat =
+    rule && repeatFrom(rule, rule.start ?? due.day, draft.time, start && daysBetween(start, due.day));
+  return draft.isDeadline ? { kind: 'by', due, repeat, start } : { kind: 'on', due, repeat };
+}
+
+/** Whether the draft gives one occurrence of a series another day, and leaves the rule as it was. */
+export const movesOneOnly = ({ repeat, day }: TaskDraft) =>
+  repeat?.start !== undefined && !repeat.afterDone && repeat.start !== day;
 
 export const filledSteps = ({ steps }: TaskDraft) => steps.filter(({ text }) => text.trim() !== '');
 
 /** How the task would ring if it were saved. A snooze lasts until its task is retimed. */
 export function timingOf(draft: TaskDraft, saved?: Task): TaskTiming {
-  const timing = { dueAt: dueAtOf(draft), reminderOffsetMin: reminderOf(draft) };
-  const keepsSnooze =
-    saved?.reminderOffsetMin === timing.reminderOffsetMin && dueAtOf(dueFieldsOf(saved)) === timing.dueAt;
+  const fields = fieldsOf(scheduleOfDraft(movesOneOnly(draft) ? { ...draft, repeat: null } : draft));
+  const reminderOffsetMin = reminderOf(draft);
+  const keepsSnooze = saved?.reminderOffsetMin === reminderOffsetMin && isSameTime(saved, fields);
   return {
-    ...timing,
+    ...fields,
+    reminderOffsetMin,
     snoozedUntil: keepsSnooze ? saved.snoozedUntil : null,
     status: saved?.status ?? (draft.isDone ? 'done' : 'open'),
-    repeat: repeatProblem(draft) ? null : repeatOf(draft),
   };
 }
 
@@ -118,8 +152,8 @@ export function draftOfTask(task: Task, labels: Pick<Data, 'categories' | 'tags'
     goalId: task.goalId,
     estimateMin: task.estimateMin || null,
     reminderOffsetMin: hasDefaultReminder ? undefined : task.reminderOffsetMin,
-    isDeadline: task.isDeadline,
-    plannedOn: task.plannedOn,
+    isDeadline: hasDeadline(task),
+    plannedOn: startDayOf(task),
     repeat: task.repeat,
     steps: task.steps,
   };

@@ -1,10 +1,10 @@
 import { clockTimeOf, minutesOf } from '../days';
 import type { Format } from '../format';
-import { type TaskDraft, dueAtOf } from './draft';
-import { dueOf, isLate } from '../schedule/due';
+import { isLate } from '../schedule/due';
+import { type TaskDraft, dueOfDraft } from './draft';
 
 function warningFor(draft: TaskDraft, now: number, format: Format): string | null {
-  const due = draft.isDone ? null : dueOf({ dueAt: dueAtOf(draft) });
+  const due = draft.isDone ? null : dueOfDraft(draft);
   if (!due) return null;
   if (isLate(due, now)) return `That ${due.instant === null ? 'day' : 'time'} has passed`;
   if (due.instant === null || draft.time === null || clockTimeOf(due.instant) === draft.time) return null;

@@ -1,7 +1,8 @@
 import { type Day, dayOf } from '../days';
 import type { Task } from '../records';
+import { scheduleOf } from '../schedule/schedule';
+import { todaysOccurrence } from '../schedule/series';
 import { instantOf } from '../stamps';
-import { dueOf } from '../schedule/due';
 
 export interface OpenGroups {
   overdue: Task[];
@@ -19,17 +20,18 @@ interface Placing {
   createdAt: number;
 }
 
-// Records never change in place, and the app restarts in a new zone, so a task's dates are parsed once.
+const ALL_DAY = -1e15;
 const placings = new WeakMap<Task, Placing>();
 
 function placingOf(task: Task): Placing {
   let placing = placings.get(task);
   if (!placing) {
-    const due = dueOf(task);
+    const schedule = scheduleOf(task);
+    const due = schedule.kind === 'none' ? null : schedule.due;
     placing = {
       task,
       day: due?.day ?? '',
-      instant: due?.instant ?? -1e15,
+      instant: due?.instant ?? ALL_DAY,
       createdAt: instantOf(task.createdAt),
     };
     placings.set(task, placing);
@@ -37,32 +39,33 @@ function placingOf(task: Task): Placing {
   return placing;
 }
 
-export const dueDayOf = (task: Task) => placingOf(task).day || null;
-
-const UNRANKED = Number.MAX_SAFE_INTEGER;
-export const compareRanks = (a: Task, b: Task) => (a.rank ?? UNRANKED) - (b.rank ?? UNRANKED);
+/** The tasks that the user ordered for `day` trade places among themselves, and the others stay where they are. */
+export function withOwnOrder(tasks: Task[], day: Day): Task[] {
+  const isRanked = ({ rankedOn }: Task) => rankedOn === day;
+  const ranked = tasks.filter(isRanked).sort((a, b) => (b.rank ?? 0) - (a.rank ?? 0));
+  return ranked.length === 0 ? tasks : tasks.map((task) => (isRanked(task) && ranked.pop()) || task);
+}
 
 const inDayOrder = (a: Placing, b: Placing) => (a.day === b.day ? 0 : a.day < b.day ? -1 : 1);
 
 const inListOrder = (a: Placing, b: Placing) =>
-  inDayOrder(a, b) ||
-  a.instant - b.instant ||
-  compareRanks(a.task, b.task) ||
-  b.task.priority - a.task.priority ||
-  a.createdAt - b.createdAt;
+  inDayOrder(a, b) || a.instant - b.instant || b.task.priority - a.task.priority || a.createdAt - b.createdAt;
 
 export const compareDays = (a: Task, b: Task) => inDayOrder(placingOf(a), placingOf(b));
 export const compareByDate = (a: Task, b: Task) => inListOrder(placingOf(a), placingOf(b));
 
+/** A series that is behind has two rows: the one that was missed, and today's. */
 export function groupOpenTasks(tasks: readonly Task[], today: Day): OpenGroups {
   const groups: OpenGroups = { overdue: [], today: [], upcoming: [], undated: [] };
   const open = tasks.filter((task) => task.status === 'open');
-  for (const { task, day } of open.map(placingOf).sort(inListOrder)) {
+  const todays = open.filter((task) => task.repeat).flatMap((task) => todaysOccurrence(task, today) ?? []);
+  for (const { task, day } of open.concat(todays).map(placingOf).sort(inListOrder)) {
     groups[day === '' ? 'undated' : day < today ? 'overdue' : day === today ? 'today' : 'upcoming'].push(
       task,
     );
   }
-  return groups;
+  const allDay = groups.today.filter((task) => placingOf(task).instant === ALL_DAY);
+  return { ...groups, today: withOwnOrder(allDay, today).concat(groups.today.slice(allDay.length)) };
 }
 
 interface Finish {

@@ -1,7 +1,9 @@
 import type { Day } from '../days';
 import type { DeletedTask, Task } from '../records';
+import { dueDayOf } from '../schedule/schedule';
+import { rowKeyOf } from '../schedule/series';
 import { instantOf } from '../stamps';
-import { type OpenGroups, doneDayOf, dueDayOf, newestDoneFirst } from './groups';
+import { type OpenGroups, doneDayOf, newestDoneFirst } from './groups';
 import { type Labels, taskSearch } from './search';
 
 export type TaskGroupName = keyof OpenGroups | 'done' | 'others';
@@ -38,7 +40,7 @@ function addTaskRows(rows: TaskListRow[], group: TaskGroupName, tasks: Task[]) {
     const day = HEADING_DAYS[group]?.(task) ?? null;
     if (day !== null && day !== lastDay) rows.push({ type: 'day', key: `${group} ${day}`, day });
     lastDay = day;
-    rows.push({ type: 'task', key: task.id, task, group });
+    rows.push({ type: 'task', key: rowKeyOf(task), task, group });
   }
 }
 

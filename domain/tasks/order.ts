@@ -1,22 +1,32 @@
-import type { Changes } from '../records/changes';
+import type { Day } from '../days';
 import type { Task } from '../records';
-import { compareByDate, compareDays, compareRanks } from './groups';
+import type { Changes } from '../records/changes';
+import { hasDeadline } from '../schedule/schedule';
+import { compareByDate, compareDays, withOwnOrder } from './groups';
 
-/** The user's own order, then priority, then the date. */
-export const inOwnOrder = (a: Task, b: Task) =>
-  compareRanks(a, b) || b.priority - a.priority || compareByDate(a, b);
+export const byPriority = (a: Task, b: Task) => b.priority - a.priority || compareByDate(a, b);
+
+/** Priority, then the date, with the user's own order for `day` among the rows that it was made for. */
+export const inOwnOrder = (tasks: readonly Task[], day: Day) =>
+  withOwnOrder([...tasks].sort(byPriority), day);
 
 /** Among overdue tasks: deadlines, then priority, then what fell due last. */
 export const mostPressingFirst = (tasks: readonly Task[]) =>
   [...tasks].sort(
     (a, b) =>
-      Number(b.isDeadline) - Number(a.isDeadline) ||
+      Number(hasDeadline(b)) - Number(hasDeadline(a)) ||
       b.priority - a.priority ||
       compareDays(b, a) ||
       compareByDate(a, b),
   );
 
-/** Makes this the user's own order. */
-export const rankTasks = (tasks: readonly Task[]): Changes => ({
-  tasks: { patch: tasks.flatMap((task, rank) => (task.rank === rank ? [] : { id: task.id, rank })) },
-});
+/** Makes this the user's own order for the day, in place of any earlier one. */
+export function rankTasks(stored: readonly Task[], ordered: readonly Task[], day: Day): Changes {
+  const ranks = new Map(ordered.map(({ id }, rank) => [id, rank]));
+  const patch = stored.flatMap((task) => {
+    const rank = ranks.get(task.id) ?? null;
+    const isAlready = task.rankedOn === day ? task.rank === rank : rank === null;
+    return isAlready ? [] : { id: task.id, rank, rankedOn: rank === null ? null : day };
+  });
+  return { tasks: { patch } };
+}

@@ -1,10 +1,10 @@
-import { isSameValue } from '../records/changes';
 import { type Day, dayOf, instantAt, minutesOf, shiftDay } from '../days';
+import { isSameValue } from '../records/changes';
 import { patternDays } from '../repeat/days';
 import { type RepeatPattern, WORKING_WEEK, patternOf, pinnedTo } from '../repeat/pattern';
 import type { TaskDraft } from './draft';
 
-export type RepeatFields = Pick<TaskDraft, 'repeat' | 'day'>;
+export type RepeatFields = Pick<TaskDraft, 'repeat' | 'day' | 'ruledDay'>;
 export type RepeatEnd = Pick<RepeatPattern, 'until' | 'count'>;
 
 export const USUAL_REPEATS = [
@@ -26,15 +26,57 @@ export function withPattern(
   { day, time }: Pick<TaskDraft, 'day' | 'time'>,
   { start: _start, ...pattern }: NonNullable<TaskDraft['repeat']>,
   now: number,
+  notBefore: Day | null = day,
 ): RepeatFields {
   const today = dayOf(now);
   const from = day ?? today;
-  const hasPassed = from === today && time !== null && instantAt(today, minutesOf(time)) <= now;
-  const earliest = hasPassed ? shiftDay(today, 1) : from;
+  const stays = pattern.afterDone || pattern.unit === 'year';
+  const soonest = stays ? from : (notBefore ?? today);
+  const hasPassed = soonest === today && time !== null && instantAt(today, minutesOf(time)) <= now;
+  const earliest = hasPassed ? shiftDay(today, 1) : soonest;
   if (pattern.afterDone) return { repeat: pattern, day: earliest };
 
   const pinned = pinnedTo(pattern, from);
-  const [first = earliest] = patternDays({ ...pinned, every: 1, until: null }, from, earliest);
+  const [first = earliest] = patternDays({ ...pinned, every: 1, until: null }, soonest, earliest);
   // What the rule left out goes on following the task's day, unless a short month would change its meaning.
   return { repeat: isSameValue(pinnedTo(pattern, first), pinned) ? pattern : pinned, day: first };
+}
+
+const LONGEST_TURN = 31;
+
+/** A series' day came from its old rule, so a new rule may begin as soon as the old one's last turn is over. */
+function soonestAfter({ repeat }: TaskDraft, day: Day, today: Day): Day {
+  if (!repeat || repeat.afterDone || repeat.unit === 'year' || repeat.start !== day || day <= today)
+    return day;
+  const turns = patternDays(
+    { ...repeat, every: 1, until: shiftDay(day, -1) },
+    shiftDay(day, -LONGEST_TURN),
+    today,
+  );
+  const last = [...turns].at(-1);
+  return last ? shiftDay(last, 1) : ([today, shiftDay(day, -LONGEST_TURN)].sort()[1] ?? today);
+}
+
+/**
+ * The draft under another rule, or none. Each is tried from the day that the task had, or trying several would push
+ * it further and further on. `saved` is the task as the editor opened it.
+ */
+export function underRule(
+  draft: TaskDraft,
+  pattern: RepeatPattern | null,
+  now: number,
+  saved?: TaskDraft,
+): RepeatFields {
+  const { day, time, ruledDay } = draft;
+  const from = ruledDay?.to === day ? ruledDay.from : day;
+  if (!pattern) return { repeat: null, day: from ?? (time === null ? null : day), ruledDay: undefined };
+  const soonest = saved && from ? soonestAfter(saved, from, dayOf(now)) : from;
+  const fields = withPattern({ day: from, time }, pattern, now, soonest);
+  return { ...fields, ruledDay: fields.day === from ? undefined : { from, to: fields.day } };
+}
+
+/** The same rule on the draft's new day: a day of the week or month that followed the old one follows this. */
+export function ruleFollowing(repeat: RepeatPattern, day: Day): RepeatPattern {
+  const nth = repeat.nth && (([1, 2, 3, 4] as const)[Math.floor((Number(day.slice(8)) - 1) / 7)] ?? -1);
+  return { ...repeat, weekdays: repeat.weekdays.length > 1 ? repeat.weekdays : [], monthDay: null, nth };
 }

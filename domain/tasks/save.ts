@@ -1,25 +1,23 @@
+import { type Data, type Moment, type Step, type Task, findById } from '../records';
 import { type Changes, changedFields, isSameValue, joinChanges } from '../records/changes';
 import { labelResolver, withoutDuplicates } from '../records/labels';
-import { type Data, type Moment, type Step, type Task, findById } from '../records';
+import { type Outcome, changesOf, outcomesOf } from '../schedule/apply';
+import { edited } from '../schedule/change';
+import { fieldsOf, withSchedule } from '../schedule/schedule';
 import { toStamp } from '../stamps';
 import { tidyLine } from '../validation';
 import { restoreTasks } from './bin';
-import { type TaskDraft, dueAtOf, filledSteps, plannedOnOf, reminderOf, repeatOf } from './draft';
+import { type TaskDraft, filledSteps, movesOneOnly, reminderOf, scheduleOfDraft } from './draft';
 
-function fieldsOf(draft: TaskDraft, labels: ReturnType<typeof labelResolver>) {
+function detailsOf(draft: TaskDraft, labels: ReturnType<typeof labelResolver>) {
   return {
     title: tidyLine(draft.title),
     notes: draft.notes.trim() || null,
-    dueAt: dueAtOf(draft),
-    isDeadline: draft.isDeadline && draft.day !== null,
-    plannedOn: plannedOnOf(draft),
     priority: draft.priority,
     categoryId: draft.category === null ? null : labels.categoryId(draft.category),
     tagIds: withoutDuplicates(draft.tags).map(labels.tagId),
     goalId: draft.goalId,
     estimateMin: draft.estimateMin,
-    reminderOffsetMin: reminderOf(draft),
-    repeat: draft.isDone ? null : repeatOf(draft),
   };
 }
 
@@ -33,9 +31,13 @@ export function createTasks(data: Data, drafts: readonly TaskDraft[], { now, new
     const createdAt = toStamp(now + index);
     return {
       id: draft.id ?? newId(),
-      ...fieldsOf(draft, labels),
+      ...detailsOf(draft, labels),
+      ...fieldsOf(scheduleOfDraft(draft)),
+      reminderOffsetMin: reminderOf(draft),
       steps: stepsOf(draft, newId),
       rank: null,
+      rankedOn: null,
+      followsId: null,
       snoozedUntil: null,
       status: draft.isDone ? 'done' : 'open',
       completedAt: draft.isDone ? createdAt : null,
@@ -56,32 +58,56 @@ function mergedSteps(opened: Step[], edited: Step[], stored: Step[]): Step[] {
   return kept.concat(stored.filter(({ id }) => !findById(opened, id) && !findById(edited, id)));
 }
 
-/** Saves what differs between the draft that the editor opened with and the one it holds now. */
-export function updateTask(
-  data: Data,
-  id: string,
-  opened: TaskDraft,
-  draft: TaskDraft,
+interface TaskEdit {
+  opened: TaskDraft;
+  draft: TaskDraft;
+}
+
+/** Where one occurrence is moved, a new reminder is that one's alone, as its time is. */
+export function editOutcomes(
+  task: Task,
+  { opened, draft }: TaskEdit,
   moment: Moment,
-): Changes {
-  const { now, newId } = moment;
+  details: Partial<Task> = {},
+): Outcome[] {
+  const edit = { opened: scheduleOfDraft(opened), asked: scheduleOfDraft(draft) };
+  const reminder = changedFields(
+    { reminderOffsetMin: reminderOf(opened) },
+    { reminderOffsetMin: reminderOf(draft) },
+  );
+  const ringing = (one: Task) => (movesOneOnly(draft) && one.id !== task.id ? one : { ...one, ...reminder });
+  // The editor may show a later occurrence than the stored one, which only a change of its schedule acts on.
+  const shown = isSameValue(edit.opened, edit.asked) ? task : withSchedule(task, edit.opened);
+  const outcomes = outcomesOf(
+    [{ ...task, ...details }],
+    [shown],
+    (one) => edited(one, edit, moment).map(ringing),
+    moment,
+  );
+  return outcomes.map(({ tasks }) => ({ stored: task, tasks }));
+}
+
+/** Saves what differs between the draft that the editor opened with and the one it holds now. */
+export function updateTask(data: Data, id: string, edit: TaskEdit, moment: Moment): Changes {
+  const [{ opened, draft }, { now, newId }] = [edit, moment];
   const deleted = findById(data.deletedTasks, id);
   const task = deleted ?? findById(data.tasks, id);
-  if (!task) return createTasks(data, [{ ...draft, id }], moment);
+  // A series whose occurrence is gone has gone on in another task.
+  if (!task)
+    return createTasks(data, [{ ...draft, id, repeat: opened.repeat ? null : draft.repeat }], moment);
 
   const labels = labelResolver(data, newId);
-  const fields = changedFields(fieldsOf(opened, labelResolver(data, newId)), fieldsOf(draft, labels));
   const [stepsBefore, steps] = [stepsOf(opened, newId), stepsOf(draft, newId)];
-  const patch = {
-    id,
-    ...fields,
-    ...(('dueAt' in fields || 'reminderOffsetMin' in fields) && { snoozedUntil: null }),
-    // A series that was finished meanwhile has gone on in another task.
-    ...(task.status === 'done' && opened.repeat !== null && { repeat: task.repeat }),
+  const details = {
+    ...changedFields(detailsOf(opened, labelResolver(data, newId)), detailsOf(draft, labels)),
     ...(!isSameValue(stepsBefore, steps) && { steps: mergedSteps(stepsBefore, steps, task.steps) }),
-    updatedAt: toStamp(now),
   };
-  return joinChanges(deleted ? restoreTasks([deleted]) : {}, labels.changes(), { tasks: { patch: [patch] } });
+  const { deletedAt: _deletedAt, ...live } = { deletedAt: null, ...task };
+  return joinChanges(
+    deleted ? restoreTasks([deleted]) : {},
+    labels.changes(),
+    changesOf(editOutcomes(live, edit, moment, details), now),
+  );
 }
 
 /** A step that is not stored yet is added, so that no tick is lost. */

@@ -1,8 +1,8 @@
 import type { Day } from '../days';
 import type { Task } from '../records';
 import { dayWithin } from '../stamps';
-import { type DaySheet, tasksOf } from './sheet';
 import { newestDoneFirst } from '../tasks/groups';
+import { type DaySheet, tasksOf } from './sheet';
 
 export interface DayTally {
   done: number;

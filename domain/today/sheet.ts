@@ -1,11 +1,13 @@
 import type { DaySlice } from '../blocks/slices';
-import { type Day, shiftDay } from '../days';
+import { type Day, dayOf, shiftDay } from '../days';
 import { appointmentOf } from '../plan/freeTime';
-import type { Span } from '../slots';
 import { type Task, latestOf } from '../records';
+import { dueOf } from '../schedule/due';
+import { appointmentTimeOf, dueDayOf, hasDeadline, startDayOf, workDayOf } from '../schedule/schedule';
+import { rowKeyOf } from '../schedule/series';
+import type { Span } from '../slots';
 import { instantOf } from '../stamps';
-import { dueOf, isAllDay } from '../schedule/due';
-import { type OpenGroups, dueDayOf } from '../tasks/groups';
+import { type OpenGroups } from '../tasks/groups';
 import { inOwnOrder, mostPressingFirst } from '../tasks/order';
 
 /** What has a time: a block, a timed task, or a task in its block. A deadline's own entry takes no time. */
@@ -34,16 +36,19 @@ function blockEntry(slice: DaySlice, task: Task | undefined): Entry {
 
 function taskEntry(task: Task): Entry {
   const due = dueOf(task)?.instant ?? 0;
-  return { key: task.id, task, ...(appointmentOf(task) ?? { start: due, end: due }) };
+  return { key: rowKeyOf(task), task, ...(appointmentOf(task) ?? { start: due, end: due }) };
 }
 
 function sheetOf(day: Day, overdue: Task[], tasks: Task[], blocks: Entry[]): DaySheet {
   const inBlocks = new Set(blocks.map(({ task }) => task));
-  const isTimed = (task: Task) => !isAllDay(task) && dueDayOf(task) === day;
+  const isTimed = (task: Task) => dueOf(task)?.instant != null && dueDayOf(task) === day;
   const loose = tasks.filter((task) => !inBlocks.has(task));
   return {
     overdue: mostPressingFirst(overdue.filter((task) => !inBlocks.has(task))),
-    untimed: loose.filter((task) => !isTimed(task)).sort(inOwnOrder),
+    untimed: inOwnOrder(
+      loose.filter((task) => !isTimed(task)),
+      day,
+    ),
     entries: blocks.concat(loose.filter(isTimed).map(taskEntry)).sort((a, b) => a.start - b.start),
   };
 }
@@ -52,7 +57,7 @@ function sheetOf(day: Day, overdue: Task[], tasks: Task[], blocks: Entry[]): Day
 function hasMovedOn(task: Task, { start, end }: Span, today: Day, now: number): boolean {
   const dueDay = dueDayOf(task) ?? today;
   // Only a move to its very due day leaves a deadline without a planned day.
-  const itsDay = task.plannedOn ?? (task.isDeadline && dueDay > shiftDay(today, 1) ? today : dueDay);
+  const itsDay = startDayOf(task) ?? (hasDeadline(task) && dueDay > shiftDay(today, 1) ? today : dueDay);
   return end <= now && itsDay > today && instantOf(task.updatedAt) >= start;
 }
 
@@ -64,13 +69,14 @@ export function todaySheet(
   now: number,
 ): DaySheet {
   const links = slices.flatMap(({ occurrence: { block } }) => (block.taskId ? { id: block.taskId } : []));
-  const linked =
-    links.length === 0 ? [] : Object.values(groups).flatMap((group: Task[]) => latestOf(group, links));
+  // A block today is for a series' occurrence of today, before one that was missed.
+  const inReach = [groups.today, groups.overdue, groups.upcoming, groups.undated];
+  const linked = links.length === 0 ? [] : inReach.flatMap((group) => latestOf(group, links));
   const blocks = slices.map((slice) => {
     const task = linked.find(({ id }) => id === slice.occurrence.block.taskId);
     return blockEntry(slice, task && !hasMovedOn(task, slice.occurrence, today, now) ? task : undefined);
   });
-  const planned = groups.upcoming.filter(({ plannedOn }) => plannedOn !== null && plannedOn <= today);
+  const planned = groups.upcoming.filter((task) => (workDayOf(task) ?? today) <= today);
   return sheetOf(today, groups.overdue, groups.today.concat(planned), blocks);
 }
 
@@ -82,9 +88,7 @@ export function tomorrowSheet(
   { entries }: DaySheet,
 ): DaySheet {
   const tasks = upcoming.filter(
-    (task) =>
-      (task.plannedOn === null ? dueDayOf(task) : task.plannedOn) === tomorrow &&
-      !entries.some((entry) => entry.task === task),
+    (task) => workDayOf(task) === tomorrow && !entries.some((entry) => entry.task === task),
   );
   const blocks = slices.map((slice) =>
     blockEntry(
@@ -95,15 +99,27 @@ export function tomorrowSheet(
   return sheetOf(tomorrow, [], tasks, blocks);
 }
 
-/** What "Move the rest to tomorrow" takes, and the deadlines that it would break and so leaves. */
-export function restOf(sheet: DaySheet, today: Day): { movable: Task[]; staying: Task[] } {
-  const tasks = tasksOf(sheet);
+/** What "Move the rest to tomorrow" takes, and the deadlines that it would break. What has a time still ahead stays. */
+export function restOf(sheet: DaySheet, now: number): { movable: Task[]; staying: Task[] } {
+  const today = dayOf(now);
   const isDue = (task: Task) => (dueDayOf(task) ?? today) <= today;
+  const isFixed = ({ slice }: Entry) => !slice?.occurrence.block.byPlanner;
+  const ahead = new Set(
+    sheet.entries.filter((entry) => isFixed(entry) && entry.end > now).map(({ task }) => task),
+  );
+  const hasTimeAhead = (task: Task) =>
+    ahead.has(task) ||
+    [appointmentTimeOf(task), task.snoozedUntil && instantOf(task.snoozedUntil)].some(
+      (at) => at && at > now && dayOf(at) === today,
+    );
+  const tasks = tasksOf(sheet);
   return {
     // A task for a later day is here only for its block, and is never pulled forward.
-    movable: tasks.filter((task) =>
-      task.isDeadline ? !isDue(task) && (task.plannedOn ?? today) <= today : isDue(task),
+    movable: tasks.filter(
+      (task) =>
+        !hasTimeAhead(task) &&
+        (hasDeadline(task) ? !isDue(task) && (startDayOf(task) ?? today) <= today : isDue(task)),
     ),
-    staying: tasks.filter((task) => task.isDeadline && isDue(task)),
+    staying: tasks.filter((task) => hasDeadline(task) && isDue(task)),
   };
 }

@@ -2,7 +2,8 @@ import type { Day } from '../days';
 import { type Format, countOf, formatDuration } from '../format';
 import type { DeadlineWarning, Outlook } from '../plan/outlook';
 import type { Task } from '../records';
-import { describeDue, dueOf } from '../schedule/due';
+import { dueOf } from '../schedule/due';
+import { dueInPhrase } from '../schedule/wording';
 
 const workOf = (minutes: number, isRough: boolean) =>
   `${isRough ? 'About ' : ''}${formatDuration(minutes)} of work`;
@@ -21,8 +22,7 @@ export function describeWarning(
   format: Format,
 ) {
   const due = dueOf(task);
-  const when = due ? describeDue(due, today, format).replace(/^To(day|morrow)/, 'to$1') : '';
-  const work = `${workOf(workMin, !task.estimateMin)}, due ${when}.`;
+  const work = `${[workOf(workMin, !task.estimateMin), due && dueInPhrase(due, today, format)].join(', ')}.`;
   if (shortMin === 0)
     return {
       headline: `Start today: ${task.title}`,
@@ -32,9 +32,4 @@ export function describeWarning(
     headline: `At risk: ${task.title}`,
     reason: `${work} ${shortMin < workMin ? `Only ${formatDuration(workMin - shortMin)} is` : 'No planning time is'} free for it.`,
   };
-}
-
-export function describeStaying(deadlines: readonly Task[]): string | undefined {
-  if (deadlines.length === 0) return undefined;
-  return `${countOf(deadlines.length, 'deadline stays', 'deadlines stay')}: due today or overdue`;
 }

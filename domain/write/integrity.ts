@@ -1,8 +1,9 @@
 import * as v from 'valibot';
+import type { RecordTypes, Task, UserCollectionName } from '../records';
 import { labelKey, nameTaken } from '../records/labels';
-import type { RecordTypes, UserCollectionName } from '../records';
 import { RECORD_SCHEMAS } from '../records/schemas/records';
 import { settingsSchema } from '../records/schemas/settings';
+import { scheduleProblem } from '../schedule/schedule';
 
 // The rules that all data obeys. The commit step applies them to what a write touches, and Restore to a whole file.
 
@@ -30,8 +31,16 @@ export function read<Schema extends v.GenericSchema>(
   return { fault: { path: path.map(({ key }) => key as string | number), message } };
 }
 
+export function scheduleFault(tasks: readonly Task[]): Fault | null {
+  const index = tasks.findIndex(scheduleProblem);
+  return index === -1 ? null : { path: [index], message: scheduleProblem(tasks[index] as Task) ?? '' };
+}
+
+export const holdsTasks = (name: UserCollectionName) => name === 'tasks' || name === 'deletedTasks';
+
 export const recordsFault = (name: UserCollectionName, records: readonly unknown[]) =>
-  read(v.array(RECORD_SCHEMAS[name]), records).fault ?? null;
+  read(v.array(RECORD_SCHEMAS[name]), records).fault ??
+  (holdsTasks(name) ? scheduleFault(records as Task[]) : null);
 
 export const settingsFault = (settings: unknown) => read(settingsSchema, settings).fault ?? null;
 

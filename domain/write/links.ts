@@ -1,5 +1,5 @@
-import { type Changes, type CollectionChange, type Identified, joinChanges } from '../records/changes';
 import type { CollectionName, Data, RecordTypes } from '../records';
+import { type Changes, type CollectionChange, type Identified, joinChanges } from '../records/changes';
 
 type Link = {
   [Name in CollectionName]: {

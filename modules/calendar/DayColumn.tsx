@@ -61,7 +61,7 @@ export function DayColumn({
             box={box}
             place={place}
             isInView={overlap(box, inView)}
-            isReleased={isReleased(block)}
+            isReleased={isReleased(box.slices[0].occurrence)}
             onMove={onMove}
           />
         );

@@ -1,9 +1,9 @@
 import { View } from 'react-native';
-import { Chip } from '@/components/controls/Chip';
 import { Icon } from '@/components/content/Icon';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
+import { Chip } from '@/components/controls/Chip';
 import { Touchable } from '@/components/controls/Touchable';
+import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
 import { type Day, weekdayOf } from '@/domain/days';
 import { countOf } from '@/domain/format';

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { Icon } from '@/components/content/Icon';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
 import { Touchable } from '@/components/controls/Touchable';
+import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
 import type { DueSpot } from '@/domain/tasks/dueSpots';
 import { themedStyles } from '@/hooks/useTheme';

@@ -1,11 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
-import { Dialog } from '@/components/overlay/Dialog';
-import { MenuRow } from '@/components/controls/MenuRow';
 import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
+import { MenuRow } from '@/components/controls/MenuRow';
+import { Dialog } from '@/components/overlay/Dialog';
 import { countOf } from '@/domain/format';
+import type { Task } from '@/domain/records';
 import { dueOf } from '@/domain/schedule/due';
+import { editorParams } from '@/modules/tasks/editorParams';
 import { format } from '@/services/locale';
 import type { CalendarDay } from './useCalendarDays';
 
@@ -13,9 +15,9 @@ const MOST_SHOWN = 50;
 
 export function DueTasksDialog({ day: { day, tasks }, onClose }: { day: CalendarDay; onClose(): void }) {
   const navigation = useNavigation();
-  function open(taskId: string) {
+  function open(task: Task) {
     onClose();
-    navigation.navigate('TaskEditor', { taskId });
+    navigation.navigate('TaskEditor', editorParams(task));
   }
   return (
     <Dialog title={format.longDate(day)} message={`${countOf(tasks.length, 'task')} due`} onClose={onClose}>
@@ -29,7 +31,7 @@ export function DueTasksDialog({ day: { day, tasks }, onClose }: { day: Calendar
               icon="flag"
               label={task.title}
               detail={detail}
-              onPress={() => open(task.id)}
+              onPress={() => open(task)}
             />
           );
         })}

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useRef, useState } from 'react';
 import { ScrollView, View, useWindowDimensions } from 'react-native';
-import { GuardedPressable } from '@/components/taps/GuardedPressable';
 import { Text } from '@/components/content/Text';
+import { GuardedPressable } from '@/components/taps/GuardedPressable';
 import { COLUMN_WIDTH, SPACE } from '@/constants/layout';
 import type { Occurrence } from '@/domain/blocks/recurrence';
 import { DAY_MINUTES, type Day, instantAt, minuteOfDay } from '@/domain/days';
@@ -14,10 +14,10 @@ import { useAppSelector } from '@/store/hooks';
 import { selectNow, selectToday } from '@/store/selectors/data';
 import { DayColumn } from './DayColumn';
 import { HOURS, HOUR_HEIGHT, RAIL_WIDTH, heightOf } from './grid';
+import { tapHeight } from './tapHeight';
 import type { Shift } from './useBlockDrag';
 import type { CalendarDay } from './useCalendarDays';
 import { useMinutesInView } from './useMinutesInView';
-import { tapHeight } from './tapHeight';
 
 const SLOT_MINUTES = 30;
 

@@ -1,11 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
-import { Dialog } from '@/components/overlay/Dialog';
-import { MenuRow } from '@/components/controls/MenuRow';
 import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
+import { MenuRow } from '@/components/controls/MenuRow';
 import { Touchable } from '@/components/controls/Touchable';
+import { Dialog } from '@/components/overlay/Dialog';
 import type { Box } from '@/domain/blocks/dayLayout';
 import type { Occurrence } from '@/domain/blocks/recurrence';
 import type { Day } from '@/domain/days';

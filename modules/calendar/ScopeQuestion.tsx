@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { Confirm } from '@/components/overlay/Confirm';
 import { ErrorText } from '@/components/content/ErrorText';
+import { Confirm } from '@/components/overlay/Confirm';
 import type { BlockDraft } from '@/domain/blocks/draft';
 import type { Scope } from '@/domain/blocks/edits';
 import { blocksBeside, clashOf, describeAll, describeClash, scopesOf } from '@/domain/blocks/outcome';

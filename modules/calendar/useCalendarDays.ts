@@ -2,7 +2,7 @@ import { occurrencesIn } from '@/domain/blocks/recurrence';
 import { releaseTest } from '@/domain/blocks/released';
 import { slicesOn } from '@/domain/blocks/slices';
 import { type Day, daysIn } from '@/domain/days';
-import { dueDayOf } from '@/domain/tasks/groups';
+import { dueDayOf } from '@/domain/schedule/schedule';
 import { useAppSelector } from '@/store/hooks';
 import { selectBlocks, selectTasks } from '@/store/selectors/data';
 import { selectOpenGroups } from '@/store/selectors/tasks';

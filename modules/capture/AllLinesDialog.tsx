@@ -1,8 +1,8 @@
 import { ScrollView, StyleSheet, View, useWindowDimensions } from 'react-native';
+import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { Dialog } from '@/components/overlay/Dialog';
 import { layout } from '@/components/page/layout';
-import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import { countOf } from '@/domain/format';
 import type { TaskDraft } from '@/domain/tasks/draft';

@@ -1,5 +1,5 @@
-import { Dialog } from '@/components/overlay/Dialog';
 import { Choices, type ValueProps } from '@/components/form/Choices';
+import { Dialog } from '@/components/overlay/Dialog';
 import { useAppSelector } from '@/store/hooks';
 
 export function GoalDialog({ value, onChange, onClose }: ValueProps<string | null> & { onClose(): void }) {

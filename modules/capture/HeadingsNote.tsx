@@ -1,7 +1,7 @@
 import { View } from 'react-native';
+import { Text } from '@/components/content/Text';
 import { Chip } from '@/components/controls/Chip';
 import { layout } from '@/components/page/layout';
-import { Text } from '@/components/content/Text';
 import type { CaptureControls } from './useCapture';
 
 /** Names the lines that will not be saved, since a task can look like a heading. */

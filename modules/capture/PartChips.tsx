@@ -1,24 +1,26 @@
 import { useState } from 'react';
 import { View } from 'react-native';
+import type { IconName } from '@/components/content/Icon';
 import { Chip } from '@/components/controls/Chip';
 import { ChipStrip } from '@/components/controls/ChipStrip';
-import type { IconName } from '@/components/content/Icon';
 import { layout } from '@/components/page/layout';
 import { GUTTER } from '@/constants/layout';
 import { type Day, minutesOf } from '@/domain/days';
+import { ENTRY_FIELDS, type EntryField, choose, chooseTags, dismiss } from '@/domain/entry';
 import { formatDuration, formatReminder } from '@/domain/format';
 import { findById } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
-import { canBePlanned, dayInPhrase, describePlanned } from '@/domain/tasks/deadline';
+import { describePlanned, describeSchedule } from '@/domain/schedule/wording';
 import {
   PRIORITY_NAMES,
   type TaskDraft,
+  canBePlanned,
   plannedOnOf,
   reminderOf,
+  scheduleOfDraft,
   taskProblems,
   timingOf,
 } from '@/domain/tasks/draft';
-import { ENTRY_FIELDS, type EntryField, choose, chooseTags, dismiss } from '@/domain/entry';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectWillRing } from '@/store/selectors/alerts';
@@ -42,9 +44,7 @@ const PARTS: Record<EntryField, { name: string; icon: IconName }> = {
 function chipWords(draft: TaskDraft, today: Day): Record<EntryField, string[]> {
   const words = <T,>(value: T | null, write: (value: T) => string) => (value === null ? [] : [write(value)]);
   return {
-    day: words(draft.day, (day) =>
-      draft.isDeadline ? `Due ${dayInPhrase(day, today, format)}` : format.relativeDay(day, today),
-    ),
+    day: words(draft.day, () => describeSchedule(scheduleOfDraft({ ...draft, time: null }), today, format)),
     plannedOn: words(plannedOnOf(draft), (day) => describePlanned(day, today, format)),
     time: words(draft.time, (time) => format.time(minutesOf(time))),
     repeat: words(draft.repeat, (rule) =>

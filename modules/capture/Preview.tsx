@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Text } from '@/components/content/Text';
 import { CheckCircle } from '@/components/controls/CheckCircle';
 import { Chip } from '@/components/controls/Chip';
 import { layout } from '@/components/page/layout';
-import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import { countOf } from '@/domain/format';
 import type { TaskDraft } from '@/domain/tasks/draft';

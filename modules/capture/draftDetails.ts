@@ -1,20 +1,25 @@
 import type { Day } from '@/domain/days';
 import { countOf, formatDuration, formatReminder } from '@/domain/format';
 import { describeRepeat } from '@/domain/repeat/describe';
-import { describeDeadline, describePlanned } from '@/domain/tasks/deadline';
-import { PRIORITY_NAMES, type TaskDraft, plannedOnOf, reminderOf } from '@/domain/tasks/draft';
-import { describeDue, dueOf, toDueAt } from '@/domain/schedule/due';
+import { describeSchedule, describePlanned } from '@/domain/schedule/wording';
+import {
+  PRIORITY_NAMES,
+  type TaskDraft,
+  plannedOnOf,
+  reminderOf,
+  scheduleOfDraft,
+} from '@/domain/tasks/draft';
 import { format } from '@/services/locale';
 
 const joined = (...facts: (string | false | null | undefined)[]) => facts.filter(Boolean).join(' · ');
 
 /** What fits beside a title. */
-export function detailsOf({ day, time, repeat, steps, isDeadline }: TaskDraft, today: Day): string {
-  const due = dueOf({ dueAt: toDueAt(day, time) });
+export function detailsOf(draft: TaskDraft, today: Day): string {
+  const { day, repeat, steps } = draft;
   return joined(
     steps.length > 0 && countOf(steps.length, 'step'),
     repeat && day && describeRepeat(repeat, day, format),
-    due && (isDeadline ? describeDeadline : describeDue)(due, today, format),
+    describeSchedule(scheduleOfDraft(draft), today, format),
   );
 }
 

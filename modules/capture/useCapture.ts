@@ -1,16 +1,16 @@
 import { useEffect, useRef, useState } from 'react';
 import type { StackRoutes } from '@/constants/routes';
-import { findById } from '@/domain/records';
-import type { TaskDraft } from '@/domain/tasks/draft';
 import { type CaptureEntry, type EntryContext, readEntry } from '@/domain/entry';
 import { joinEntries } from '@/domain/entry/join';
+import { findById } from '@/domain/records';
+import type { TaskDraft } from '@/domain/tasks/draft';
 import { now } from '@/services/clock';
 import { format } from '@/services/locale';
-import { BLANK_ENTRY, captureClosed, captureOpened, captureSet } from '@/store/slices/capture';
+import { addTasks } from '@/store/commands/tasks';
 import { useAppDispatch, useAppSelector, useAppStore } from '@/store/hooks';
 import { selectCategories, selectNow, selectTags, selectToday } from '@/store/selectors/data';
 import { selectTaskFilters } from '@/store/selectors/tasks';
-import { addTasks } from '@/store/commands/tasks';
+import { BLANK_ENTRY, captureClosed, captureOpened, captureSet } from '@/store/slices/capture';
 
 /** An Enter on the emptied field this soon after a save is a bounce, not a blank task. */
 const DOUBLE_ENTER_MS = 1000;

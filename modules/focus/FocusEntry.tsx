@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { Icon } from '@/components/content/Icon';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
 import { Touchable } from '@/components/controls/Touchable';
+import { layout } from '@/components/page/layout';
 import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { PHASE_NAMES, isWaiting } from '@/domain/focus/timer';
 import { themedStyles } from '@/hooks/useTheme';

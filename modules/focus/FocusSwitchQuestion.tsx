@@ -1,8 +1,8 @@
 import { Confirm } from '@/components/overlay/Confirm';
 import { findById } from '@/domain/records';
-import { focusRequested } from '@/store/slices/focusRequest';
 import { switchFocusTo } from '@/store/commands/timer';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { focusRequested } from '@/store/slices/focusRequest';
 
 /** Over the timer, when Start focus was chosen for one task during a round on another. */
 export function FocusSwitchQuestion() {

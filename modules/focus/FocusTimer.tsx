@@ -1,19 +1,19 @@
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
 import { Card } from '@/components/content/Card';
+import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
 import { Choices } from '@/components/form/Choices';
 import { Field } from '@/components/form/Field';
 import { layout } from '@/components/page/layout';
 import { ScreenScroll } from '@/components/page/Screen';
-import { Text } from '@/components/content/Text';
+import { type TimerCommand, type TimerLink, isWaiting, waitingRun } from '@/domain/focus/timer';
 import { countOf } from '@/domain/format';
 import { findById } from '@/domain/records';
-import { type TimerCommand, type TimerLink, isWaiting, waitingRun } from '@/domain/focus/timer';
 import { TaskLink } from '@/modules/tasks/fields/TaskLink';
+import { controlTimer, linkTimer } from '@/store/commands/timer';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectSettings } from '@/store/selectors/data';
 import { selectTodaySlices } from '@/store/selectors/schedule';
-import { controlTimer, linkTimer } from '@/store/commands/timer';
 import { TimerRing } from './TimerRing';
 
 export function FocusTimer() {

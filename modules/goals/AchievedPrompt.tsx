@@ -1,7 +1,7 @@
 import { View } from 'react-native';
+import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { layout } from '@/components/page/layout';
-import { Text } from '@/components/content/Text';
 import { awaitsAchieving } from '@/domain/goals';
 import { achieveGoal } from '@/store/commands/goals';
 import { useAppDispatch } from '@/store/hooks';

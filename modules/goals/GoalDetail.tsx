@@ -1,11 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
 import { Card } from '@/components/content/Card';
 import { EmptyState } from '@/components/content/EmptyState';
+import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
 import { layout } from '@/components/page/layout';
 import { PageTitle } from '@/components/page/Screen';
-import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import type { Goal } from '@/domain/records';
 import { narrowGroups } from '@/domain/tasks/listRows';

@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import { Card } from '@/components/content/Card';
 import { EmptyState } from '@/components/content/EmptyState';
-import { ShelvedList } from '@/components/lists/ShelvedList';
 import { Text } from '@/components/content/Text';
 import { Touchable } from '@/components/controls/Touchable';
+import { ShelvedList } from '@/components/lists/ShelvedList';
 import { SPACE } from '@/constants/layout';
 import type { Goal } from '@/domain/records';
 import { useAppSelector } from '@/store/hooks';

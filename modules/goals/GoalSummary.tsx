@@ -1,7 +1,7 @@
 import { View } from 'react-native';
-import { layout } from '@/components/page/layout';
 import { ProgressBar } from '@/components/content/ProgressBar';
 import { Text } from '@/components/content/Text';
+import { layout } from '@/components/page/layout';
 import { countOf } from '@/domain/format';
 import { describeStatus } from '@/domain/goals';
 import { percentOf } from '@/domain/percent';

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
-import { CheckCircle } from '@/components/controls/CheckCircle';
 import { Dot } from '@/components/content/Dot';
 import { Text } from '@/components/content/Text';
+import { CheckCircle } from '@/components/controls/CheckCircle';
 import { Touchable } from '@/components/controls/Touchable';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { daysIn, shiftDay, weekdayOf } from '@/domain/days';

@@ -1,8 +1,8 @@
 import { View } from 'react-native';
 import { Card } from '@/components/content/Card';
 import { Figure } from '@/components/content/Figure';
-import { PageTitle, ScreenScroll } from '@/components/page/Screen';
 import { Text } from '@/components/content/Text';
+import { PageTitle, ScreenScroll } from '@/components/page/Screen';
 import { SPACE } from '@/constants/layout';
 import { shiftDay, weekOf } from '@/domain/days';
 import { countOf } from '@/domain/format';

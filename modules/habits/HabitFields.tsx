@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import { View } from 'react-native';
+import { Segmented } from '@/components/controls/Segmented';
 import { Choices } from '@/components/form/Choices';
 import { Field } from '@/components/form/Field';
 import { TextField } from '@/components/form/TextField';
@@ -7,7 +8,6 @@ import { Toggle } from '@/components/form/Toggle';
 import { WeekdayChoices } from '@/components/form/WeekdayChoices';
 import { layout } from '@/components/page/layout';
 import { TimePicker } from '@/components/pickers/TimePicker';
-import { Segmented } from '@/components/controls/Segmented';
 import { SWATCHES } from '@/constants/colours';
 import { EVERY_WEEKDAY } from '@/domain/days';
 import { type HabitDraft, habitProblems } from '@/domain/habits/edits';

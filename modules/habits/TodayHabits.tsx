@@ -1,9 +1,9 @@
 import { View } from 'react-native';
-import { CheckCircle } from '@/components/controls/CheckCircle';
-import { layout } from '@/components/page/layout';
-import { SectionHeader } from '@/components/lists/SectionHeader';
 import { Text } from '@/components/content/Text';
+import { CheckCircle } from '@/components/controls/CheckCircle';
 import { Touchable } from '@/components/controls/Touchable';
+import { SectionHeader } from '@/components/lists/SectionHeader';
+import { layout } from '@/components/page/layout';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { themedStyles } from '@/hooks/useTheme';
 import { useAppSelector } from '@/store/hooks';

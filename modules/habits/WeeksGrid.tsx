@@ -1,6 +1,6 @@
 import { View } from 'react-native';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
+import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
 import { weekdaysFrom } from '@/domain/days';
 import type { HabitDayState } from '@/domain/habits/streaks';

@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Card } from '@/components/content/Card';
 import { Dot } from '@/components/content/Dot';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
+import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
 
 export interface LegendEntry {

@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { EmptyState } from '@/components/content/EmptyState';
 import { Pager } from '@/components/controls/Pager';
-import { ScreenScroll } from '@/components/page/Screen';
 import { Segmented } from '@/components/controls/Segmented';
+import { ScreenScroll } from '@/components/page/Screen';
 import { type Day, monthOf, shiftDay, weekOf } from '@/domain/days';
 import { insightsFor } from '@/domain/insights';
 import { format } from '@/services/locale';

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, G } from 'react-native-svg';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
+import { layout } from '@/components/page/layout';
 import { withDistinctColours } from '@/constants/colours';
 import { useColours } from '@/hooks/useTheme';
 import { ChartCard, type LegendEntry } from './ChartCard';

@@ -1,8 +1,8 @@
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { ErrorText } from '@/components/content/ErrorText';
-import { Rise } from '@/components/overlay/Rise';
 import { Text } from '@/components/content/Text';
+import { Rise } from '@/components/overlay/Rise';
 import { ABOVE_TAB_BAR, ADD_BUTTON_SIZE, GUTTER, RADIUS, SPACE } from '@/constants/layout';
 import { themedStyles } from '@/hooks/useTheme';
 import { AchievedPrompt } from '@/modules/goals/AchievedPrompt';

@@ -4,10 +4,10 @@ import { layout } from '@/components/page/layout';
 import { remediesFor } from '@/domain/alerts/remedies';
 import { formatReminder } from '@/domain/format';
 import { format } from '@/services/locale';
+import { remindAgain } from '@/store/commands/moves';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectPassedReminders } from '@/store/selectors/alerts';
 import { selectNow } from '@/store/selectors/data';
-import { remindAgain } from '@/store/commands/moves';
 
 /** Times that will ring, for the reminders that the last move left in the past. */
 export function ReminderOffer() {

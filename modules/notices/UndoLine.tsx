@@ -1,10 +1,10 @@
 import { View } from 'react-native';
+import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { layout } from '@/components/page/layout';
-import { Text } from '@/components/content/Text';
+import { undoLast } from '@/store/commands/undo';
 import { useAppDispatch } from '@/store/hooks';
 import type { UndoStep } from '@/store/slices/notices';
-import { undoLast } from '@/store/commands/undo';
 
 export function UndoLine({ step: { label, detail } }: { step: UndoStep }) {
   const dispatch = useAppDispatch();

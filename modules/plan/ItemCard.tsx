@@ -1,18 +1,18 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
 import { Card } from '@/components/content/Card';
+import { Text } from '@/components/content/Text';
 import { Chip } from '@/components/controls/Chip';
 import { IconButton } from '@/components/controls/IconButton';
-import { layout } from '@/components/page/layout';
-import { Text } from '@/components/content/Text';
 import { Touchable } from '@/components/controls/Touchable';
+import { layout } from '@/components/page/layout';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { formatDuration } from '@/domain/format';
 import type { PlanItem } from '@/domain/plan/planDay';
 import type { Task } from '@/domain/records';
 import { format } from '@/services/locale';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { setEstimate } from '@/store/commands/plan';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
 import { describeIfDeadline, joinFacts } from './words';
 

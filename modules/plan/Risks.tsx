@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
 import { Icon } from '@/components/content/Icon';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
+import { layout } from '@/components/page/layout';
 import { RADIUS, SPACE } from '@/constants/layout';
 import type { DeadlineWarning } from '@/domain/plan/outlook';
 import { themedStyles } from '@/hooks/useTheme';

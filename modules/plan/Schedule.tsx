@@ -1,14 +1,14 @@
 import { useDeferredValue, useState } from 'react';
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
-import { Button } from '@/components/controls/Button';
-import { layout } from '@/components/page/layout';
-import { SectionHeader } from '@/components/lists/SectionHeader';
 import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
+import { SectionHeader } from '@/components/lists/SectionHeader';
+import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
 import { MINUTE_MS } from '@/domain/days';
 import { formatDuration } from '@/domain/format';
-import type { Span } from '@/domain/slots';
 import type { Task } from '@/domain/records';
+import type { Span } from '@/domain/slots';
 import { OrderView } from '@/modules/tasks/order/OrderView';
 import { format } from '@/services/locale';
 import { ItemCard } from './ItemCard';

@@ -1,7 +1,7 @@
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
 import { Card } from '@/components/content/Card';
 import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
 import { shiftDay } from '@/domain/days';
 import { countOf, formatDuration } from '@/domain/format';
 import { format } from '@/services/locale';

@@ -5,8 +5,8 @@ import { isSaved, sittingsOf } from '@/domain/plan/accept';
 import type { DeadlineWarning } from '@/domain/plan/outlook';
 import type { Plan, PlanItem, PlanRequest } from '@/domain/plan/planDay';
 import type { Task } from '@/domain/records';
-import { describeDeadline } from '@/domain/tasks/deadline';
-import { dueOf } from '@/domain/schedule/due';
+import { hasDeadline, scheduleOf } from '@/domain/schedule/schedule';
+import { describeSchedule } from '@/domain/schedule/wording';
 
 const NAMED = 3;
 
@@ -32,8 +32,7 @@ export function nameSome(tasks: readonly Task[]): string {
 }
 
 export function describeIfDeadline(task: Task, today: Day, format: Format): string | null {
-  const due = task.isDeadline ? dueOf(task) : null;
-  return due && describeDeadline(due, today, format);
+  return hasDeadline(task) ? describeSchedule(scheduleOf(task), today, format) : null;
 }
 
 export function describeRisk({ workMin, shortMin }: DeadlineWarning): string {

@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Confirm } from '@/components/overlay/Confirm';
 import { ErrorText } from '@/components/content/ErrorText';
-import { MenuRow } from '@/components/controls/MenuRow';
 import { Text } from '@/components/content/Text';
+import { MenuRow } from '@/components/controls/MenuRow';
+import { Confirm } from '@/components/overlay/Confirm';
 import { SPACE } from '@/constants/layout';
 import { deleteCachedFiles } from '@/services/files';
 import { deleteAllData, exportData } from '@/store/commands/backup';

@@ -1,16 +1,16 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Confirm } from '@/components/overlay/Confirm';
 import { Dot } from '@/components/content/Dot';
-import { IconButton } from '@/components/controls/IconButton';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
+import { IconButton } from '@/components/controls/IconButton';
+import { Confirm } from '@/components/overlay/Confirm';
+import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
-import { LABEL_NOUNS, type LabelKind } from '@/domain/records/labels';
 import type { Category, Tag } from '@/domain/records';
+import { LABEL_NOUNS, type LabelKind } from '@/domain/records/labels';
 import { LabelNameDialog } from '@/modules/tasks/fields/LabelNameDialog';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { removeLabel, renameLabel } from '@/store/commands/labels';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { Section } from './Section';
 
 export function LabelManager({ kind, title }: { kind: LabelKind; title: string }) {

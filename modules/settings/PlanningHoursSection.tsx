@@ -1,15 +1,15 @@
 import { useState } from 'react';
 import { View } from 'react-native';
 import { ErrorText } from '@/components/content/ErrorText';
+import { Text } from '@/components/content/Text';
 import { Field } from '@/components/form/Field';
 import { WeekdayChoices } from '@/components/form/WeekdayChoices';
 import { layout } from '@/components/page/layout';
 import { TimePicker } from '@/components/pickers/TimePicker';
-import { Text } from '@/components/content/Text';
 import { type PlanningHours, hoursProblem } from '@/domain/records/planningHours';
+import { setPreference } from '@/store/commands/settings';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectSettings } from '@/store/selectors/data';
-import { setPreference } from '@/store/commands/settings';
 import { Section } from './Section';
 
 export function PlanningHoursSection() {

@@ -1,10 +1,10 @@
+import { Segmented } from '@/components/controls/Segmented';
 import { Field } from '@/components/form/Field';
 import { Toggle } from '@/components/form/Toggle';
-import { Segmented } from '@/components/controls/Segmented';
 import { VIEW_NAMES } from '@/modules/calendar/views';
+import { type Preference, setPreference } from '@/store/commands/settings';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectSettings } from '@/store/selectors/data';
-import { type Preference, setPreference } from '@/store/commands/settings';
 import { PlanningHoursSection } from './PlanningHoursSection';
 import { Section } from './Section';
 import { TimerLengths } from './TimerLengths';

@@ -1,9 +1,9 @@
 import { useState } from 'react';
+import { ProgressBar } from '@/components/content/ProgressBar';
 import { Button } from '@/components/controls/Button';
+import { MenuRow } from '@/components/controls/MenuRow';
 import { Confirm } from '@/components/overlay/Confirm';
 import { Dialog } from '@/components/overlay/Dialog';
-import { MenuRow } from '@/components/controls/MenuRow';
-import { ProgressBar } from '@/components/content/ProgressBar';
 import type { UserData } from '@/domain/records';
 import { replaceData } from '@/store/commands/backup';
 import { useAppDispatch } from '@/store/hooks';

@@ -1,13 +1,13 @@
 import { useState } from 'react';
-import { Confirm } from '@/components/overlay/Confirm';
-import { NumberField } from '@/components/form/NumberField';
 import { Icon } from '@/components/content/Icon';
 import { MenuRow } from '@/components/controls/MenuRow';
+import { NumberField } from '@/components/form/NumberField';
+import { Confirm } from '@/components/overlay/Confirm';
 import { countOf } from '@/domain/format';
 import { LIMITS, wholeNumberProblem } from '@/domain/validation';
+import { savePreference } from '@/store/commands/settings';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectSettings } from '@/store/selectors/data';
-import { savePreference } from '@/store/commands/settings';
 import { Section } from './Section';
 
 const IN_MINUTES = { unit: 'Minutes', bounds: LIMITS.timerMin, describe: (value: number) => `${value} min` };

@@ -1,14 +1,14 @@
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
 import { Icon } from '@/components/content/Icon';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
+import { layout } from '@/components/page/layout';
 import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { themedStyles } from '@/hooks/useTheme';
 import { openSystemSettings } from '@/services/system';
-import { alertRefreshWanted, permissionWanted } from '@/store/slices/alerts';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectAlertTrouble } from '@/store/selectors/alerts';
+import { alertRefreshWanted, permissionWanted } from '@/store/slices/alerts';
 
 const OFF = 'Notifications are off, so reminders won’t ring.';
 

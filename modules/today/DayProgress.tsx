@@ -1,12 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
-import { Button } from '@/components/controls/Button';
-import { layout } from '@/components/page/layout';
 import { ProgressBar } from '@/components/content/ProgressBar';
 import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
+import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
 import { minuteOfDay, minutesOf } from '@/domain/days';
 import { percentOf } from '@/domain/percent';
+import { hasDeadline } from '@/domain/schedule/schedule';
 import { describeLoad } from '@/domain/today/wording';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow, selectSettings, selectToday } from '@/store/selectors/data';
@@ -19,13 +20,11 @@ export function DayProgress() {
   const today = useAppSelector(selectToday);
   const { done, total } = useAppSelector(selectDayProgress);
   const outlook = useAppSelector(selectOutlook);
-  const hasDeadline = useAppSelector((state) =>
-    selectAgenda(state).tasks.some(({ isDeadline }) => isDeadline),
-  );
+  const hasAnyDeadline = useAppSelector((state) => selectAgenda(state).tasks.some(hasDeadline));
   const isAfterHours = useAppSelector(
     (state) => minuteOfDay(selectNow(state)) >= minutesOf(selectSettings(state).planUntil),
   );
-  const canPlan = done < total || hasDeadline;
+  const canPlan = done < total || hasAnyDeadline;
   if (total === 0 && !canPlan) return null;
 
   const load = describeLoad(outlook, isAfterHours);

@@ -1,11 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
 import { Icon } from '@/components/content/Icon';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
 import { Touchable } from '@/components/controls/Touchable';
+import { layout } from '@/components/page/layout';
 import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { countOf } from '@/domain/format';
 import { describeWarning } from '@/domain/today/wording';

@@ -1,5 +1,5 @@
 import type { Day } from '@/domain/days';
-import { dueDayOf } from '@/domain/tasks/groups';
+import { dueDayOf } from '@/domain/schedule/schedule';
 import type { Entry } from '@/domain/today/sheet';
 import { BlockCard } from '@/modules/calendar/BlockCard';
 import { TaskRow } from '@/modules/tasks/row/TaskRow';

@@ -1,17 +1,17 @@
 import { StyleSheet } from 'react-native';
 import { Button } from '@/components/controls/Button';
 import { shiftDay } from '@/domain/days';
+import { describeStaying } from '@/domain/schedule/wording';
 import { restOf } from '@/domain/today/sheet';
-import { describeStaying } from '@/domain/today/wording';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { rescheduleTasks } from '@/store/commands/moves';
-import { selectToday } from '@/store/selectors/data';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { selectNow, selectToday } from '@/store/selectors/data';
 import { selectTodaySheet } from '@/store/selectors/tasks';
 
 export function MoveRestButton() {
   const dispatch = useAppDispatch();
   const today = useAppSelector(selectToday);
-  const { movable, staying } = restOf(useAppSelector(selectTodaySheet), today);
+  const { movable, staying } = restOf(useAppSelector(selectTodaySheet), useAppSelector(selectNow));
   if (movable.length === 0) return null;
   return (
     <Button

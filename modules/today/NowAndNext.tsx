@@ -1,14 +1,15 @@
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
 import { Touchable } from '@/components/controls/Touchable';
+import { layout } from '@/components/page/layout';
 import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { SEPARATOR } from '@/constants/typography';
 import { formatDuration } from '@/domain/format';
 import { type NowAndNext as Moment, nowAndNext } from '@/domain/today/nowAndNext';
 import { type Entry, titleOf } from '@/domain/today/sheet';
 import { themedStyles } from '@/hooks/useTheme';
+import { editorParams } from '@/modules/tasks/editorParams';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow } from '@/store/selectors/data';
@@ -26,7 +27,7 @@ function Line({ word, entry, facts, countdown }: LineProps) {
   const navigation = useNavigation();
   const told = facts.filter(Boolean);
   function open() {
-    if (entry.task) return navigation.navigate('TaskEditor', { taskId: entry.task.id });
+    if (entry.task) return navigation.navigate('TaskEditor', editorParams(entry.task));
     const { block, day } = entry.slice.occurrence;
     navigation.navigate('BlockEditor', { blockId: block.id, day });
   }

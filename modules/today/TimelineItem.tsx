@@ -1,13 +1,13 @@
 import { View, useWindowDimensions } from 'react-native';
 import { Dot } from '@/components/content/Dot';
 import { Icon } from '@/components/content/Icon';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
 import { Touchable, type TouchableProps } from '@/components/controls/Touchable';
+import { layout } from '@/components/page/layout';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { countOf, formatDuration } from '@/domain/format';
-import type { TimelineRow } from '@/domain/today/timeline';
 import { titleOf } from '@/domain/today/sheet';
+import type { TimelineRow } from '@/domain/today/timeline';
 import { themedStyles, useColours } from '@/hooks/useTheme';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
-import { Button } from '@/components/controls/Button';
 import { EmptyState } from '@/components/content/EmptyState';
+import { Button } from '@/components/controls/Button';
 import { RowList } from '@/components/lists/RowList';
 import { SectionHeader } from '@/components/lists/SectionHeader';
 import { countOf } from '@/domain/format';

@@ -1,7 +1,7 @@
 import type { Task } from '@/domain/records';
 import { TaskRow } from '@/modules/tasks/row/TaskRow';
-import { useAppDispatch } from '@/store/hooks';
 import { nudgeTask } from '@/store/commands/order';
+import { useAppDispatch } from '@/store/hooks';
 
 interface Props {
   task: Task;

@@ -1,9 +1,10 @@
 import { useState } from 'react';
 import { shiftDay } from '@/domain/days';
 import type { Task } from '@/domain/records';
-import { dueDayOf } from '@/domain/tasks/groups';
-import { type TimelineRow, timelineRows } from '@/domain/today/timeline';
+import { dueDayOf } from '@/domain/schedule/schedule';
+import { rowKeyOf } from '@/domain/schedule/series';
 import { type Entry, tasksOf, timedTasksOf } from '@/domain/today/sheet';
+import { type TimelineRow, timelineRows } from '@/domain/today/timeline';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow, selectToday } from '@/store/selectors/data';
 import { selectOutlook } from '@/store/selectors/plan';
@@ -35,7 +36,7 @@ const OVERDUE_SHOWN = 3;
 const part = (type: Part, isShown = true): TodayRow[] => (isShown ? [{ type, key: type }] : []);
 /** A row names its task's day, unless that is the day of its list. */
 const listed = (type: 'listed' | 'untimed', tasks: Task[], listDay?: string) =>
-  tasks.map((task): TodayRow => ({ type, key: task.id, task, showsDay: dueDayOf(task) !== listDay }));
+  tasks.map((task): TodayRow => ({ type, key: rowKeyOf(task), task, showsDay: dueDayOf(task) !== listDay }));
 
 export function useTodayRows() {
   const now = useAppSelector(selectNow);

@@ -1,15 +1,15 @@
 import '@/testing/fakeClock';
 import fc from 'fast-check';
+import { clockTimeOf, dayOf } from '@/domain/days';
 import { patternOf } from '@/domain/repeat/pattern';
-import { BLANK_TASK } from '@/domain/tasks/draft';
 import { toStamp } from '@/domain/stamps';
+import { BLANK_TASK } from '@/domain/tasks/draft';
 import { pass, startPlanner } from '@/testing/planner';
 import { NOW, aReminder, newId } from '@/testing/records';
-import { clockTimeOf, dayOf } from '@/domain/days';
-import { saveForm } from '../commands/saving';
-import { undoLast } from '../commands/undo';
 import { removeTasks, restoreDeleted } from '../commands/bin';
+import { saveForm } from '../commands/saving';
 import { addTasks, completeTasks, markTask, skipOccurrence } from '../commands/tasks';
+import { undoLast } from '../commands/undo';
 
 const MINUTE = 60_000;
 const SETTLING_MS = 5000;

@@ -6,14 +6,14 @@ import { failing, memoryStorage } from '@/testing/memoryStorage';
 import { pass, startPlanner } from '@/testing/planner';
 import { aBlock, aHabit, aReminder, aTask, at, format, repeating, stamp } from '@/testing/records';
 import { deleteAllData } from '../commands/backup';
+import { removeTasks } from '../commands/bin';
 import { checkHabit } from '../commands/habits';
+import { rescheduleTasks } from '../commands/moves';
 import { saveForm } from '../commands/saving';
 import { setPreference } from '../commands/settings';
+import { addTasks, markTask } from '../commands/tasks';
 import { undoLast } from '../commands/undo';
 import { selectAlertTrouble } from '../selectors/alerts';
-import { removeTasks } from '../commands/bin';
-import { rescheduleTasks } from '../commands/moves';
-import { addTasks, markTask } from '../commands/tasks';
 
 const MINUTE = 60_000;
 const held = ({ alerts }) =>

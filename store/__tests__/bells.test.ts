@@ -2,9 +2,9 @@ import '@/testing/fakeClock';
 import { failing } from '@/testing/memoryStorage';
 import { startPlanner } from '@/testing/planner';
 import { aReminder, aTask, at, format, stamp } from '@/testing/records';
-import { selectPassedReminders, selectWillRing } from '../selectors/alerts';
 import { remindAgain, rescheduleTasks } from '../commands/moves';
 import { undoLast } from '../commands/undo';
+import { selectPassedReminders, selectWillRing } from '../selectors/alerts';
 
 const held = ({ alerts }) =>
   alerts.held().map(({ fireAt }) => `${new Date(fireAt).getDate()} ${format.timeAt(fireAt)}`);

@@ -2,6 +2,7 @@ import '@/testing/fakeClock';
 import { SAVE_FAILED } from '@/constants/messages';
 import { blockProblems, draftOfOccurrence } from '@/domain/blocks/draft';
 import { occurrenceOn, occurrencesIn } from '@/domain/blocks/recurrence';
+import { BLANK_TASK } from '@/domain/tasks/draft';
 import { failing } from '@/testing/memoryStorage';
 import { pass, startPlanner, twoTabs } from '@/testing/planner';
 import {
@@ -15,13 +16,12 @@ import {
   dataWith,
   repeating,
 } from '@/testing/records';
-import { BLANK_TASK } from '@/domain/tasks/draft';
+import { removeTasks } from '../commands/bin';
 import { removeBlock, saveBlock } from '../commands/blocks';
 import { saveGoal } from '../commands/goals';
 import { checkHabit, saveHabit } from '../commands/habits';
 import { renameLabel } from '../commands/labels';
 import { savePreference } from '../commands/settings';
-import { removeTasks } from '../commands/bin';
 import { addTasks, markTask } from '../commands/tasks';
 import { controlTimer, linkTimer } from '../commands/timer';
 import { undoLast } from '../commands/undo';

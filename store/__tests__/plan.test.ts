@@ -21,9 +21,9 @@ import { saveBlock } from '../commands/blocks';
 import { rescheduleTasks } from '../commands/moves';
 import { orderTasks } from '../commands/order';
 import { acceptPlan } from '../commands/plan';
-import { selectAgenda, selectOutlook } from '../selectors/plan';
 import { completeTasks } from '../commands/tasks';
 import { undoLast } from '../commands/undo';
+import { selectAgenda, selectOutlook } from '../selectors/plan';
 
 const [TODAY, TOMORROW, FRIDAY] = ['2027-03-10', '2027-03-11', '2027-03-12'];
 const todo = (title, estimateMin, fields = {}) => aTask(title, { dueAt: TODAY, estimateMin, ...fields });

@@ -6,8 +6,8 @@ import { startPlanner } from '@/testing/planner';
 import { NOW, aBlock, aTask, at, committed, dataWith, format, stamp } from '@/testing/records';
 import { postponeTask, rescheduleTasks } from '../commands/moves';
 import { acceptPlan } from '../commands/plan';
-import { selectAgenda, selectOutlook } from '../selectors/plan';
 import { undoLast } from '../commands/undo';
+import { selectAgenda, selectOutlook } from '../selectors/plan';
 
 const [TODAY, TOMORROW] = ['2027-03-10', '2027-03-11'];
 

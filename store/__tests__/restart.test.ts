@@ -3,8 +3,8 @@ import { NO_SCREENS } from '@/services/openScreens';
 import { pass, startPlanner } from '@/testing/planner';
 import { aTask } from '@/testing/records';
 import { deleteAllData } from '../commands/backup';
-import { captureTyped } from '../slices/capture';
 import { markTask } from '../commands/tasks';
+import { captureTyped } from '../slices/capture';
 
 const editing = (title) => ({
   screens: [{ key: 'k', name: 'GoalEditor', form: { opened: { title: '' }, draft: { title } } }],

@@ -9,17 +9,16 @@ import { pass, startPlanner } from '@/testing/planner';
 import { SEEDED, plusDays } from '@/testing/properties';
 import { aBlock, aGoal, aHabit, aSeries, aTask, dataWith, repeating } from '@/testing/records';
 import { exportData } from '../commands/backup';
+import { purgeDeleted, removeTasks, restoreDeleted } from '../commands/bin';
 import { addBlock, moveBlock, removeBlock, saveBlock } from '../commands/blocks';
 import { achieveGoal, removeGoal, saveGoal } from '../commands/goals';
 import { checkHabit, removeHabit, saveHabit } from '../commands/habits';
 import { removeLabel, renameLabel } from '../commands/labels';
-import { createDisk } from '../persistence/disk';
-import { switchFocusTo } from '../commands/timer';
+import { postponeTask, rescheduleTasks } from '../commands/moves';
 import { orderTasks } from '../commands/order';
 import { acceptPlan, setEstimate } from '../commands/plan';
 import { savePreference } from '../commands/settings';
-import { purgeDeleted, removeTasks, restoreDeleted } from '../commands/bin';
-import { postponeTask, rescheduleTasks } from '../commands/moves';
+import { addTag, setCategory } from '../commands/taskLabels';
 import {
   addTasks,
   completeTasks,
@@ -29,9 +28,9 @@ import {
   skipOccurrence,
   tickStep,
 } from '../commands/tasks';
-import { addTag, setCategory } from '../commands/taskLabels';
-import { controlTimer, linkTimer } from '../commands/timer';
+import { controlTimer, linkTimer, switchFocusTo } from '../commands/timer';
 import { undoLast } from '../commands/undo';
+import { createDisk } from '../persistence/disk';
 
 const TODAY = '2027-03-10';
 const NAMES = ['work', 'Work', '##work', '##', ' ', 'job', 'x'.repeat(201)];

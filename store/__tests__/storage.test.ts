@@ -6,11 +6,11 @@ import { SAVE_FAILED } from '@/constants/messages';
 import { EMPTY_USER_DATA } from '@/domain/records';
 import { failing, memoryStorage, sharedRows } from '@/testing/memoryStorage';
 import { pass, startPlanner } from '@/testing/planner';
-import { NOW, aTask, asVersion2, at, committed, dataWith } from '@/testing/records';
+import { NOW, aTask, asUpgraded, at, committed, dataWith } from '@/testing/records';
 import { deleteAllData, exportStoredBytes, replaceData, retryLoad, startOver } from '../commands/backup';
-import { ROOT_KEY, createDisk } from '../persistence/disk';
 import { saveForm } from '../commands/saving';
 import { markTask } from '../commands/tasks';
+import { ROOT_KEY, createDisk } from '../persistence/disk';
 
 const bulky = (count, name = 'Task') =>
   Array.from({ length: count }, (_, index) => aTask(`${name} ${index}`, { notes: 'n'.repeat(9000) }));
@@ -314,7 +314,7 @@ describe('released formats', () => {
     const { version, exportedAt, ...expected } = JSON.parse(
       readFileSync('domain/__tests__/fixtures/export-v1.json', 'utf8'),
     );
-    expect(userData(data)).toEqual(asVersion2(expected));
+    expect(userData(data)).toEqual(asUpgraded(expected));
     expect(data.device.welcomeSeen).toBe(true);
     expect(data.scheduledAlerts).toHaveLength(1);
   });

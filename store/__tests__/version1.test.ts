@@ -4,10 +4,10 @@ import { readExport } from '@/domain/backup/readExport';
 import { waitingRun } from '@/domain/focus/timer';
 import { memoryStorage } from '@/testing/memoryStorage';
 import { pass, startPlanner } from '@/testing/planner';
-import { asVersion2 } from '@/testing/records';
+import { asUpgraded } from '@/testing/records';
 import { exportData } from '../commands/backup';
-import { ROOT_KEY, createDisk } from '../persistence/disk';
 import { dismissWelcome } from '../commands/settings';
+import { ROOT_KEY, createDisk } from '../persistence/disk';
 
 const fixture = (path) => JSON.parse(readFileSync(path, 'utf8'));
 
@@ -72,7 +72,7 @@ test.each(['store-v1', 'store-v1-paged'])(
   'a kill at any call while %s is first written again loses nothing',
   async (name) => {
     const rows = Object.entries(fixture(`store/__tests__/fixtures/${name}.json`));
-    const { version, exportedAt, ...expected } = asVersion2(
+    const { version, exportedAt, ...expected } = asUpgraded(
       fixture('domain/__tests__/fixtures/export-v1.json'),
     );
     const versionsLeft = new Set();

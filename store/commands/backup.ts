@@ -4,9 +4,9 @@ import { EMPTY_USER_DATA, type UserData } from '@/domain/records';
 import { NO_FILTERS } from '@/domain/tasks/filters';
 import { BLANK_ENTRY, captureSet } from '../slices/capture';
 import type { EventName } from '../slices/data';
-import { type Saving, saveForm } from './saving';
-import type { AppThunk } from '../state';
 import { taskFiltersSet } from '../slices/taskFilters';
+import type { AppThunk } from '../state';
+import { type Saving, saveForm } from './saving';
 
 export const exportData =
   (): AppThunk<TextFile> =>

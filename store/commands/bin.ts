@@ -1,26 +1,20 @@
-import { silenceBlocksOf, withPlanTidied } from '@/domain/blocks/released';
-import { keepFocusCategories } from '@/domain/focus/categories';
-import { type Data, type DeletedTask, type Task, latestOf } from '@/domain/records';
-import { type Deletion, binTasks, daysLeftInBin, restoreTasks } from '@/domain/tasks/bin';
-import { nextAfterSkipping } from '@/domain/tasks/occurrences';
-import { type Saving, saveForm, saveQuietly, saveUndoable } from './saving';
+import { type DeletedTask, type Task, latestOf } from '@/domain/records';
+import { foresee } from '@/domain/schedule/apply';
+import { skipped } from '@/domain/schedule/change';
+import { type Deletion, binTasks, expiryChanges, restoreTasks } from '@/domain/tasks/bin';
 import { describeNext, nameOf } from '../wording/tasks';
+import { type Saving, saveForm, saveQuietly, saveUndoable } from './saving';
 
 /** Moves tasks to Recently deleted. Ask first which `deletion` is meant if any of them repeats. */
 export const removeTasks =
   (tasks: readonly Task[], deletion: Deletion = 'series'): Saving =>
-  (dispatch, _getState, { now, format }) => {
-    const only = tasks.length === 1 && deletion === 'occurrence' ? tasks[0] : undefined;
+  (dispatch, getState, { now, format }) => {
+    const outcomes = deletion === 'occurrence' ? foresee(getState().data.tasks, tasks, skipped, now()) : [];
     return dispatch(
-      saveUndoable(
-        'tasks/deleted',
-        (data, moment) =>
-          withPlanTidied(data, binTasks(latestOf(data.tasks, tasks), deletion, moment), moment.now),
-        {
-          label: `Deleted: ${nameOf(tasks)}`,
-          detail: only?.repeat ? describeNext(nextAfterSkipping(only, now()), now(), format) : undefined,
-        },
-      ),
+      saveUndoable('tasks/deleted', (data, moment) => binTasks(data, tasks, deletion, moment), {
+        label: `Deleted: ${nameOf(tasks)}`,
+        detail: describeNext(outcomes, now(), format),
+      }),
     );
   };
 
@@ -29,21 +23,14 @@ export const restoreDeleted = (tasks: readonly DeletedTask[]): Saving =>
     label: `Restored: ${nameOf(tasks)}`,
   });
 
-const purging = (remove: string[]) => (data: Data) => ({
-  deletedTasks: { remove },
-  ...silenceBlocksOf(data, remove),
-  ...keepFocusCategories(data, remove),
-});
-
 /** For good, so it follows a question. */
 export const purgeDeleted = (tasks: readonly DeletedTask[]): Saving =>
-  saveForm('tasks/purged', purging(tasks.map(({ id }) => id)));
+  saveForm('tasks/purged', (data) => ({
+    deletedTasks: { remove: latestOf(data.deletedTasks, tasks).map(({ id }) => id) },
+  }));
 
 export const purgeExpired =
   (): Saving =>
-  async (dispatch, getState, { now }) => {
-    const remove = getState().data.deletedTasks.flatMap((task) =>
-      daysLeftInBin(task, now()) > 0 ? [] : task.id,
-    );
-    return remove.length === 0 ? null : dispatch(saveQuietly('tasks/expired', purging(remove)));
-  };
+  async (dispatch, getState, { now }) =>
+    expiryChanges(getState().data, now()) &&
+    dispatch(saveQuietly('tasks/expired', (data, moment) => expiryChanges(data, moment.now) ?? {}));

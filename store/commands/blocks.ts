@@ -3,18 +3,7 @@ import { type Scope, deleteBlock, draggedDraft, editBlock } from '@/domain/block
 import { blocksBeside, clashOf, describeClash } from '@/domain/blocks/outcome';
 import type { Occurrence } from '@/domain/blocks/recurrence';
 import { dayOf } from '@/domain/days';
-import type { EventName } from '../slices/data';
-import { noticeClosed } from '../slices/notices';
-import { type Edit, type Saving, saveForm, saveUndoable } from './saving';
-
-/** For the answer to a question, whose dialog shows a failure itself. */
-const saveAnswer =
-  (name: EventName, edit: Edit, about: { label: string; note?: string }): Saving =>
-  async (dispatch) => {
-    const problem = await dispatch(saveUndoable(name, edit, { ...about, waitsForWrite: true }));
-    if (problem) dispatch(noticeClosed());
-    return problem;
-  };
+import { type Edit, type Saving, saveAnswer, saveForm, saveUndoable } from './saving';
 
 const labelOf = (verb: string, { block }: Occurrence, scope: Scope) =>
   `${verb}${block.recurrence ? ` ${scope}` : ''}: “${block.title}”`;

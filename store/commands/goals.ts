@@ -1,5 +1,5 @@
-import type { Edited } from '@/domain/records/changes';
 import { type GoalDraft, editGoal } from '@/domain/goals';
+import type { Edited } from '@/domain/records/changes';
 import { saveForm, saveTap } from './saving';
 
 export const saveGoal = (edited: Edited<GoalDraft>) =>

@@ -1,6 +1,6 @@
-import type { Edited } from '@/domain/records/changes';
 import type { Day } from '@/domain/days';
 import { type HabitDraft, editHabit, setHabitCheck } from '@/domain/habits/edits';
+import type { Edited } from '@/domain/records/changes';
 import { saveForm, saveTap } from './saving';
 
 export const saveHabit = (edited: Edited<HabitDraft>) =>

@@ -1,15 +1,13 @@
-import { type Task, latestOf } from '@/domain/records';
+import { dayOf } from '@/domain/days';
+import type { Task } from '@/domain/records';
 import { moved } from '@/domain/reorder';
 import { rankTasks } from '@/domain/tasks/order';
-import { type Saving, saveTap } from './saving';
 import { selectTodaySheet } from '../selectors/tasks';
+import { type Saving, saveTap } from './saving';
 
-/** Saves the user's own order, first to last. */
+/** Saves the user's own order for today, first to last. */
 export const orderTasks = (tasks: readonly Task[]) =>
-  saveTap('tasks/ordered', (data) => {
-    const stored = new Map(latestOf(data.tasks, tasks).map((task) => [task.id, task]));
-    return rankTasks(tasks.flatMap(({ id }) => stored.get(id) ?? []));
-  });
+  saveTap('tasks/ordered', (data, { now }) => rankTasks(data.tasks, tasks, dayOf(now)));
 
 /** One place up or down among today's untimed tasks. */
 export const nudgeTask =

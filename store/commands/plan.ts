@@ -3,8 +3,8 @@ import { isSaved, planChanges, sittingsOf } from '@/domain/plan/accept';
 import type { Plan, PlanRequest } from '@/domain/plan/planDay';
 import type { Task } from '@/domain/records';
 import { toStamp } from '@/domain/stamps';
-import { type Saving, saveTap, saveUndoable } from './saving';
 import { placeOf } from '../wording/tasks';
+import { type Saving, saveTap, saveUndoable } from './saving';
 
 /** `shown` is what `request` gave. The plan is worked out again, so it fits the data that it is saved on. */
 export const acceptPlan =

@@ -1,9 +1,17 @@
-import type { Changes } from '@/domain/records/changes';
 import type { Data, Moment } from '@/domain/records';
+import type { Changes } from '@/domain/records/changes';
 import type { Problem } from '@/domain/validation';
-import type { EventName } from '../slices/data';
-import { type UndoStep, noticesCleared, saveFailed, undoOffered, undoWithdrawn } from '../slices/notices';
+import { undoing } from '@/domain/write/undo';
 import type { Write } from '../persistence/saver';
+import type { EventName } from '../slices/data';
+import {
+  type UndoStep,
+  noticeClosed,
+  noticesCleared,
+  saveFailed,
+  undoOffered,
+  undoWithdrawn,
+} from '../slices/notices';
 import type { AppThunk } from '../state';
 
 // The ways to write. Only the commands in store/ use them.
@@ -21,11 +29,15 @@ const startWrite =
   (_dispatch, _getState, services) => {
     const now = services.now();
     const ids: string[] = [];
-    return services.saver.save(name, (data) => {
-      let used = 0;
-      const newId = () => (ids[used++] ??= services.newId());
-      return typeof edit === 'function' ? edit(data, { now, newId }) : edit;
-    });
+    return services.saver.save(
+      name,
+      (data) => {
+        let used = 0;
+        const newId = () => (ids[used++] ??= services.newId());
+        return typeof edit === 'function' ? edit(data, { now, newId }) : edit;
+      },
+      now,
+    );
   };
 
 /** Tells nobody of a failure. */
@@ -60,12 +72,21 @@ export const saveUndoable =
   (name: EventName, edit: Edit, { waitsForWrite = false, ...about }: UndoOptions): Saving =>
   async (dispatch, _getState, { newId }) => {
     const write = dispatch(startWrite(name, edit));
-    const step = { id: newId(), ...about, revert: () => write.inverse };
+    const step = { id: newId(), ...about, revert: (data: Data) => undoing(data, write) };
     if (!waitsForWrite && !write.problem) dispatch(undoOffered(step));
     const problem = await write.landed;
     if (problem) {
       dispatch(undoWithdrawn(step.id));
       dispatch(saveFailed(problem));
     } else if (waitsForWrite) dispatch(undoOffered(step));
+    return problem;
+  };
+
+/** For a form or a question whose change can be undone. It shows a failure itself. */
+export const saveAnswer =
+  (name: EventName, edit: Edit, about: Omit<UndoOptions, 'waitsForWrite'>): Saving =>
+  async (dispatch) => {
+    const problem = await dispatch(saveUndoable(name, edit, { ...about, waitsForWrite: true }));
+    if (problem) dispatch(noticeClosed());
     return problem;
   };

@@ -1,9 +1,9 @@
-import { findLabel, labelResolver } from '@/domain/records/labels';
 import { type Data, type Priority, type Task, latestOf } from '@/domain/records';
+import { findLabel, labelResolver } from '@/domain/records/labels';
 import { toStamp } from '@/domain/stamps';
 import { PRIORITY_NAMES } from '@/domain/tasks/draft';
-import { saveUndoable } from './saving';
 import { nameOf } from '../wording/tasks';
+import { saveUndoable } from './saving';
 
 // Commands for several tasks at once. A label goes by name, and is made if it is new.
 

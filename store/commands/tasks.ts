@@ -1,21 +1,16 @@
-import { withPlanTidied } from '@/domain/blocks/released';
-import { type Changes, joinChanges } from '@/domain/records/changes';
 import type { Day } from '@/domain/days';
 import { type Step, type Task, findById, latestOf } from '@/domain/records';
-import { toStamp } from '@/domain/stamps';
-import { type TaskDraft, plannedOnOf } from '@/domain/tasks/draft';
-import {
-  copyOf,
-  finishTasks,
-  nextAfterFinishing,
-  nextAfterSkipping,
-  occurrenceFields,
-  reopenTasks,
-} from '@/domain/tasks/occurrences';
-import { createTasks, setStep, updateTask } from '@/domain/tasks/save';
-import { removeTasks } from './bin';
-import { type Saving, saveForm, saveTap, saveUndoable } from './saving';
+import type { Changes } from '@/domain/records/changes';
+import { foresee, seriesAfter } from '@/domain/schedule/apply';
+import { finished, skipped } from '@/domain/schedule/change';
+import { freshCopy, occurrenceFor } from '@/domain/schedule/series';
+import { type TaskDraft, movesOneOnly, plannedOnOf } from '@/domain/tasks/draft';
+import { finishTasks, reopenTasks, skipTasks } from '@/domain/tasks/edits';
+import { createTasks, editOutcomes, setStep, updateTask } from '@/domain/tasks/save';
+import { describeMove } from '../wording/moves';
 import { describeNext, nameOf, placeOf } from '../wording/tasks';
+import { removeTasks } from './bin';
+import { type Edit, type Saving, saveAnswer, saveForm, saveTap, saveUndoable } from './saving';
 
 export const addTasks =
   (drafts: readonly TaskDraft[]): Saving =>
@@ -31,10 +26,22 @@ export const addTasks =
     );
   };
 
-export const saveTask = (id: string, opened: TaskDraft, draft: TaskDraft) =>
-  saveForm('tasks/edited', (data, moment) =>
-    withPlanTidied(data, updateTask(data, id, opened, draft, moment), moment.now),
-  );
+/** Moving one occurrence of a series is told and undone as it is from the menu. */
+export const saveTask =
+  (id: string, opened: TaskDraft, draft: TaskDraft): Saving =>
+  (dispatch, getState, { now, format }) => {
+    const edit: Edit = (data, moment) => updateTask(data, id, { opened, draft }, moment);
+    const task = movesOneOnly(draft) ? findById(getState().data.tasks, id) : undefined;
+    if (!task) return dispatch(saveForm('tasks/edited', edit));
+    const outcomes = editOutcomes(task, { opened, draft }, { now: now(), newId: () => 'foreseen' });
+    return dispatch(
+      saveAnswer(
+        'tasks/edited',
+        edit,
+        describeMove(outcomes, placeOf(draft.day, now(), format), now(), format),
+      ),
+    );
+  };
 
 /** Saved at once, apart from the editor's other changes. */
 export const tickStep = (taskId: string, step: Step) =>
@@ -43,73 +50,48 @@ export const tickStep = (taskId: string, step: Step) =>
     return task ? setStep(task, step, now) : {};
   });
 
-interface FromAlert {
-  /** The day of the series that the notification was for. */
-  through?: Day;
-  /** Saved in the same write. */
-  noted?: Changes;
-}
-
-/** The one way to finish: for the swipe, the circle, a selection and a notification's Done. */
+/** The one way to finish: for the swipe, the circle, a selection and a notification's Done. `noted` is saved with it. */
 export const completeTasks =
-  (tasks: readonly Task[], { through, noted = {} }: FromAlert = {}): Saving =>
+  (tasks: readonly Task[], noted: Changes = {}): Saving =>
   async (dispatch, getState, { now, format, haptics }) => {
     const open = latestOf(getState().data.tasks, tasks).filter(({ status }) => status === 'open');
     if (open.length === 0) return null;
     haptics.success();
-    const only = open.length === 1 ? open[0] : undefined;
     return dispatch(
-      saveUndoable(
-        'tasks/finished',
-        (data, moment) => ({
-          ...withPlanTidied(data, finishTasks(latestOf(data.tasks, open), moment, through), moment.now),
-          ...noted,
-        }),
-        {
-          label: `Done: ${nameOf(open)}`,
-          detail: only?.repeat
-            ? describeNext(nextAfterFinishing(only, now(), through), now(), format)
-            : undefined,
-          goalId: open.find(({ goalId }) => goalId !== null)?.goalId,
-        },
-      ),
+      saveUndoable('tasks/finished', (data, moment) => ({ ...finishTasks(data, tasks, moment), ...noted }), {
+        label: `Done: ${nameOf(open)}`,
+        detail:
+          open.length === 1 ? describeNext(foresee(open, tasks, finished, now()), now(), format) : undefined,
+        goalId: open.find(({ goalId }) => goalId !== null)?.goalId,
+      }),
     );
   };
 
 export const reopenDone = (tasks: readonly Task[]): Saving =>
-  saveUndoable('tasks/reopened', (_data, { now }) => reopenTasks(tasks, now), {
+  saveUndoable('tasks/reopened', (data, { now }) => reopenTasks(data, tasks, now), {
     label: `Reopened: ${nameOf(tasks)}`,
   });
 
+/** `day` names the occurrence of a series that is meant. */
 export const markTask =
-  (id: string, isDone: boolean): Saving =>
+  (id: string, isDone: boolean, day?: Day): Saving =>
   async (dispatch, getState) => {
     const task = findById(getState().data.tasks, id);
     if (!task || (task.status === 'done') === isDone) return null;
-    return dispatch(isDone ? completeTasks([task]) : reopenDone([task]));
+    return dispatch(isDone ? completeTasks([occurrenceFor(task, day)]) : reopenDone([task]));
   };
 
 /** Moves a series on without finishing. Skipping its last occurrence deletes the task. */
 export const skipOccurrence =
   (task: Task): Saving =>
-  (dispatch, _getState, { now, format }) => {
-    const next = nextAfterSkipping(task, now());
-    if (!next) return dispatch(removeTasks([task], 'occurrence'));
-    // Another tab may have skipped or finished this occurrence already.
-    const skip = (stored: Task): Changes =>
-      stored.repeat?.start === task.repeat?.start
-        ? { tasks: { patch: [{ id: task.id, ...occurrenceFields(stored, next, toStamp(now())) }] } }
-        : {};
+  (dispatch, getState, { now, format }) => {
+    const outcomes = foresee(getState().data.tasks, [task], skipped, now());
+    if (!outcomes.some(seriesAfter)) return dispatch(removeTasks([task], 'occurrence'));
     return dispatch(
-      saveUndoable(
-        'tasks/skipped',
-        (data, moment) =>
-          withPlanTidied(data, joinChanges(...latestOf(data.tasks, [task]).map(skip)), moment.now),
-        {
-          label: `Skipped: ${nameOf([task])}`,
-          detail: describeNext(next, now(), format),
-        },
-      ),
+      saveUndoable('tasks/skipped', (data, moment) => skipTasks(data, [task], moment), {
+        label: `Skipped: ${nameOf([task])}`,
+        detail: describeNext(outcomes, now(), format),
+      }),
     );
   };
 
@@ -118,7 +100,7 @@ export const duplicateTask = (task: Task, copyId?: string): Saving =>
   saveUndoable(
     'tasks/duplicated',
     (data, { now, newId }) => ({
-      tasks: { put: [copyOf(findById(data.tasks, task.id) ?? task, copyId ?? newId(), now)] },
+      tasks: { put: [freshCopy(findById(data.tasks, task.id) ?? task, copyId ?? newId(), now)] },
     }),
     { label: `Duplicated: ${nameOf([task])}` },
   );

@@ -1,5 +1,4 @@
 import { createAction } from '@reduxjs/toolkit';
-import type { Stamp } from '@/domain/stamps';
 import {
   type TimerCommand,
   type TimerLink,
@@ -11,6 +10,7 @@ import {
   waitingRun,
   withProgress,
 } from '@/domain/focus/timer';
+import type { Stamp } from '@/domain/stamps';
 import { focusRequested } from '../slices/focusRequest';
 import type { AppThunk } from '../state';
 import { type Saving, saveForm, saveQuietly, saveTap } from './saving';

@@ -1,4 +1,5 @@
 import type { KeyValueStore } from '@/services/storage/types';
+import { refuseIfFull } from './capacity';
 import { LoadError } from './loadError';
 import { type Page, isNewPage, paginate } from './pages';
 
@@ -80,6 +81,7 @@ export function createPagedStorage(store: KeyValueStore, rootKey: string, newest
       if (Array.isArray(value)) next[name] = paginate(value, pages[name] ?? [], newKey);
     }
 
+    refuseIfFull(next, pages);
     if (allPages(next).reduce((sum, { size }) => sum + size, 0) <= INLINE_SIZE) next = {};
     else {
       root._pages = Object.fromEntries(

@@ -1,10 +1,10 @@
 import type { Dispatch } from '@reduxjs/toolkit';
 import { SAVE_FAILED } from '@/constants/messages';
-import type { Changes } from '@/domain/records/changes';
-import { commit } from '@/domain/write/commit';
 import type { Data } from '@/domain/records';
+import type { Applied, Changes } from '@/domain/records/changes';
 import { Refusal } from '@/domain/refusal';
 import type { Problem } from '@/domain/validation';
+import { commit } from '@/domain/write/commit';
 import type { KeyValueStore } from '@/services/storage/types';
 import { type EventName, dataSettled, dataShown } from '../slices/data';
 import { loadFailed, loadStarted, loadSucceeded } from '../slices/loading';
@@ -18,12 +18,16 @@ export interface Write {
   problem: Problem;
   /** As the write now stands: it changes when the write is laid on other data, and empties if it fails. */
   inverse: Changes;
+  written: Applied['written'];
 }
 
 interface Unsaved extends Write {
   rule(data: Data): Changes;
+  now: number;
   resolve(problem: Problem): void;
 }
+
+const problemOf = (error: unknown) => (error instanceof Refusal ? error.message : SAVE_FAILED);
 
 /**
  * Keeps the store and the disk in step. The store always shows what is on disk with the unsaved writes on top,
@@ -51,17 +55,17 @@ export function createSaver(keyValues: KeyValueStore, dispatch: Dispatch) {
 
   function finish(write: Unsaved, problem: Problem) {
     unsaved = unsaved.filter((other) => other !== write);
-    if (problem) Object.assign(write, { problem, inverse: {} });
+    if (problem) Object.assign(write, { problem, inverse: {}, written: {} });
     write.resolve(problem);
   }
 
   function layOn(data: Data, write: Unsaved): Data {
     try {
-      const applied = commit(data, write.rule(data));
-      write.inverse = applied.inverse;
-      return applied.data;
+      const { data: after, inverse, written } = commit(data, write.rule(data), write.now);
+      Object.assign(write, { inverse, written });
+      return after;
     } catch (error) {
-      finish(write, error instanceof Refusal ? error.message : SAVE_FAILED);
+      finish(write, problemOf(error));
       return data;
     }
   }
@@ -82,11 +86,11 @@ export function createSaver(keyValues: KeyValueStore, dispatch: Dispatch) {
     dispatch(dataSettled());
   }
 
-  function settle(batch: Unsaved[], isSaved: boolean) {
+  function settle(batch: Unsaved[], problem: Problem) {
     // The record of scheduled alerts follows from the rest, so saving it starts nothing new.
     const isNews = batch.some(({ inverse }) => !inverse.scheduledAlerts);
-    batch.forEach((write) => finish(write, isSaved ? null : SAVE_FAILED));
-    if (!isSaved && onDisk) rebaseOn('data/takenBack', onDisk);
+    batch.forEach((write) => finish(write, problem));
+    if (problem && onDisk) rebaseOn('data/takenBack', onDisk);
     if (isNews) dispatch(dataSettled());
   }
 
@@ -94,15 +98,15 @@ export function createSaver(keyValues: KeyValueStore, dispatch: Dispatch) {
     if (unsaved.length === 0) return;
     await takeWritesFromElsewhere();
     const [batch, data] = [unsaved, shown];
-    if (onDisk === null || data === null) return settle(batch, false);
+    if (onDisk === null || data === null) return settle(batch, SAVE_FAILED);
     try {
       await disk.write(data);
-    } catch {
-      return settle(batch, false);
+    } catch (error) {
+      return settle(batch, problemOf(error));
     }
     onDisk = data;
     sharing?.announceWrite();
-    settle(batch, true);
+    settle(batch, null);
   }
 
   async function load() {
@@ -125,17 +129,17 @@ export function createSaver(keyValues: KeyValueStore, dispatch: Dispatch) {
   return {
     load,
     /** Shows the change at once, and writes it in its turn. */
-    save(name: EventName, rule: Unsaved['rule']): Write {
+    save(name: EventName, rule: Unsaved['rule'], now: number): Write {
       let resolve: Unsaved['resolve'] = () => undefined;
       const landed = new Promise<Problem>((settled) => (resolve = settled));
-      const write: Unsaved = { landed, problem: null, inverse: {}, rule, resolve };
+      const write: Unsaved = { landed, problem: null, inverse: {}, written: {}, rule, now, resolve };
       if (onDisk === null || shown === null) finish(write, SAVE_FAILED);
       else {
         unsaved = [...unsaved, write];
         const data = layOn(shown, write);
         if (write.problem) return write;
         show(name, data);
-        inTurn(writeUnsaved).catch(() => settle(unsaved, false));
+        inTurn(writeUnsaved).catch(() => settle(unsaved, SAVE_FAILED));
       }
       return write;
     },

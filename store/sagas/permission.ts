@@ -1,8 +1,8 @@
 import type { SagaIterator } from 'redux-saga';
 import { call, put, takeLeading } from 'redux-saga/effects';
 import type { Problem } from '@/domain/validation';
-import { alertRefreshWanted, alertsChecked, permissionWanted } from '../slices/alerts';
 import { saveQuietly } from '../commands/saving';
+import { alertRefreshWanted, alertsChecked, permissionWanted } from '../slices/alerts';
 import type { Context } from '../state';
 import { run } from './effects';
 

@@ -1,7 +1,7 @@
-import { type DeviceAlerts, alertWork } from '@/domain/alerts/work';
 import type { Alert } from '@/domain/alerts/types';
-import type { Changes } from '@/domain/records/changes';
+import { type DeviceAlerts, alertWork } from '@/domain/alerts/work';
 import type { ScheduledAlert, UserData } from '@/domain/records';
+import type { Changes } from '@/domain/records/changes';
 import { instantOf, toStamp } from '@/domain/stamps';
 import type { AlertScheduler } from '@/services/alerts/types';
 

@@ -1,22 +1,18 @@
 import type { SagaIterator } from 'redux-saga';
 import { call } from 'redux-saga/effects';
-import type { Alert } from '@/domain/alerts/types';
-import { dayOf, isDay } from '@/domain/days';
-import { type Task, findById } from '@/domain/records';
+import { dayRungFor } from '@/domain/alerts/rings';
+import { findById } from '@/domain/records';
+import { occurrenceFor } from '@/domain/schedule/series';
 import { snoozeTask } from '@/domain/tasks/edits';
 import type { AlertResponse } from '@/services/alerts/types';
-import { alertOpeningSet } from '../slices/alerts';
 import { saveQuietly, saveUndoable } from '../commands/saving';
+import { completeTasks } from '../commands/tasks';
+import { alertOpeningSet } from '../slices/alerts';
 import type { AppThunk, Context } from '../state';
 import { nameOf } from '../wording/tasks';
-import { completeTasks } from '../commands/tasks';
 import { forEachEvent, run } from './effects';
 
 const RESPONSES_REMEMBERED = 20;
-
-/** A snooze stands for the day on which it rang. */
-const seriesDayOf = ({ occurrence, fireAt }: Alert, { snoozedUntil }: Task) =>
-  isDay(occurrence) ? occurrence : snoozedUntil ? dayOf(fireAt) : undefined;
 
 /** The tap is noted in the same write as its effect, so it is neither lost nor acted on twice. */
 const respond =
@@ -34,7 +30,7 @@ const respond =
     if (action === 'open' || task?.status !== 'open') return dispatch(saveQuietly('alerts/opened', noted));
 
     if (action === 'done') {
-      return dispatch(completeTasks([task], { noted, through: seriesDayOf(alert, task) }));
+      return dispatch(completeTasks([occurrenceFor(task, dayRungFor(task, alert))], noted));
     }
     return dispatch(
       saveUndoable(

@@ -5,8 +5,8 @@ import { captureCarriedOver } from '../slices/capture';
 import { appForegrounded } from '../slices/clock';
 import { dataSettled } from '../slices/data';
 import { screensCarriedOver } from '../slices/resume';
-import type { Context, RootState } from '../state';
 import { taskFiltersSet } from '../slices/taskFilters';
+import type { Context, RootState } from '../state';
 
 /** Time for a form whose write has landed to close, or it would reopen and be saved twice. */
 const SETTLE_MS = 100;

@@ -1,13 +1,13 @@
 import type { SagaIterator } from 'redux-saga';
 import { call, delay, put, race, select, take } from 'redux-saga/effects';
 import { MINUTE_MS } from '@/domain/days';
-import type { TimerRun } from '@/domain/records';
 import { endInstantOf, isSittingOver } from '@/domain/focus/timer';
+import type { TimerRun } from '@/domain/records';
 import type { Problem } from '@/domain/validation';
+import { endInterval, noteProgress, timerConsulted } from '../commands/timer';
 import { clockTicked } from '../slices/clock';
 import { dataSettled } from '../slices/data';
 import type { Context, RootState } from '../state';
-import { endInterval, noteProgress, timerConsulted } from '../commands/timer';
 import { run } from './effects';
 
 /** An interval that ended longer ago than this ended while the user was away. */

@@ -21,7 +21,7 @@ export const selectHeldSlices = createSelector(
       { tasks, deletedTasks },
       occurrences.map(({ block }) => block),
     );
-    const held = occurrences.filter(({ block }) => !isReleased(block));
+    const held = occurrences.filter((one) => !isReleased(one));
     return { today: slicesOn(held, today), tomorrow: slicesOn(held, shiftDay(today, 1)) };
   },
 );

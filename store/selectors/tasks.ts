@@ -1,10 +1,12 @@
 import { createSelector } from '@reduxjs/toolkit';
+import { shallowEqual } from 'react-redux';
 import { shiftDay } from '@/domain/days';
 import { progressByGoal } from '@/domain/goals';
+import { daysLeftInBin } from '@/domain/tasks/bin';
+import type { TaskFilters } from '@/domain/tasks/filters';
 import { groupOpenTasks } from '@/domain/tasks/groups';
 import type { TaskGroups } from '@/domain/tasks/listRows';
 import { dayProgress, doneForToday } from '@/domain/today/progress';
-import type { TaskFilters } from '@/domain/tasks/filters';
 import { todaySheet, tomorrowSheet } from '@/domain/today/sheet';
 import type { RootState } from '../state';
 import { selectCategories, selectGoals, selectNow, selectTags, selectTasks, selectToday } from './data';
@@ -28,8 +30,15 @@ export const selectDayProgress = createSelector([selectTodaySheet, selectDoneFor
   dayProgress(sheet, done.length),
 );
 
+const selectKeptInBin = createSelector(
+  [({ data }: RootState) => data.deletedTasks, selectNow],
+  (deleted, now) => deleted.filter((task) => daysLeftInBin(task, now) > 0),
+  // The lists must not be worked out again each minute.
+  { memoizeOptions: { resultEqualityCheck: shallowEqual } },
+);
+
 export const selectTaskGroups = createSelector(
-  [selectOpenGroups, selectTasks, (state: RootState) => state.data.deletedTasks],
+  [selectOpenGroups, selectTasks, selectKeptInBin],
   (open, tasks, deleted): TaskGroups => ({
     ...open,
     done: tasks.filter((task) => task.status === 'done'),

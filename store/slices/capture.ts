@@ -1,9 +1,9 @@
 import { type PayloadAction, type UnknownAction, createSlice, current } from '@reduxjs/toolkit';
-import type { LabelKind } from '@/domain/records/labels';
-import { type Data, findById } from '@/domain/records';
-import type { TaskDraft } from '@/domain/tasks/draft';
 import type { CaptureEntry } from '@/domain/entry';
 import { followLabel } from '@/domain/entry/followLabels';
+import { type Data, findById } from '@/domain/records';
+import type { LabelKind } from '@/domain/records/labels';
+import type { TaskDraft } from '@/domain/tasks/draft';
 
 interface CaptureState {
   entry: CaptureEntry;

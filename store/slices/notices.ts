@@ -1,4 +1,5 @@
 import { type PayloadAction, createSlice } from '@reduxjs/toolkit';
+import type { Data } from '@/domain/records';
 import type { Changes } from '@/domain/records/changes';
 import type { Problem } from '@/domain/validation';
 
@@ -12,7 +13,7 @@ export interface UndoStep {
   note?: string;
   /** Tasks whose reminders this step left in the past. */
   passedTaskIds?: string[];
-  revert(): Changes;
+  revert(data: Data): Changes;
   /** The goal of a task that was just completed. */
   goalId?: string | null;
 }

@@ -1,6 +1,6 @@
 import { type Day, dayOf } from '@/domain/days';
 import { type Format, countOf } from '@/domain/format';
-import type { Repeat } from '@/domain/records';
+import { type Outcome, seriesAfter } from '@/domain/schedule/apply';
 
 // The undo bar's words for tasks and days.
 
@@ -10,5 +10,13 @@ export const nameOf = (tasks: readonly { title: string }[]) =>
 export const placeOf = (day: Day | null, now: number, format: Format) =>
   day === null ? 'No date' : format.relativeDay(day, dayOf(now));
 
-export const describeNext = (next: Repeat | null, now: number, format: Format) =>
-  next ? `Next: ${format.date(next.start, dayOf(now))}` : 'That was the last one';
+/** Where a single series goes on. */
+export function describeNext(
+  [only, another]: readonly Outcome[],
+  now: number,
+  format: Format,
+): string | undefined {
+  if (!only?.stored.repeat || another) return undefined;
+  const next = seriesAfter(only)?.repeat;
+  return next ? `Next: ${format.date(next.start, dayOf(now))}` : 'That was the last one';
+}

@@ -1,6 +1,6 @@
 import * as v from 'valibot';
-import { minutesOfBlock } from '../blockLength';
 import { LIMITS, blockLengthProblem, weekdaysProblem } from '../../validation';
+import { minutesOfBlock } from '../blockLength';
 import {
   clockTime,
   colour,

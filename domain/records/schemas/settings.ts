@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import { MINUTE_MS } from '../../days';
-import { USUAL_HOURS, hoursProblem } from '../planningHours';
 import { LIMITS } from '../../validation';
+import { USUAL_HOURS, hoursProblem } from '../planningHours';
 import { clockTime, id, obeys, optional, someWeekdays, stamp, whole } from './fields';
 
 const intervalMs = whole({ min: 0, max: LIMITS.timerMin.max * MINUTE_MS });

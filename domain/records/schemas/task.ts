@@ -27,9 +27,11 @@ const repeatSchema = v.object({
   /** How many occurrences are left, this one included. */
   count: optional(whole(LIMITS.repeatCount)),
   afterDone: v.nullish(v.boolean(), false),
-  /** The day and the clock time that the rule gave this occurrence, wherever it has been moved since. */
+  /** This occurrence's day, and the series' time on the local clock. */
   start: day,
   time: optional(clockTime),
+  /** How many days ahead each occurrence of a deadline starts. */
+  leadDays: optional(whole({ min: 1, max: 1e7 })),
 });
 
 const stepSchema = v.object({ id, text: v.pipe(v.string(), obeys(stepProblem)), isDone: v.boolean() });
@@ -58,11 +60,14 @@ export const taskSchema = v.object({
   snoozedUntil: optional(stamp),
   /** Whether `dueAt` is the day by which, and not on which, it is to be done. */
   isDeadline: v.nullish(v.boolean(), false),
-  /** For a deadline: an earlier day from which it is on Today. */
+  /** For a deadline: the earlier day on which it starts. */
   plannedOn: optional(day),
-  /** Its place in the user's own order for its day. */
+  /** Its place in the user's own order for the day `rankedOn`. */
   rank: optional(whole({ min: 0, max: 1e9 })),
+  rankedOn: optional(day),
   repeat: optional(repeatSchema),
+  /** The occurrence from which it took over a series. That one may be gone. */
+  followsId: optional(id),
   steps: v.nullish(steps, () => []),
   status: v.picklist(['open', 'done']),
   completedAt: optional(stamp),

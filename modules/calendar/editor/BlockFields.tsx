@@ -19,7 +19,7 @@ import {
   withStart,
 } from '@/domain/blocks/draft';
 import { type BlockEdit, clashOf, describeClash, savedBlock, scopesOf } from '@/domain/blocks/outcome';
-import { releaseTest } from '@/domain/blocks/released';
+import { wholeReleaseTest } from '@/domain/blocks/released';
 import type { Day } from '@/domain/days';
 import type { TimeBlock } from '@/domain/records';
 import { ReminderNote } from '@/modules/tasks/fields/ReminderNote';
@@ -46,7 +46,7 @@ export function BlockFields({ edit, problems, update, others }: Props) {
   const calendar = useAppSelector(selectCalendarSettings);
   const conditions = useAppSelector(selectRingConditions);
   const block = problems.length || problems.days || problems.until ? null : savedBlock(edit, 'all');
-  const isReleased = useAppSelector(({ data }) => block !== null && releaseTest(data, [block])(block));
+  const isReleased = useAppSelector(({ data }) => block !== null && wholeReleaseTest(data, [block])(block));
   // Where there is a choice this is about the occurrence in hand; the question warns about the whole series.
   const [scope] = scopesOf(edit);
   const clash = block && clashOf(edit, scope, others, calendar.today);

@@ -1,8 +1,8 @@
 import { Choices } from '@/components/form/Choices';
 import { type Disclosure, FieldRow } from '@/components/form/FieldRow';
 import { formatDuration } from '@/domain/format';
-import { findLabel } from '@/domain/records/labels';
 import { findById } from '@/domain/records';
+import { findLabel } from '@/domain/records/labels';
 import { PRIORITY_NAMES } from '@/domain/tasks/draft';
 import { useColours } from '@/hooks/useTheme';
 import { useAppSelector } from '@/store/hooks';

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Chip } from '@/components/controls/Chip';
 import { ErrorText } from '@/components/content/ErrorText';
+import { Chip } from '@/components/controls/Chip';
 import { layout } from '@/components/page/layout';
 import { type NoteLink, linksIn } from '@/domain/noteLinks';
 import { openLink } from '@/services/openLink';

@@ -1,10 +1,10 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useEditorHost } from '@/components/form/EditorContext';
 import { Icon, type IconName } from '@/components/content/Icon';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
 import { Touchable, type TouchableProps } from '@/components/controls/Touchable';
+import { useEditorHost } from '@/components/form/EditorContext';
+import { layout } from '@/components/page/layout';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import type { Task } from '@/domain/records';
 import { DeleteQuestion } from '../row/DeleteQuestion';

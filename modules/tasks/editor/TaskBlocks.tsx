@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { Button } from '@/components/controls/Button';
 import { Card } from '@/components/content/Card';
-import { Field } from '@/components/form/Field';
+import { Button } from '@/components/controls/Button';
 import { MenuRow } from '@/components/controls/MenuRow';
+import { Field } from '@/components/form/Field';
 import { SPACE } from '@/constants/layout';
 import type { StackRoutes } from '@/constants/routes';
 import { seriesFrom, singleOccurrence } from '@/domain/blocks/recurrence';

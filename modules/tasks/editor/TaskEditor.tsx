@@ -3,11 +3,13 @@ import { useEditorHost } from '@/components/form/EditorContext';
 import { EditorFrame } from '@/components/form/EditorFrame';
 import type { StackRoutes } from '@/constants/routes';
 import { type Task, findById } from '@/domain/records';
+import { occurrenceFor } from '@/domain/schedule/series';
+import { movesOneOnly } from '@/domain/tasks/draft';
 import { firstProblem } from '@/domain/validation';
 import { useSubmit } from '@/hooks/useSubmit';
-import { useAppDispatch, useAppStore } from '@/store/hooks';
 import type { Saving } from '@/store/commands/saving';
 import { addTasks, duplicateTask, markTask, saveTask } from '@/store/commands/tasks';
+import { useAppDispatch, useAppStore } from '@/store/hooks';
 import { useStartFocus } from '../useStartFocus';
 import { StepList } from './steps/StepList';
 import { TaskActions } from './TaskActions';
@@ -16,14 +18,14 @@ import { TaskFields } from './TaskFields';
 import { TaskHeading } from './TaskHeading';
 import { useTaskForm } from './useTaskForm';
 
-export function TaskEditor({ taskId }: { taskId?: string }) {
+export function TaskEditor(params: StackRoutes['TaskEditor']) {
   const dispatch = useAppDispatch();
   const store = useAppStore();
   const navigation = useNavigation();
   const startFocus = useStartFocus();
   const { finish } = useEditorHost();
   const { submit, failure } = useSubmit();
-  const form = useTaskForm(taskId);
+  const form = useTaskForm(params);
   const { id, task, stored, opened, draft, isEdited, problems } = form;
   const problem = firstProblem({
     ...problems,
@@ -40,7 +42,11 @@ export function TaskEditor({ taskId }: { taskId?: string }) {
     void submit(async () => {
       const failed = await write();
       const saved = latest();
-      return failed ?? (saved ? dispatch(command(saved)) : 'This task has been deleted');
+      // Moved onto another occurrence, it was skipped, and the bar says so.
+      return (
+        failed ??
+        (saved ? dispatch(command(saved)) : movesOneOnly(draft) ? null : 'This task has been deleted')
+      );
     }, finish);
   }
   const saveAndLeave = (leave?: () => void) => void submit(write, () => finish(leave));
@@ -61,7 +67,7 @@ export function TaskEditor({ taskId }: { taskId?: string }) {
       onSave={() => saveAndLeave()}
       footer={
         <TaskActions
-          task={stored}
+          task={stored && occurrenceFor(stored, opened.day)}
           isDone={form.isDone}
           canSave={canSave}
           onFocus={() => saveAndLeave(leaveToFocus)}
@@ -70,7 +76,11 @@ export function TaskEditor({ taskId }: { taskId?: string }) {
         />
       }
     >
-      <TaskHeading form={form} canSave={canSave} onMark={(isDone) => saveAnd(() => markTask(id, isDone))} />
+      <TaskHeading
+        form={form}
+        canSave={canSave}
+        onMark={(isDone) => saveAnd(() => markTask(id, isDone, draft.day ?? undefined))}
+      />
       <StepList form={form} />
       <TaskFields form={form} />
       {task && <TaskBlocks taskId={id} canOpen={canSave} onOpen={openBlock} />}

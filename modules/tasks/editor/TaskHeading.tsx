@@ -1,10 +1,10 @@
 import { Keyboard, StyleSheet, View } from 'react-native';
-import { CheckCircle } from '@/components/controls/CheckCircle';
 import { ErrorText } from '@/components/content/ErrorText';
+import { CheckCircle } from '@/components/controls/CheckCircle';
+import { Touchable } from '@/components/controls/Touchable';
 import { Input } from '@/components/form/Input';
 import { submitOnEnter } from '@/components/form/submitOnEnter';
 import { layout } from '@/components/page/layout';
-import { Touchable } from '@/components/controls/Touchable';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { TEXT_STYLES } from '@/constants/typography';
 import { NoteLinks } from './NoteLinks';

@@ -1,20 +1,29 @@
 import { useState } from 'react';
 import { ErrorText } from '@/components/content/ErrorText';
+import { Text } from '@/components/content/Text';
 import { type Disclosure, FieldRow } from '@/components/form/FieldRow';
 import { ReminderChoices } from '@/components/form/ReminderChoices';
-import { Text } from '@/components/content/Text';
 import { forecastOf } from '@/domain/alerts/forecast';
 import { taskRings } from '@/domain/alerts/rings';
 import { type Day, minutesOf } from '@/domain/days';
 import { formatReminder } from '@/domain/format';
+import type { Task } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
-import { canBePlanned } from '@/domain/tasks/deadline';
-import { plannedOnOf, reminderOf, timingOf } from '@/domain/tasks/draft';
-import { ALL_DAY_REMINDER_MINUTE, type TaskTiming, lostWithDate } from '@/domain/schedule/due';
+import { ALL_DAY_REMINDER_MINUTE, type TaskTiming } from '@/domain/schedule/due';
+import { lostWithDate } from '@/domain/schedule/wording';
+import {
+  type TaskDraft,
+  canBePlanned,
+  movesOneOnly,
+  plannedOnOf,
+  reminderOf,
+  timingOf,
+} from '@/domain/tasks/draft';
+import { editOutcomes } from '@/domain/tasks/save';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectRingConditions } from '@/store/selectors/alerts';
-import { selectToday } from '@/store/selectors/data';
+import { selectNow, selectToday } from '@/store/selectors/data';
 import { DeadlineSwitch, PlannedChoices } from '../fields/DeadlineChoices';
 import { DayChoices, TimeChoices } from '../fields/DueChoices';
 import { BellLine, ReminderNote } from '../fields/ReminderNote';
@@ -27,11 +36,19 @@ function RingNote({ timing }: { timing: TaskTiming }) {
   return <ReminderNote forecast={forecastOf('task', taskRings(timing, conditions.now), conditions)} />;
 }
 
+function describeLeaving(draft: TaskDraft, task: Task, opened: TaskDraft, now: number): string {
+  const [outcome] = editOutcomes(task, { opened, draft }, { now, newId: () => 'foreseen' });
+  const own = outcome?.tasks.find(({ id }) => id === task.id);
+  if (own?.repeat) return 'The series goes on from that day.';
+  return `${own ? 'Only this one moves.' : 'That day has one already, so this one is skipped.'} To move the series, choose its repeat again.`;
+}
+
 export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Disclosure }) {
-  const { stored, draft, update, problems } = form;
+  const { stored, opened, draft, update, problems } = form;
   const { day, time, repeat, isDeadline } = draft;
   const plannedOn = plannedOnOf(draft);
   const today = useAppSelector(selectToday);
+  const now = useAppSelector(selectNow);
   const [lost, setLost] = useState('');
   const timing = timingOf(draft, stored);
   const lead = reminderOf(draft);
@@ -66,8 +83,14 @@ export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Di
         emptyValue="No date"
         problem={problems.day}
         note={
-          day === null &&
-          lost !== '' && <ErrorText tone="warningText" message={`The ${lost} went with the date`} />
+          day === null
+            ? lost !== '' && <ErrorText tone="warningText" message={`The ${lost} went with the date`} />
+            : stored &&
+              movesOneOnly(draft) && (
+                <Text variant="caption" tone="muted">
+                  {describeLeaving(draft, stored, opened, now)}
+                </Text>
+              )
         }
       >
         <DeadlineSwitch value={isDeadline} onChange={(chosen) => update({ isDeadline: chosen })} />
@@ -106,7 +129,7 @@ export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Di
           emptyValue="Never"
           problem={repeatRow.isOpen ? null : problems.repeat}
         >
-          <RepeatChoices draft={draft} onChange={update} />
+          <RepeatChoices saved={opened} draft={draft} onChange={update} />
         </FieldRow>
       )}
       <FieldRow

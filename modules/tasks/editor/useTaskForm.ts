@@ -1,5 +1,8 @@
 import { useState } from 'react';
+import type { StackRoutes } from '@/constants/routes';
+import { isDay } from '@/domain/days';
 import { findById } from '@/domain/records';
+import { occurrenceFor } from '@/domain/schedule/series';
 import { BLANK_TASK, type TaskDraft, draftOfTask, filledSteps, taskProblems } from '@/domain/tasks/draft';
 import { useDraft } from '@/hooks/useDraft';
 import { newId } from '@/services/ids';
@@ -8,9 +11,12 @@ import { useAppSelector, useAppStore } from '@/store/hooks';
 const withoutBlankSteps = (draft: TaskDraft) => ({ ...draft, steps: filledSteps(draft) });
 
 /** The editor's draft. `task` is the record that it opened, if any, and `stored` is that record as it is now. */
-export function useTaskForm(taskId: string | undefined) {
+export function useTaskForm({ taskId, day = '' }: StackRoutes['TaskEditor']) {
   const store = useAppStore();
-  const [task] = useState(() => findById(store.getState().data.tasks, taskId));
+  const [task] = useState(() => {
+    const found = findById(store.getState().data.tasks, taskId);
+    return found && occurrenceFor(found, isDay(day) ? day : null);
+  });
   const [id] = useState(() => task?.id ?? newId());
   const stored = useAppSelector(({ data }) => task && findById(data.tasks, id));
   const form = useDraft<TaskDraft>(() => {

@@ -1,11 +1,11 @@
 import { useState } from 'react';
 import { ErrorText } from '@/components/content/ErrorText';
+import { Segmented } from '@/components/controls/Segmented';
 import { Choices, type ValueProps } from '@/components/form/Choices';
 import { DayPicker } from '@/components/pickers/DayPicker';
-import { Segmented } from '@/components/controls/Segmented';
 import type { Day } from '@/domain/days';
-import { plannedDayProblem } from '@/domain/tasks/deadline';
 import { quickDays } from '@/domain/schedule/due';
+import { plannedDayProblem } from '@/domain/tasks/draft';
 import type { Problem } from '@/domain/validation';
 import { useAppSelector } from '@/store/hooks';
 import { selectCalendarSettings } from '@/store/selectors/calendarSettings';

@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { Confirm } from '@/components/overlay/Confirm';
 import { TextField } from '@/components/form/TextField';
+import { Confirm } from '@/components/overlay/Confirm';
 import { type LabelKind, newLabelProblem, tidyLabelName } from '@/domain/records/labels';
 import type { Problem } from '@/domain/validation';
 

@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import { Icon } from '@/components/content/Icon';
-import { layout } from '@/components/page/layout';
 import { Text } from '@/components/content/Text';
+import { layout } from '@/components/page/layout';
 import { type Forecast, describeForecast } from '@/domain/alerts/forecast';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';

@@ -1,14 +1,21 @@
 import { useState } from 'react';
 import { View } from 'react-native';
 import { ErrorText } from '@/components/content/ErrorText';
-import { Choices } from '@/components/form/Choices';
 import { Text } from '@/components/content/Text';
+import { Choices } from '@/components/form/Choices';
 import { SPACE } from '@/constants/layout';
 import { dayOf } from '@/domain/days';
 import { type RepeatPattern, patternOf } from '@/domain/repeat/pattern';
 import { followingDays } from '@/domain/repeat/series';
-import { type TaskDraft, repeatOf, taskProblems } from '@/domain/tasks/draft';
-import { type RepeatFields, USUAL_REPEATS, usualRepeatOf, withPattern } from '@/domain/tasks/repeatChoice';
+import { fieldsOf } from '@/domain/schedule/schedule';
+import { type TaskDraft, movesOneOnly, scheduleOfDraft, taskProblems } from '@/domain/tasks/draft';
+import {
+  type RepeatFields,
+  USUAL_REPEATS,
+  ruleFollowing,
+  underRule,
+  usualRepeatOf,
+} from '@/domain/tasks/repeatChoice';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow } from '@/store/selectors/data';
@@ -22,10 +29,12 @@ const OPTIONS = [NEVER, ...USUAL_REPEATS.map(({ label }) => label), CUSTOM].map(
 }));
 
 function FollowingDays({ draft, now }: { draft: TaskDraft; now: number }) {
-  const repeat = repeatOf(draft);
+  const { repeat } = fieldsOf(scheduleOfDraft(draft));
   if (!repeat || !draft.day) return null;
   const today = dayOf(now);
-  const days = followingDays(repeat, draft.day, now).map((day) => format.date(day, today));
+  const days = followingDays(repeat.afterDone ? { ...repeat, start: draft.day } : repeat, now).map((day) =>
+    format.date(day, today),
+  );
   const lead = repeat.afterDone ? 'If done on time, then' : 'Then';
   return (
     <Text variant="caption" tone="muted" aria-live="polite">
@@ -37,34 +46,30 @@ function FollowingDays({ draft, now }: { draft: TaskDraft; now: number }) {
 
 interface Props {
   draft: TaskDraft;
+  /** The task as the editor opened it. */
+  saved?: TaskDraft;
   onChange(fields: RepeatFields): void;
   /** Follows a tap that settles the whole rule. */
   onSettled?(): void;
 }
 
-export function RepeatChoices({ draft, onChange, onSettled }: Props) {
+export function RepeatChoices({ draft, saved, onChange, onSettled }: Props) {
   const now = useAppSelector(selectNow);
-  const { repeat, day, time } = draft;
+  const { repeat, day } = draft;
   const start = repeat?.start ?? day ?? dayOf(now);
   const [wantsCustom, setWantsCustom] = useState(false);
-  // Each rule is tried from the day that the task had, or trying several would push it further and further on.
-  const [moved, setMoved] = useState({ from: day, to: day });
-  const from = moved.to === day ? moved.from : day;
   const chosen = repeat ? (!wantsCustom && usualRepeatOf(repeat, start)?.label) || CUSTOM : NEVER;
   const problem = taskProblems(draft).repeat;
 
-  function setPattern(pattern: RepeatPattern) {
-    const fields = withPattern({ day: from, time }, pattern, now);
-    setMoved({ from, to: fields.day });
-    onChange(fields);
-  }
+  const setPattern = (pattern: RepeatPattern | null) => onChange(underRule(draft, pattern, now, saved));
   function choose(label: string) {
     if (label !== CUSTOM) onSettled?.();
-    if (label === chosen) return;
+    if (label === chosen)
+      return repeat && day && movesOneOnly(draft) && setPattern(ruleFollowing(repeat, day));
     setWantsCustom(label === CUSTOM);
     const usual = USUAL_REPEATS.find((one) => one.label === label);
     if (usual) setPattern(usual.pattern);
-    else if (label === NEVER) onChange({ repeat: null, day: from ?? (time === null ? null : day) });
+    else if (label === NEVER) setPattern(null);
     else if (!repeat) setPattern(patternOf('week'));
   }
   function customise(change: () => void) {

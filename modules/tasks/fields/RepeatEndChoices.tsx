@@ -1,10 +1,10 @@
 import { View } from 'react-native';
+import { Segmented } from '@/components/controls/Segmented';
 import type { ValueProps } from '@/components/form/Choices';
 import { Field } from '@/components/form/Field';
 import { NumberField } from '@/components/form/NumberField';
 import { layout } from '@/components/page/layout';
 import { DayPicker } from '@/components/pickers/DayPicker';
-import { Segmented } from '@/components/controls/Segmented';
 import type { Day } from '@/domain/days';
 import { intervalAfter } from '@/domain/repeat/days';
 import { patternOf } from '@/domain/repeat/pattern';

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { Chip } from '@/components/controls/Chip';
-import type { ValueProps } from '@/components/form/Choices';
 import { Segmented } from '@/components/controls/Segmented';
+import type { ValueProps } from '@/components/form/Choices';
 import { type Day, weekdayOf, weekdaysFrom } from '@/domain/days';
 import { NTH_NAMES, ordinal } from '@/domain/repeat/describe';
 import { LAST_MONTH_DAY, type RepeatPattern } from '@/domain/repeat/pattern';

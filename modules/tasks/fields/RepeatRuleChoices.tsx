@@ -1,10 +1,10 @@
 import { StyleSheet, View } from 'react-native';
+import { Segmented } from '@/components/controls/Segmented';
 import type { ValueProps } from '@/components/form/Choices';
 import { NumberField } from '@/components/form/NumberField';
 import { Toggle } from '@/components/form/Toggle';
 import { WeekdayChoices } from '@/components/form/WeekdayChoices';
 import { layout } from '@/components/page/layout';
-import { Segmented } from '@/components/controls/Segmented';
 import { SPACE } from '@/constants/layout';
 import type { Day } from '@/domain/days';
 import { type RepeatPattern, patternOf, pinnedTo } from '@/domain/repeat/pattern';

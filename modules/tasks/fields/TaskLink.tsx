@@ -1,11 +1,11 @@
 import { useState } from 'react';
 import { View } from 'react-native';
+import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { Chip } from '@/components/controls/Chip';
+import { MenuRow } from '@/components/controls/MenuRow';
 import { Dialog } from '@/components/overlay/Dialog';
 import { layout } from '@/components/page/layout';
-import { MenuRow } from '@/components/controls/MenuRow';
-import { Text } from '@/components/content/Text';
 import { type Task, findById } from '@/domain/records';
 import { searchTasks } from '@/domain/tasks/search';
 import { useAppSelector } from '@/store/hooks';
@@ -17,7 +17,10 @@ const MOST_SHOWN = 7;
 function TaskChooser({ onChoose, onClose }: { onChoose(task: Task): void; onClose(): void }) {
   const { today, overdue, upcoming, undated } = useAppSelector(selectOpenGroups);
   const [query, setQuery] = useState('');
-  const matches = searchTasks(today.concat(overdue, upcoming, undated), query);
+  const matches = searchTasks(
+    [...new Map(today.concat(overdue, upcoming, undated).map((task) => [task.id, task])).values()],
+    query,
+  );
   return (
     <Dialog title="Link a task" onClose={onClose}>
       <SearchField label="Find a task" query={query} onChange={setQuery} />

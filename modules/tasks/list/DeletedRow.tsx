@@ -1,8 +1,8 @@
 import { View } from 'react-native';
+import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { IconButton } from '@/components/controls/IconButton';
 import { layout } from '@/components/page/layout';
-import { Text } from '@/components/content/Text';
 import { RADIUS, SPACE } from '@/constants/layout';
 import { countOf } from '@/domain/format';
 import type { DeletedTask } from '@/domain/records';

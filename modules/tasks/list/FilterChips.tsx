@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
+import type { IconName } from '@/components/content/Icon';
 import { Chip } from '@/components/controls/Chip';
 import { ChipStrip } from '@/components/controls/ChipStrip';
 import type { Choice } from '@/components/form/Choices';
-import type { IconName } from '@/components/content/Icon';
 import { GUTTER, SPACE } from '@/constants/layout';
 import { NO_FILTERS, type TaskFilters } from '@/domain/tasks/filters';
 import { toggled } from '@/domain/toggle';

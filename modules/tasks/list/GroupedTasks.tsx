@@ -1,9 +1,9 @@
 import { type ReactElement, useState } from 'react';
 import { StyleSheet } from 'react-native';
+import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { RowList } from '@/components/lists/RowList';
 import { SectionHeader } from '@/components/lists/SectionHeader';
-import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import { type Day, daysBetween } from '@/domain/days';
 import type { DeletedTask } from '@/domain/records';
@@ -18,8 +18,8 @@ import {
 import { toggled } from '@/domain/toggle';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
-import { selectIsSelecting } from '@/store/slices/selection';
 import { selectToday } from '@/store/selectors/data';
+import { selectIsSelecting } from '@/store/slices/selection';
 import { TaskRow } from '../row/TaskRow';
 import { Selectable } from '../selection/Selectable';
 import { SelectGroupButton } from '../selection/SelectGroupButton';

@@ -1,17 +1,13 @@
 import { Button } from '@/components/controls/Button';
 import type { Task } from '@/domain/records';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { selectToday } from '@/store/selectors/data';
-import { rescheduleTasks } from '@/store/commands/moves';
+import { hasDeadline } from '@/domain/schedule/schedule';
+import { moveOverdueToToday } from '@/store/commands/moves';
+import { useAppDispatch } from '@/store/hooks';
 
 export function MoveOverdueButton({ tasks }: { tasks: readonly Task[] }) {
   const dispatch = useAppDispatch();
-  const today = useAppSelector(selectToday);
+  if (tasks.every(hasDeadline)) return null;
   return (
-    <Button
-      kind="quiet"
-      label="Move all to today"
-      onPress={() => void dispatch(rescheduleTasks(tasks, today))}
-    />
+    <Button kind="quiet" label="Move all to today" onPress={() => void dispatch(moveOverdueToToday(tasks))} />
   );
 }

@@ -1,8 +1,8 @@
 import { type Ref, useImperativeHandle, useRef } from 'react';
 import { StyleSheet, type TextInput, View } from 'react-native';
-import { Input } from '@/components/form/Input';
 import { Icon } from '@/components/content/Icon';
 import { IconButton } from '@/components/controls/IconButton';
+import { Input } from '@/components/form/Input';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 
 interface Props {

@@ -1,8 +1,8 @@
 import { useEffect, useRef, useState } from 'react';
 import { View } from 'react-native';
+import { EmptyState } from '@/components/content/EmptyState';
 import { Button } from '@/components/controls/Button';
 import { Chip } from '@/components/controls/Chip';
-import { EmptyState } from '@/components/content/EmptyState';
 import { layout } from '@/components/page/layout';
 import { NO_FILTERS, filterTasks, hasFilters } from '@/domain/tasks/filters';
 import { narrowGroups, searchGroups } from '@/domain/tasks/listRows';

@@ -10,8 +10,8 @@ import { Button } from '@/components/controls/Button';
 import { formatDuration } from '@/domain/format';
 import type { Task } from '@/domain/records';
 import type { Problem } from '@/domain/validation';
-import { useAppDispatch } from '@/store/hooks';
 import { orderTasks } from '@/store/commands/order';
+import { useAppDispatch } from '@/store/hooks';
 import type { OrderView } from './OrderView';
 
 /** `OrderView`, once the drag library has loaded. */

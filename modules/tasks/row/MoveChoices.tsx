@@ -1,17 +1,18 @@
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { IconName } from '@/components/content/Icon';
+import { Text } from '@/components/content/Text';
 import { MenuRow } from '@/components/controls/MenuRow';
 import { MonthPicker } from '@/components/pickers/MonthPicker';
-import { Text } from '@/components/content/Text';
 import type { Day } from '@/domain/days';
 import type { Task } from '@/domain/records';
-import { deadlineWarning, pickerWarning, workDayOf } from '@/domain/tasks/deadline';
-import { lostWithDate, quickDays } from '@/domain/schedule/due';
+import { quickDays } from '@/domain/schedule/due';
+import { hasDeadline, workDayOf } from '@/domain/schedule/schedule';
+import { deadlineWarning, lostWithDate, pickerWarning } from '@/domain/schedule/wording';
 import { format } from '@/services/locale';
-import { useAppSelector } from '@/store/hooks';
 import { rescheduleTasks } from '@/store/commands/moves';
 import type { Saving } from '@/store/commands/saving';
+import { useAppSelector } from '@/store/hooks';
 import { selectCalendarSettings } from '@/store/selectors/calendarSettings';
 
 const QUICK_DAY_ICONS: IconName[] = ['sun', 'sunrise', 'coffee', 'skip-forward'];
@@ -44,10 +45,7 @@ export function MoveChoices({ tasks, perform, before, after }: Props) {
     );
   }
 
-  const lost = lostWithDate(
-    tasks,
-    tasks.some(({ isDeadline }) => isDeadline),
-  );
+  const lost = lostWithDate(tasks, tasks.some(hasDeadline));
   const noDateWarning = lost === '' ? undefined : `Removes the ${lost}`;
   return (
     <View>

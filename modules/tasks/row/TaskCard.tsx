@@ -1,7 +1,7 @@
 import { type AccessibilityActionEvent, View } from 'react-native';
+import { Text } from '@/components/content/Text';
 import { CheckCircle } from '@/components/controls/CheckCircle';
 import { IconButton } from '@/components/controls/IconButton';
-import { Text } from '@/components/content/Text';
 import { Touchable } from '@/components/controls/Touchable';
 import { RADIUS, SPACE } from '@/constants/layout';
 import type { Task } from '@/domain/records';

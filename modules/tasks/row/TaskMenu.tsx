@@ -1,18 +1,19 @@
 import { View } from 'react-native';
 import { ActionTile } from '@/components/controls/ActionTile';
 import { Button } from '@/components/controls/Button';
-import { Dialog } from '@/components/overlay/Dialog';
 import { MenuRow } from '@/components/controls/MenuRow';
+import { Dialog } from '@/components/overlay/Dialog';
 import { SPACE } from '@/constants/layout';
 import { minutesOf } from '@/domain/days';
 import type { Task } from '@/domain/records';
 import { dueOf, dueTimeOf, laterToday } from '@/domain/schedule/due';
+import { hasDeadline } from '@/domain/schedule/schedule';
 import { themedStyles } from '@/hooks/useTheme';
 import { format } from '@/services/locale';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { postponeTask } from '@/store/commands/moves';
 import type { Saving } from '@/store/commands/saving';
 import { duplicateTask, skipOccurrence } from '@/store/commands/tasks';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { useStartFocus } from '../useStartFocus';
 import { isSeries } from './DeleteQuestion';
 import { MoveChoices } from './MoveChoices';
@@ -27,7 +28,7 @@ interface Props {
 /** Null for a deadline, a finished task, or one that is due after that time today. */
 function useLaterTime(task: Task) {
   const { now, today } = useAppSelector((state) => state.clock);
-  const later = task.status === 'open' && !task.isDeadline ? laterToday(now) : null;
+  const later = task.status === 'open' && !hasDeadline(task) ? laterToday(now) : null;
   const due = dueOf(task);
   const dueTime = due?.day === today ? dueTimeOf(due) : null;
   return later !== null && dueTime !== null && dueTime >= later ? null : later;

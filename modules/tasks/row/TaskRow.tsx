@@ -5,12 +5,14 @@ import { type SwipeAction, SwipeRow } from '@/components/swipe/SwipeRow';
 import { SPACE } from '@/constants/layout';
 import { shiftDay } from '@/domain/days';
 import type { Task } from '@/domain/records';
-import { workDayOf } from '@/domain/tasks/deadline';
+import { workDayOf } from '@/domain/schedule/schedule';
+import { rowKeyOf } from '@/domain/schedule/series';
 import { removeTasks } from '@/store/commands/bin';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { rescheduleTasks } from '@/store/commands/moves';
-import { selectToday } from '@/store/selectors/data';
 import { markTask } from '@/store/commands/tasks';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { selectToday } from '@/store/selectors/data';
+import { editorParams } from '../editorParams';
 import { useRowSelection } from '../selection/useRowSelection';
 import { DeleteQuestion, isSeries } from './DeleteQuestion';
 import { type RowAction, TaskCard } from './TaskCard';
@@ -39,8 +41,8 @@ export const TaskRow = memo(function TaskRow({ task, showsDay = true, span, onMo
   const close = () => setOpened(null);
   const openMenu = () => setOpened({ id: task.id, dialog: 'menu' });
   const isOpen = task.status === 'open';
-  const toggle = () => void dispatch(markTask(task.id, isOpen));
-  const edit = () => navigation.navigate('TaskEditor', { taskId: task.id });
+  const toggle = () => void dispatch(markTask(task.id, isOpen, task.repeat?.start));
+  const edit = () => navigation.navigate('TaskEditor', editorParams(task));
   const moveToTomorrow = () => void dispatch(rescheduleTasks([task], tomorrow));
   const remove = () =>
     isSeries(task) ? setOpened({ id: task.id, dialog: 'delete' }) : void dispatch(removeTasks([task]));
@@ -63,7 +65,7 @@ export const TaskRow = memo(function TaskRow({ task, showsDay = true, span, onMo
 
   return (
     <View style={styles.row}>
-      <SwipeRow contentKey={task.id} commit={commit} buttons={buttons} isEnabled={!isSelecting}>
+      <SwipeRow contentKey={rowKeyOf(task)} commit={commit} buttons={buttons} isEnabled={!isSelecting}>
         {(isSwiped) => (
           <TaskCard
             task={task}

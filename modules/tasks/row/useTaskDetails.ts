@@ -2,10 +2,11 @@ import { useRoute } from '@react-navigation/native';
 import { countOf, formatDuration } from '@/domain/format';
 import { type Task, findById } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
+import { dueOf, isLate } from '@/domain/schedule/due';
+import { hasDeadline, scheduleOf, startDayOf } from '@/domain/schedule/schedule';
+import { describeDue, describePlanned, describeSchedule } from '@/domain/schedule/wording';
 import { instantOf } from '@/domain/stamps';
-import { describeDeadline, describePlanned } from '@/domain/tasks/deadline';
 import { PRIORITY_NAMES } from '@/domain/tasks/draft';
-import { describeDue, dueOf, isLate } from '@/domain/schedule/due';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectWillRing } from '@/store/selectors/alerts';
@@ -30,14 +31,14 @@ export function useTaskDetails(task: Task, showsDay: boolean, span?: TimeSpan) {
 
   function describeWhen() {
     if (due === null) return '';
-    if (task.isDeadline) return describeDeadline(due, today, format);
+    if (hasDeadline(task)) return describeSchedule(scheduleOf(task), today, format);
     // On a finished task, a bare day would read as the day of finishing.
     if (showsDay) return `${isOpen ? '' : 'Due: '}${describeDue(due, today, format)}`;
     return due.instant === null || due.instant === span?.start ? '' : format.timeAt(due.instant);
   }
   const isOverdue = isOpen && due !== null && due.day < today;
   // Today's own sections say which day a task is planned for.
-  const plannedOn = isOpen && !isOverdue && !isOnToday ? task.plannedOn : null;
+  const plannedOn = isOpen && !isOverdue && !isOnToday ? startDayOf(task) : null;
   const others = [
     willRing && task.snoozedUntil !== null && `Snoozed to ${format.timeAt(instantOf(task.snoozedUntil))}`,
     task.priority > 0 && PRIORITY_NAMES[task.priority],

@@ -1,14 +1,14 @@
 import { Button } from '@/components/controls/Button';
-import { Dialog } from '@/components/overlay/Dialog';
 import { Choices } from '@/components/form/Choices';
 import { Field } from '@/components/form/Field';
+import { Dialog } from '@/components/overlay/Dialog';
 import { countOf } from '@/domain/format';
 import { type Task, findById } from '@/domain/records';
 import { useColours } from '@/hooks/useTheme';
-import { useAppSelector } from '@/store/hooks';
 import type { Saving } from '@/store/commands/saving';
-import { selectCategories, selectTags } from '@/store/selectors/data';
 import { addTag, removeTag, setCategory, setPriority } from '@/store/commands/taskLabels';
+import { useAppSelector } from '@/store/hooks';
+import { selectCategories, selectTags } from '@/store/selectors/data';
 import { CategoryChoices, TagChoices } from '../fields/LabelChoices';
 import { priorityChoices } from '../priorities';
 import { MoveChoices } from '../row/MoveChoices';

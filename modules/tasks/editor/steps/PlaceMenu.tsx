@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import { Button } from '@/components/controls/Button';
-import { Dialog } from '@/components/overlay/Dialog';
 import { MenuRow } from '@/components/controls/MenuRow';
+import { Dialog } from '@/components/overlay/Dialog';
 import { placesFrom } from '@/components/sortable/places';
 
 interface Props {

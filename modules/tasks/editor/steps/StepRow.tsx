@@ -1,13 +1,13 @@
 import { View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import Animated from 'react-native-reanimated';
-import { CheckCircle } from '@/components/controls/CheckCircle';
 import { ErrorText } from '@/components/content/ErrorText';
+import { CheckCircle } from '@/components/controls/CheckCircle';
+import { IconButton } from '@/components/controls/IconButton';
+import { Touchable } from '@/components/controls/Touchable';
 import { Input } from '@/components/form/Input';
 import { submitOnEnter } from '@/components/form/submitOnEnter';
-import { IconButton } from '@/components/controls/IconButton';
 import { layout } from '@/components/page/layout';
-import { Touchable } from '@/components/controls/Touchable';
 import { RADIUS, TOUCH_TARGET } from '@/constants/layout';
 import type { Step } from '@/domain/records';
 import { stepProblem, tidyLine } from '@/domain/validation';

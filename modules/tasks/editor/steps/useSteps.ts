@@ -5,8 +5,8 @@ import { type Step, findById } from '@/domain/records';
 import { moved } from '@/domain/reorder';
 import { LIMITS, type Problem, stepCountProblem, stepProblem } from '@/domain/validation';
 import { newId } from '@/services/ids';
-import { useAppDispatch } from '@/store/hooks';
 import { tickStep } from '@/store/commands/tasks';
+import { useAppDispatch } from '@/store/hooks';
 import type { TaskForm } from '../useTaskForm';
 
 const isBlank = ({ text }: Step) => text.trim() === '';

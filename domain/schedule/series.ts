@@ -1,0 +1,76 @@
+import { type Day, dayOf, shiftDay } from '../days';
+import type { Moment, Repeat, Task } from '../records';
+import { fitsBefore, occurrenceOnDay, occurrencesFrom } from '../repeat/series';
+import { instantOf, toStamp } from '../stamps';
+import { dueOn } from './due';
+import { type Dated, dueDayOf, hasDeadline, scheduleOf, withSchedule } from './schedule';
+
+// A series' occurrences as tasks. Only the earliest open one is stored.
+
+/** The schedule that the rule gives its occurrence. */
+export function scheduleByRule(kind: Dated['kind'], repeat: Repeat): Dated {
+  const due = dueOn(repeat.start, repeat.time);
+  if (kind === 'on') return { kind, due, repeat };
+  return {
+    kind,
+    due,
+    repeat,
+    start: repeat.leadDays === null ? null : shiftDay(repeat.start, -repeat.leadDays),
+  };
+}
+
+/** The task as it stands for another occurrence of its series. It keeps its id. */
+export const standingFor = (task: Task, repeat: Repeat): Task =>
+  withSchedule(task, scheduleByRule(hasDeadline(task) ? 'by' : 'on', repeat));
+
+export function asSingle(task: Task): Task {
+  const schedule = scheduleOf(task);
+  return schedule.kind === 'none' || !schedule.repeat
+    ? task
+    : withSchedule(task, { ...schedule, repeat: null });
+}
+
+/** An open copy with nothing of the original's progress. */
+export function freshCopy(task: Task, id: string, now: number): Task {
+  const createdAt = toStamp(now);
+  return {
+    ...task,
+    ...{ id, status: 'open', completedAt: null, snoozedUntil: null, rank: null, rankedOn: null },
+    ...{ followsId: null, createdAt, updatedAt: createdAt },
+    steps: task.steps.map((step) => ({ ...step, isDone: false })),
+  };
+}
+
+/** The task that carries the series on, if it goes on. */
+export function successorOf(task: Task, next: Repeat | null, { now, newId }: Moment): Task[] {
+  return next ? [{ ...freshCopy(standingFor(task, next), newId(), now), followsId: task.id }] : [];
+}
+
+/** The task as its series' later occurrence on `day`, or else as it is. */
+export function occurrenceFor(task: Task, day: Day | null | undefined): Task {
+  const repeat = task.repeat && day && occurrenceOnDay(task.repeat, day);
+  return repeat ? standingFor(task, repeat) : task;
+}
+
+const todays = new WeakMap<Task, { today: Day; occurrence: Task }>();
+
+/** Today's occurrence of a series whose stored one is earlier. It has the same id, and is stored once it is acted on. */
+export function todaysOccurrence(task: Task, today: Day): Task | null {
+  if (!task.repeat || task.repeat.start >= today) return null;
+  let known = todays.get(task);
+  if (known?.today !== today) todays.set(task, (known = { today, occurrence: occurrenceFor(task, today) }));
+  return known.occurrence === task ? null : known.occurrence;
+}
+
+/** The occurrences after the task's own, from `first` to `last`. */
+export const laterOccurrences = (task: Task, first: Day, last: Day): Task[] =>
+  task.repeat ? [...occurrencesFrom(task.repeat, first, last)].map((one) => standingFor(task, one)) : [];
+
+/** Tells apart the rows of one series. */
+export const rowKeyOf = ({ id, repeat }: Task) => (repeat ? `${id} ${repeat.start}` : id);
+
+/** Whether the series had an occurrence on this day, and has gone on from it. */
+export function hasGoneOnFrom(task: Task, day: Day): boolean {
+  if (!task.repeat || task.followsId === null || day >= (dueDayOf(task) ?? day)) return false;
+  return task.repeat.afterDone ? day === dayOf(instantOf(task.createdAt)) : fitsBefore(task.repeat, day);
+}
