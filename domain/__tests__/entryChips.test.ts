@@ -6,7 +6,8 @@ import { followLabel } from '../entry/followLabels';
 import { joinEntries } from '../entry/join';
 import { suggestNewCategory } from '../entry/suggestions';
 import { patternOf } from '../repeat/pattern';
-import { dueAtOf } from '../tasks/draft';
+import { fieldsOf } from '../schedule/schedule';
+import { scheduleOfDraft } from '../tasks/draft';
 import { dueWarning } from '../tasks/dueWarning';
 
 const [TODAY, TOMORROW, FRIDAY, MONDAY] = ['2027-03-10', '2027-03-11', '2027-03-12', '2027-03-15'] as const;
@@ -217,7 +218,8 @@ test('"someday" clears the default day', () => {
 test('a relative time is an instant, until the day or time is changed', () => {
   const context = at('2027-11-07T01:40:00-04:00');
   const entry = typed('Check oven in 30 min');
-  const dueAfter = (field, value) => dueAtOf(draft(choose(entry, context, field, value), context));
+  const dueAfter = (field, value) =>
+    fieldsOf(scheduleOfDraft(draft(choose(entry, context, field, value), context))).dueAt;
   expect(dueAfter('priority', 3)).toBe('2027-11-07T01:10:00-05:00');
   expect(dueAfter('time', '09:00')).toBe('2027-11-07T09:00:00-05:00');
   expect(dueAfter('day', '2027-11-08')).toBe('2027-11-08T01:10:00-05:00');

@@ -6,6 +6,7 @@ import {
   aReminder,
   aTask,
   at,
+  committed,
   dataWith,
   format,
   momentAt,
@@ -115,7 +116,7 @@ describe('the editor', () => {
     const data = dataWith({ tasks: [task] });
     const opened = draftOfTask(task, data);
     const draft = { ...opened, ...fields };
-    const saved = { ...task, ...updateTask(data, task.id, opened, draft, momentAt()).tasks.patch[0] };
+    const [saved] = committed(data, updateTask(data, task.id, { opened, draft }, momentAt())).tasks;
     expect(saved).toMatchObject(timingOf(draft, task));
     return saved;
   }

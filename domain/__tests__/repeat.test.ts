@@ -61,7 +61,7 @@ test.each(ZONES)('finishing each occurrence on its day gives the days that rrule
     fc.property(pattern, someDay, (one, from) => {
       const start = firstFittingDay(one, from);
       fc.pre(one.until === null || start <= one.until);
-      const following = followingDays(repeatFrom(one, start, null), start, at(`${from}T10:00`), MOST - 1);
+      const following = followingDays(repeatFrom(one, start, null), at(`${from}T10:00`), MOST - 1);
       expect([start, ...following]).toEqual(byRrule(one, start));
     }),
     SEEDED,

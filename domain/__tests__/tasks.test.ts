@@ -14,10 +14,11 @@ import {
 import { createFormat } from '../format';
 import { awaitsAchieving } from '../goals';
 import { newLabelProblem } from '../records/labels';
+import { changeTasks } from '../schedule/apply';
 import { dueOf, isLate, quickDays } from '../schedule/due';
 import { describeDue } from '../schedule/wording';
 import { BLANK_TASK, draftOfTask, taskProblems } from '../tasks/draft';
-import { moveTasks } from '../tasks/edits';
+import { toDay } from '../tasks/edits';
 import { groupOpenTasks } from '../tasks/groups';
 import { taskListRows } from '../tasks/listRows';
 import { createTasks, updateTask } from '../tasks/save';
@@ -156,7 +157,12 @@ describe('edits', () => {
     const task = aTask('Plan', { dueAt: '2027-03-12T09:00:30Z', snoozedUntil: stamp('2027-03-10T10:10') });
     const opened = draftOfTask(task, dataWith());
     const data = dataWith({ tasks: [{ ...task, priority: 2 }] });
-    const changes = updateTask(data, task.id, opened, { ...opened, title: 'Plan for tomorrow' }, momentAt());
+    const changes = updateTask(
+      data,
+      task.id,
+      { opened, draft: { ...opened, title: 'Plan for tomorrow' } },
+      momentAt(),
+    );
     expect(committed(data, changes).tasks).toEqual([
       { ...task, priority: 2, title: 'Plan for tomorrow', updatedAt: stamp('2027-03-10T10:00') },
     ]);
@@ -164,7 +170,8 @@ describe('edits', () => {
 
   test('a move keeps the wall-clock time across a clock change, and ends a snooze', () => {
     const task = aReminder('Call', '2027-03-10T09:00', { snoozedUntil: stamp('2027-03-10T10:10') });
-    expect(moveTasks([task], '2027-03-15', at('2027-03-10T10:00')).tasks.patch).toMatchObject([
+    const changes = changeTasks([task], [task], toDay('2027-03-15'), momentAt());
+    expect(committed(dataWith({ tasks: [task] }), changes).tasks).toMatchObject([
       { dueAt: '2027-03-15T09:00:00-04:00', snoozedUntil: null },
     ]);
   });

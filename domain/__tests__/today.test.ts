@@ -59,7 +59,7 @@ describe('the day’s sheet', () => {
       deadline('Due', TODAY),
       deadline('Planned', FRIDAY, { plannedOn: TODAY }),
     ];
-    const { movable, staying } = restOf(sheetWith(tasks, [block('a', '11:00', '12:00', later)]), TODAY);
+    const { movable, staying } = restOf(sheetWith(tasks, [block('a', '11:00', '12:00', later)]), NOW);
     expect([titles(movable), titles(staying)]).toEqual([
       ['Plain', 'Planned'],
       ['Missed', 'Due'],

@@ -5,6 +5,7 @@ import { aBlock, aReminder, aTask } from '@/testing/records';
 import { deleteAllData, exportData } from '../commands/backup';
 import { purgeDeleted, removeTasks, restoreDeleted } from '../commands/bin';
 import { saveTask, tickStep } from '../commands/tasks';
+import { selectTaskGroups } from '../selectors/tasks';
 
 const step = (id, isDone = false) => ({ id, text: id, isDone });
 
@@ -30,12 +31,30 @@ test('a deleted task is silent and out of the export’s tasks, and comes back w
   expect(planner.alerts.held()).toHaveLength(1);
 });
 
-test('it is kept for 30 days, and then its links go too', async () => {
+const listed = (planner) => selectTaskGroups(planner.state).deleted;
+
+test('it is listed for 30 days, and leaves the disk with its block a day after that', async () => {
   const { planner } = await withDeleted();
   await planner.awayUntil('2027-04-09T10:59');
-  expect(planner.data.deletedTasks).toHaveLength(1);
+  expect(listed(planner)).toHaveLength(1);
   await planner.awayUntil('2027-04-09T11:01');
-  expect(planner.data).toMatchObject({ deletedTasks: [], blocks: [{ taskId: null }] });
+  expect(listed(planner)).toEqual([]);
+  await planner.awayUntil('2027-04-10T11:00');
+  expect(planner.data.deletedTasks).toHaveLength(1);
+  await planner.awayUntil('2027-04-10T11:02');
+  await planner.relaunch();
+  expect(planner.data).toMatchObject({ deletedTasks: [], blocks: [] });
+});
+
+test.each([
+  ['once', ['2028-03-10T10:00', '2028-03-10T10:05']],
+  ['twice, days apart', ['2028-03-10T10:00', '2027-03-10T10:05', '2027-03-12T10:00', '2028-03-12T10:00']],
+])('a clock set a year ahead for a moment, %s, loses nothing', async (_how, times) => {
+  const { planner, task } = await withDeleted();
+  for (const time of times) await planner.awayUntil(time);
+  await planner.awayUntil('2027-03-12T10:10');
+  await planner.relaunch();
+  expect(listed(planner)).toMatchObject([task]);
 });
 
 test.each([purgeDeleted, deleteAllData])('%p removes it from the disk', async (command) => {

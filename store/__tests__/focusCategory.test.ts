@@ -26,7 +26,10 @@ const records = {
 
 test.each([
   ['by hand', (planner) => planner.run(purgeDeleted(planner.data.deletedTasks))],
-  ['after 30 days', (planner) => planner.awayUntil('2027-04-20T10:00')],
+  [
+    'after 30 days',
+    (planner) => planner.awayUntil('2027-04-20T10:00').then(() => planner.awayUntil('2027-04-21T10:00')),
+  ],
 ])('minutes keep their category when the task is deleted, and removed for good %s', async (_how, purge) => {
   const links = [{ taskId: task.id }, { blockId: block.id }, { taskId: task.id, blockId: otherBlock.id }];
   const focusSessions = links.map((link) => aSession('2027-03-09T09:00', 25, link));

@@ -54,7 +54,7 @@ test('order, then priority, decides; long work is split; a task with no estimate
       blocks: [meeting('11:00', '11:50')],
     },
   });
-  await planner.run(orderTasks([tasks[3]]));
+  await planner.run(orderTasks([tasks[3], tasks[2], tasks[1], tasks[0]]));
   await accept(planner);
   expect(planned(planner)).toEqual([
     '10:00-10:30 Mine',

@@ -1,9 +1,8 @@
 import '@/testing/fakeClock';
-import { withPlanTidied } from '@/domain/blocks/released';
 import { planDay } from '@/domain/plan/planDay';
 import { describeWarning } from '@/domain/today/wording';
 import { startPlanner } from '@/testing/planner';
-import { NOW, aBlock, aTask, at, committed, dataWith, format, stamp } from '@/testing/records';
+import { aBlock, aTask, committed, dataWith, format, stamp } from '@/testing/records';
 import { postponeTask, rescheduleTasks } from '../commands/moves';
 import { acceptPlan } from '../commands/plan';
 import { undoLast } from '../commands/undo';
@@ -65,6 +64,6 @@ test.each([
     tasks: [task],
     blocks: [block('Essay', 10, true), block('Essay', 14, true), block('Mine', 16, false)],
   });
-  const changes = withPlanTidied(data, { tasks: { patch: [{ id: task.id, ...fields }] } }, at(NOW));
+  const changes = { tasks: { patch: [{ id: task.id, ...fields }] } };
   expect(committed(data, changes).blocks.map(({ title }) => title)).toEqual(titles);
 });

@@ -31,7 +31,7 @@ describe('size', () => {
     const { storage } = await startPlanner({ data: { tasks: [aTask('One')] } });
     expect([...storage.rows.keys()]).toEqual(['persist:planner']);
     expect(JSON.parse(storage.rows.get(ROOT_KEY))).toMatchObject({
-      _persist: { version: 2 },
+      _persist: { version: 3 },
       tasks: [{ title: 'One' }],
     });
   });
@@ -87,7 +87,7 @@ describe('a failed load', () => {
     ['the read throws', 'unreadable', (storage) => (storage.before = failing('read'))],
     ['the root lacks its last five characters', 'damaged', editRow(root, (row) => row.slice(0, -5))],
     ['the root is empty', 'damaged', editRow(root, () => '')],
-    ['the root is other JSON', 'damaged', editRow(root, () => '{"_persist":{"version":2}}')],
+    ['the root is other JSON', 'damaged', editRow(root, () => '{"_persist":{"version":3}}')],
     [
       'a page is cut off',
       'damaged',
@@ -105,7 +105,7 @@ describe('a failed load', () => {
       ),
     ],
     ['a page is missing', 'damaged', ({ rows }) => rows.delete([...rows.keys()][0])],
-    ['the version is newer', 'newer', editRow(root, (row) => row.replace('"version":2', '"version":3'))],
+    ['the version is newer', 'newer', editRow(root, (row) => row.replace('"version":3', '"version":4'))],
   ])('leaves the bytes alone when %s', async (_what, fault, spoil) => {
     const storage = await storageWith({ tasks: bulky(30) });
     spoil(storage);

@@ -90,6 +90,6 @@ test.each(['store-v1', 'store-v1-paged'])(
       const { tasks, deletedTasks, blocks, habitChecks, tags } = await createDisk(storage).read();
       expect(expected).toMatchObject({ tasks, deletedTasks, blocks, habitChecks, tags });
     }
-    expect([...versionsLeft]).toEqual([1, 2]);
+    expect([...versionsLeft]).toEqual([1, 3]);
   },
 );
