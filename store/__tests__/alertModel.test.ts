@@ -41,10 +41,10 @@ const SCHEDULERS = {
 
 const daysOn = (instant, count) => new Date(instant).setDate(new Date(instant).getDate() + count);
 
-/** A daily task's next time: after its own, and still ahead. */
+/** A daily task's next time: after its own, and from today on, even if today's has gone. */
 function nextDue(due) {
   let days = 1;
-  while (daysOn(due, days) <= Date.now()) days += 1;
+  while (daysOn(due, days) < new Date().setHours(0, 0, 0, 0)) days += 1;
   return daysOn(due, days);
 }
 
@@ -66,10 +66,13 @@ async function perform(planner, model, { name, pick, minutes, offset, state, isD
     model.tasks = model.tasks.flatMap((one) => (changed.includes(one) ? into(one) : one));
     await planner.run(command(stored));
   }
-  const leaving = (to) => (one) => [
-    { ...one, state: to, isDaily: false, was: one.state },
-    ...(one.isDaily ? [{ ...one, due: nextDue(one.due) }] : []),
-  ];
+  const leaving = (to) => (one) => {
+    const finish = to === 'done' ? Symbol('finish') : null;
+    return [
+      { ...one, state: to, isDaily: false, was: one.state, finish, madeBy: null },
+      ...(one.isDaily ? [{ ...one, due: nextDue(one.due), madeBy: finish }] : []),
+    ];
+  };
 
   if (name === 'add') {
     const draft = {
@@ -90,15 +93,17 @@ async function perform(planner, model, { name, pick, minutes, offset, state, isD
   } else if ((name === 'done' || name === 'doneSeveral') && task) {
     await undoable(name === 'done' ? [task] : candidates.slice(-3), leaving('done'), completeTasks);
   } else if (name === 'reopen' && task) {
+    // Unticking takes back the next day's task too, while that is as finishing made it.
+    const next = inState('open').find((one) => task.finish && one.madeBy === task.finish);
     await undoable(
-      [task],
-      (one) => ({ ...one, state: 'open' }),
+      next ? [task, next] : [task],
+      (one) => (one === task ? { ...one, state: 'open', isDaily: Boolean(next), finish: null } : []),
       ([{ id }]) => markTask(id, false),
     );
   } else if (name === 'skip' && task?.isDaily) {
     await undoable(
       [task],
-      (one) => ({ ...one, due: nextDue(one.due) }),
+      (one) => ({ ...one, due: nextDue(one.due), madeBy: null }),
       ([one]) => skipOccurrence(one),
     );
   } else if (name === 'delete' && task) {
