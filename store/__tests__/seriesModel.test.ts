@@ -195,8 +195,8 @@ const EVENTS = {
     return alert;
   },
 
-  async untick(life, { tab, pick }) {
-    const done = pickFrom(life.entries.filter(({ status }) => status === 'done').slice(-3), pick);
+  async untick(life, { tab, pick }, amongLast = 3) {
+    const done = pickFrom(life.entries.filter(({ status }) => status === 'done').slice(-amongLast), pick);
     if (!done) return null;
     life.story.push(`  on ${entryWords(done)}`);
     const next = life.entries.find(({ key }) => key === done.nextKey);
@@ -205,6 +205,13 @@ const EVENTS = {
     write(life, tab, after[0].rule ? [done, next] : [done], after);
     expect(await tab.run(markTask(life.ids.get(done.key), false))).toBeNull();
     return done;
+  },
+
+  async tickByMistake(life, event) {
+    const fits = (row) => row.rule && row.day <= today() && (event.size % 2 === 0 || row.isDeadline);
+    if (!(await finishIn(life, event, fits, completeTasks))) return null;
+    await expectAgreement(life);
+    return EVENTS.untick(life, event, 1);
   },
 
   skip: (life, event) => onRow(life, event, ({ rule }) => rule, calendar.skip, skipOccurrence),
@@ -280,7 +287,8 @@ const EVENTS = {
 
   async editDayAndTime(life, event) {
     const [day, time] = [plusDays(today(), 1 + (event.size % 7)), pickFrom(TIMES, event.size)];
-    const fits = (row) => isPlainSeries(row) && row.time && row.day !== day;
+    const isWanted = ({ title }) => event.size % 2 === 0 || title.startsWith('Tablets');
+    const fits = (row) => isPlainSeries(row) && isWanted(row) && row.time && row.day !== day;
     const acted = await editRow(
       life,
       event,
@@ -353,7 +361,8 @@ const WEIGHTS = {
   moveToToday: 3,
   finishInBothTabs: 2,
   undo: 5,
-  untick: 3,
+  untick: 2,
+  tickByMistake: 2,
   notificationDone: 3,
   skip: 2,
   laterToday: 2,
