@@ -55,7 +55,9 @@ function goingOn(one, day) {
   const { daysAfterDone, until } = one.rule;
   const next = daysAfterDone
     ? standingOn(one, plusDays(day, daysAfterDone), one.left - 1)
-    : laterOnes(one, plusDays(latest(one.day, day), LONGEST_GAP)).find((later) => later.day >= today());
+    : laterOnes(one, plusDays(latest(one.day, day), LONGEST_GAP)).find(
+        (later) => one.rule.isOwed || later.day >= today(),
+      );
   return next?.left > 0 && !(next.day > until) ? [{ ...next, key: newKey(), isTouched: false }] : [];
 }
 
@@ -72,7 +74,7 @@ export const skip = (one) => [{ ...single(one), status: 'skipped' }, ...inTurn(o
 
 export function untick(done, next) {
   const { was, instant } = done;
-  const isUntouched = next?.status === 'open' && next.rule && !next.isTouched;
+  const isUntouched = next?.status === 'open' && next.rule && !next.isTouched && next.day >= today();
   // A finished task keeps its instant, so in another zone it is no longer an occurrence of the rule.
   if (!isUntouched || (isFixedSeries(was) && instantOf(was) !== instant))
     return [{ ...done, status: 'open', nextKey: null }];
@@ -81,9 +83,10 @@ export function untick(done, next) {
 
 export const undate = (one) => [
   { ...single(one), day: null, instant: null, start: null, isDeadline: false, offset: null },
+  ...(laterOn(one, today()) ? inTurn(one) : []),
 ];
 
-/** A series that is brought back, or has a new rule, begins a new run of days. */
+/** A series with a new rule begins a new run of days. */
 export const beginning = (one, rule, day, left = one.left) =>
   standingOn({ ...one, rule: { ...rule, run: { key: newKey(), from: day } } }, day, left);
 
@@ -93,17 +96,18 @@ export function move(one, day, givenTime = undefined) {
   const alone = { ...single(one), day, instant: instantAt(day, time), start: null };
   if (!one.rule) return [alone];
   if (!isFixedSeries(one) || (day === one.day && time === one.time)) return [{ ...one, day, time }];
-  if (time === one.time && day < one.day && one.rule.fallsOn(day)) return [beginning(one, one.rule, day)];
   return time === one.time && !one.isDeadline && laterOn(one, day) ? skip(one) : [alone, ...inTurn(one)];
 }
 
-/** Makes the change at the occurrence on `day`. That settles a missed one, unless it is a deadline. */
+/** Makes the change at the occurrence on `day`. That settles a missed one, unless each is owed. */
 export function changeOn(one, day, change) {
   const later = day && laterOn(one, day);
   if (!later) return change(one);
-  return one.isDeadline
-    ? [single(one), ...change({ ...later, key: newKey(), isTouched: false })]
-    : change(later);
+  if (!one.rule.isOwed) return change(later);
+  const own = laterOnes(one, day).map((each) => ({ ...each, key: newKey(), isTouched: false }));
+  // What follows has taken over from the missed one, so unticking this one leaves it alone.
+  const changed = change(own.pop()).map((each) => ({ ...each, nextKey: null }));
+  return [one, ...own].map(single).concat(changed);
 }
 
 /** What the lists show of an open entry: itself, and today's occurrence if it is behind. */

@@ -107,3 +107,10 @@ test('in a goal, a group holds only that goal’s tasks', async () => {
   await press('Delete selected');
   expect(await fieldOf('title')).toEqual(['Shop']);
 });
+
+test('selecting a missed occurrence leaves today’s alone', async () => {
+  await launch({ tasks: [aSeries('Tablets', '2027-03-09T20:00', 'day')] });
+  await select('Tablets, Yesterday');
+  await press('Finish selected');
+  expect((await fieldOf('dueAt')).map((dueAt) => dueAt.slice(0, 10))).toEqual(['2027-03-09', '2027-03-10']);
+});

@@ -2,7 +2,7 @@ import { overlap } from '../capture/text/spans';
 import { isSameValue } from '../records/changes';
 import { isSameName } from '../records/labels';
 import type { TaskDraft } from '../tasks/draft';
-import type { RepeatFields } from '../tasks/repeatChoice';
+import { type RepeatFields, underRule } from '../tasks/repeatChoice';
 import { chipLineOf, linesOf, tapsFor } from './lines';
 import { readLine } from './readLine';
 import type { CaptureEntry, ChoiceField, EntryContext, EntryField } from './types';
@@ -112,6 +112,13 @@ export function chooseRepeat(
  * the part goes with it, and what has words of its own stays.
  */
 export function dismiss(entry: CaptureEntry, context: EntryContext, field: SingleField): CaptureEntry {
+  const { draft } = chipsOf(entry, context);
+  if (field === 'repeat' && entry.ruledDay?.to === draft.day)
+    return chooseRepeat(
+      entry,
+      context,
+      underRule({ ...draft, ruledDay: entry.ruledDay }, null, context.now.getTime()),
+    );
   const next = withWordsBack(entry, context, field) ?? cleared(entry, context, field);
   const { capture } = chipsOf(next, context);
   const worded = FOLLOWERS.filter(

@@ -42,12 +42,13 @@ export function readEntry(entry: CaptureEntry, context: EntryContext): EntryRead
   }
   const isList = lines.length > 1;
   const readings = isList ? lines.map(read) : [chips];
-  const drafts = readings.map(({ draft }) => draft);
+  const ruled = !isList && entry.ruledDay && { ruledDay: entry.ruledDay };
+  const drafts = readings.map(({ draft }) => ({ ...draft, ...ruled }));
   const problems = drafts.map(problemOf);
   const faulty = problems.findIndex(Boolean);
   return {
     drafts,
-    shared: chips.draft,
+    shared: entry.ruledDay ? { ...chips.draft, ruledDay: entry.ruledDay } : chips.draft,
     // A heading's day is among the parts of every line under it.
     parts: [...new Set(readings.flatMap(({ capture }) => capture.parts))],
     headings: headingsOf(lines).map(({ text }) => text),

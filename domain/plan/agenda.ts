@@ -3,8 +3,8 @@ import { releaseTest } from '../blocks/released';
 import { type Day, type DayRange, shiftDay } from '../days';
 import type { FocusSession, Task, TimeBlock, UserData } from '../records';
 import type { PlanningHours } from '../records/planningHours';
-import { hasDeadline, workDayOf } from '../schedule/schedule';
-import { todaysOccurrence } from '../schedule/series';
+import { workDayOf } from '../schedule/schedule';
+import { isOwedEachTime, todaysOccurrence } from '../schedule/series';
 import { type OpenGroups, groupOpenTasks } from '../tasks/groups';
 
 const DAYS_AHEAD = 14;
@@ -51,7 +51,7 @@ export function agendaOf(
   const { last } = fortnightFrom(today);
   // Today's occurrence of a series stands for a missed one too.
   const tasks = overdue
-    .filter((task) => hasDeadline(task) || !todaysOccurrence(task, today))
+    .filter((task) => isOwedEachTime(task) || !todaysOccurrence(task, today))
     .concat(
       dueToday,
       upcoming.filter((task) => (workDayOf(task) ?? last) <= last),

@@ -45,6 +45,13 @@ export function fitsBefore(repeat: Repeat, day: Day): boolean {
   return first === day && reached === repeat.start;
 }
 
+/** The first day from an earlier `day` on that the rule would have fallen on. */
+export function firstTurnFrom(repeat: Repeat, day: Day): Day {
+  let turn = day;
+  while (turn < repeat.start && !fitsBefore(repeat, turn)) turn = shiftDay(turn, 1);
+  return turn;
+}
+
 /** The rule as it stood on an earlier `day` of the series, with what it has used of its count since. */
 export function rewoundTo(repeat: Repeat, day: Day): Repeat {
   if (repeat.count === null) return { ...repeat, start: day };

@@ -3,8 +3,8 @@ import { type Moment, type Task, latestOf } from '../records';
 import type { Changes, Patch } from '../records/changes';
 import { occurrenceOnDay, occurrencesFrom } from '../repeat/series';
 import { toStamp } from '../stamps';
-import { hasDeadline } from './schedule';
-import { asSingle, standingFor, successorOf } from './series';
+import { dueDayOf, hasDeadline } from './schedule';
+import { asSingle, isOwedEachTime, occurrenceFor, successorOf } from './series';
 
 export type Change = (task: Task, moment: Moment) => Task[];
 
@@ -15,8 +15,8 @@ export interface Outcome {
 }
 
 /**
- * Acting on a later occurrence settles a missed one, since only the newest matters. A missed deadline and anything
- * still ahead are left as single tasks.
+ * Acting on a later occurrence settles a missed one, since only the newest matters. One that is owed, and anything
+ * still ahead, are left as single tasks.
  */
 function changeFrom(stored: Task, days: Day[], change: Change, moment: Moment): Task[] {
   const { repeat } = stored;
@@ -26,12 +26,20 @@ function changeFrom(stored: Task, days: Day[], change: Change, moment: Moment): 
       repeat,
       days.reduce((a, b) => (a > b ? a : b), repeat.start),
     );
+  // Another tab has dealt with that occurrence, and left this one behind.
+  if (
+    !repeat &&
+    hasDeadline(stored) &&
+    days.length > 0 &&
+    days.every((day) => day > (dueDayOf(stored) ?? day))
+  )
+    return [stored];
   if (!later) return change(stored, moment);
-  const today = dayOf(moment.now);
-  const between = [...occurrencesFrom(repeat, today, later.start)].slice(0, -1);
+  const [today, isOwed] = [dayOf(moment.now), isOwedEachTime(stored)];
+  const between = [...occurrencesFrom(repeat, isOwed ? repeat.start : today, later.start)].slice(0, -1);
   const ahead = between.flatMap((one) => successorOf(stored, one, moment)).map(asSingle);
-  if (!hasDeadline(stored) && repeat.start < today)
-    return [...ahead, ...change(standingFor(stored, later), moment)];
+  if (!isOwed && repeat.start < today)
+    return [...ahead, ...change(occurrenceFor(stored, later.start), moment)];
 
   const own = days.includes(repeat.start) ? change(asSingle(stored), moment) : [asSingle(stored)];
   const rest = successorOf(stored, later, moment).flatMap((task) => change(task, moment));

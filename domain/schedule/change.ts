@@ -1,8 +1,15 @@
-import { type ClockTime, type Day, dayOf } from '../days';
+import { type ClockTime, type Day, dayOf, shiftDay } from '../days';
 import type { Moment, Repeat, Task } from '../records';
 import { changedFields } from '../records/changes';
-import { fitsBefore, nextInTurn, nextOccurrence, occurrenceOnDay, rewoundTo } from '../repeat/series';
-import { toStamp } from '../stamps';
+import {
+  firstTurnFrom,
+  fitsBefore,
+  nextInTurn,
+  nextOccurrence,
+  occurrenceOnDay,
+  rewoundTo,
+} from '../repeat/series';
+import { instantOf, toStamp } from '../stamps';
 import { dueOn, dueTimeOf } from './due';
 import {
   type Dated,
@@ -15,30 +22,34 @@ import {
   scheduleOf,
   withSchedule,
 } from './schedule';
-import { asSingle, standingFor, successorOf } from './series';
+import { asSingle, isOwedEachTime, standingFor, successorOf, todaysOccurrence } from './series';
 
 // Every way in which a schedule changes. Each gives the tasks that take this one's place: itself, unless it is
 // passed over, and then whatever carries its series on.
 
+/** The day from which a series goes on. Missed days are passed over, unless each is owed. */
+const resumesOn = (task: Task, repeat: Repeat, now: number) =>
+  isOwedEachTime(task) && !repeat.afterDone ? repeat.start : dayOf(now);
+
 export function finished(task: Task, moment: Moment): Task[] {
   if (task.status === 'done') return [task];
-  const next = task.repeat && nextOccurrence(task.repeat, dayOf(moment.now));
+  const next = task.repeat && nextOccurrence(task.repeat, resumesOn(task, task.repeat, moment.now));
   const done: Task = { ...asSingle(task), status: 'done', completedAt: toStamp(moment.now) };
   return [done, ...successorOf(task, next, moment)];
 }
 
 export const skipped = (task: Task, moment: Moment): Task[] =>
-  successorOf(task, task.repeat && nextInTurn(task.repeat, dayOf(moment.now)), moment);
+  successorOf(task, task.repeat && nextInTurn(task.repeat, resumesOn(task, task.repeat, moment.now)), moment);
 
 export const reopened = (task: Task): Task =>
   task.status === 'open' ? task : { ...task, status: 'open', completedAt: null };
 
 /** The finished task with its rule back, if finishing it made `next` and nothing has changed that since. */
-export function rejoined(task: Task, next: Task): Task | null {
+export function rejoined(task: Task, next: Task, today: Day): Task | null {
   const schedule = scheduleOf(task);
   const isUntouched =
     next.status === 'open' && next.createdAt === task.completedAt && next.updatedAt === next.createdAt;
-  if (!isUntouched || !next.repeat || schedule.kind === 'none') return null;
+  if (!isUntouched || !next.repeat || next.repeat.start < today || schedule.kind === 'none') return null;
   const repeat = rewoundTo(next.repeat, schedule.due.day);
   const wasItsOwn =
     repeat.afterDone ||
@@ -48,7 +59,7 @@ export function rejoined(task: Task, next: Task): Task | null {
 
 /**
  * Puts this one occurrence at `target`'s day and time. It leaves its series, which goes on untouched, except that:
- * an "after I finish it" series simply moves, an earlier day of the rule brings the series back, and landing on a
+ * an "after I finish it" series simply moves, one that a wrong clock sent ahead comes back, and landing on a
  * later occurrence is a skip. A deadline is never skipped that way, since its work would be lost.
  */
 function movedAlone(task: Task, repeat: Repeat, target: Dated, moment: Moment): Task[] {
@@ -59,7 +70,16 @@ function movedAlone(task: Task, repeat: Repeat, target: Dated, moment: Moment): 
 
   const there = standingFor(task, { ...repeat, start: day });
   const isAtItsTime = isSameTime(single, there);
-  if (isAtItsTime && fitsBefore(repeat, day)) return [there];
+  if (day < repeat.start && dayOf(instantOf(task.createdAt)) > shiftDay(dayOf(moment.now), 1)) {
+    const back = rewoundTo(repeat, firstTurnFrom(repeat, day));
+    const createdAt = toStamp(moment.now);
+    return back.start === day && isAtItsTime
+      ? [{ ...standingFor(task, back), createdAt }]
+      : [
+          { ...single, createdAt },
+          ...successorOf(task, back.start === day ? nextInTurn(back, day) : back, moment),
+        ];
+  }
   const isTaken = isAtItsTime && day >= dayOf(moment.now) && occurrenceOnDay(repeat, day) !== null;
   return [...(isTaken && target.kind === 'on' ? [] : [single]), ...skipped(task, moment)];
 }
@@ -74,7 +94,12 @@ export function changesDeadline(task: Task, day: Day | null): boolean {
 export function moved(given: Task, to: { day: Day | null; time?: ClockTime }, moment: Moment): Task[] {
   const task = reopened(given);
   const schedule = scheduleOf(task);
-  if (to.day === null) return [withSchedule(task, NO_DATE)];
+  // No date ends a series, unless that would take today's row along with a missed one.
+  if (to.day === null)
+    return [
+      withSchedule(task, NO_DATE),
+      ...(todaysOccurrence(task, dayOf(moment.now)) ? skipped(task, moment) : []),
+    ];
   if (schedule.kind === 'by' && !changesDeadline(task, to.day))
     return [withSchedule(task, { ...schedule, start: to.day })];
 
@@ -110,7 +135,7 @@ export function edited(task: Task, { opened, asked }: ScheduleEdit, moment: Mome
     ruleEdits && wanted.repeat?.start !== target.due.day && target.due.day !== dueDayOf(task);
   if (task.repeat && isOneMoved) {
     const { time: _time, leadDays: _leadDays, ...ends } = ruleEdits;
-    const repeat = { ...task.repeat, ...ends };
+    const repeat = { ...task.repeat, ...(task.repeat.afterDone ? ruleEdits : ends) };
     return movedAlone({ ...task, repeat }, repeat, target, moment);
   }
   const repeat =

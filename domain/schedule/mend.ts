@@ -59,11 +59,18 @@ export function mendSchedules<One extends Task>(tasks: readonly One[], all: read
     if (isOpen && isInPlace(task)) return [task];
 
     const isCarriedOn =
-      !isOpen && all.some((other) => other.repeat && other.status === 'open' && other.title === task.title);
+      !isOpen &&
+      all.some(
+        (other) =>
+          other.repeat &&
+          other.title === task.title &&
+          (other.status === 'open' || other.repeat.start > repeat.start),
+      );
     const now = instantOf(task.completedAt ?? task.updatedAt);
     const landed = isOpen && isAtRuleTime(task) && !task.isDeadline ? occurrenceOnDay(repeat, day) : null;
-    const next = isCarriedOn ? null : nextInTurn(repeat, isOpen ? repeat.start : dayOf(now));
-    if (landed && next) return [standingFor(task, next)];
+    const next = isCarriedOn ? null : nextInTurn(repeat, landed && day < dayOf(now) ? day : dayOf(now));
+    if (landed && next)
+      return [{ ...standingFor(task, next), ...(next.start !== day && { snoozedUntil: null }) }];
     function newId() {
       taken ??= new Set(all.map(({ id }) => id));
       const id = idAfter(task.id, taken);

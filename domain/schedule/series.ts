@@ -30,6 +30,15 @@ export function asSingle(task: Task): Task {
     : withSchedule(task, { ...schedule, repeat: null });
 }
 
+/** Each occurrence of a deadline that comes at most weekly is owed, as rent is. Of any other series, only the newest matters. */
+export function isOwedEachTime(task: Task): boolean {
+  if (!task.repeat || !hasDeadline(task)) return false;
+  const { unit, every, weekdays } = task.repeat;
+  return unit === 'day' ? every >= 7 : weekdays.length <= 1;
+}
+
+const unticked = ({ steps }: Task) => steps.map((step) => ({ ...step, isDone: false }));
+
 /** An open copy with nothing of the original's progress. */
 export function freshCopy(task: Task, id: string, now: number): Task {
   const createdAt = toStamp(now);
@@ -37,7 +46,7 @@ export function freshCopy(task: Task, id: string, now: number): Task {
     ...task,
     ...{ id, status: 'open', completedAt: null, snoozedUntil: null, rank: null, rankedOn: null },
     ...{ followsId: null, createdAt, updatedAt: createdAt },
-    steps: task.steps.map((step) => ({ ...step, isDone: false })),
+    steps: unticked(task),
   };
 }
 
@@ -49,7 +58,7 @@ export function successorOf(task: Task, next: Repeat | null, { now, newId }: Mom
 /** The task as its series' later occurrence on `day`, or else as it is. */
 export function occurrenceFor(task: Task, day: Day | null | undefined): Task {
   const repeat = task.repeat && day && occurrenceOnDay(task.repeat, day);
-  return repeat ? standingFor(task, repeat) : task;
+  return repeat ? { ...standingFor(task, repeat), steps: unticked(task), snoozedUntil: null } : task;
 }
 
 const todays = new WeakMap<Task, { today: Day; occurrence: Task }>();

@@ -48,7 +48,8 @@ export function expiryChanges({ deletedTasks, device }: Data, now: number): Chan
   const expiredBy = (instant: number) => deletedTasks.filter((task) => daysLeftInBin(task, instant) <= 0);
   const seenAt = device.binExpiredAt === null ? -Infinity : instantOf(device.binExpiredAt);
   const daysSince = (now - seenAt) / DAY_MS;
-  if ((daysSince >= 0 && daysSince < 1) || expiredBy(now).length === 0) return null;
-  const confirmed = daysSince >= 1 && daysSince <= DAYS_KEPT ? expiredBy(seenAt) : [];
+  if (daysSince < 0) return { device: { binExpiredAt: null } };
+  if (daysSince < 1 || expiredBy(now).length === 0) return null;
+  const confirmed = daysSince <= DAYS_KEPT ? expiredBy(seenAt) : [];
   return { deletedTasks: { remove: confirmed.map(({ id }) => id) }, device: { binExpiredAt: toStamp(now) } };
 }

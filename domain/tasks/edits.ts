@@ -27,7 +27,7 @@ export function reopenTasks(data: Data, shown: readonly Task[], now: number): Ch
     data.blocks.some(({ taskId, recurrence, byPlanner }) => taskId === id && !recurrence && !byPlanner);
   const outcomes = done.flatMap((stored): Outcome[] => {
     const next = nexts.get(stored.id);
-    const series = next && rejoined(stored, next);
+    const series = next && rejoined(stored, next, dayOf(now));
     if (!series || isInUse(next)) return [{ stored, tasks: [reopened(stored)] }];
     return [
       { stored, tasks: [series] },
@@ -54,6 +54,6 @@ export const toTimeToday =
     });
   };
 
-export function snoozeTask(id: string, now: number): Changes {
-  return { tasks: { patch: [{ id, snoozedUntil: toStamp(now + SNOOZE_MINUTES * MINUTE_MS) }] } };
-}
+export const snoozed: Change = (task, { now }) => [
+  { ...task, snoozedUntil: toStamp(now + SNOOZE_MINUTES * MINUTE_MS) },
+];

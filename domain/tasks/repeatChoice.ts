@@ -42,19 +42,19 @@ export function withPattern(
   return { repeat: isSameValue(pinnedTo(pattern, first), pinned) ? pattern : pinned, day: first };
 }
 
-const LONGEST_TURN = 31;
+const TURN_DAYS = { week: 7, month: 31 };
 
 /** A series' day came from its old rule, so a new rule may begin as soon as the old one's last turn is over. */
-function soonestAfter({ repeat }: TaskDraft, day: Day, today: Day): Day {
+function soonestAfter({ repeat }: TaskDraft, { unit }: RepeatPattern, day: Day, today: Day): Day {
   if (!repeat || repeat.afterDone || repeat.unit === 'year' || repeat.start !== day || day <= today)
     return day;
-  const turns = patternDays(
-    { ...repeat, every: 1, until: shiftDay(day, -1) },
-    shiftDay(day, -LONGEST_TURN),
-    today,
+  const turnBegan = shiftDay(
+    day,
+    1 - TURN_DAYS[unit === 'month' && repeat.unit === 'month' ? 'month' : 'week'],
   );
-  const last = [...turns].at(-1);
-  return last ? shiftDay(last, 1) : ([today, shiftDay(day, -LONGEST_TURN)].sort()[1] ?? today);
+  const earliest = turnBegan > today ? turnBegan : today;
+  const last = [...patternDays({ ...repeat, every: 1, until: shiftDay(day, -1) }, earliest)].at(-1);
+  return last ? shiftDay(last, 1) : earliest;
 }
 
 /**
@@ -70,7 +70,7 @@ export function underRule(
   const { day, time, ruledDay } = draft;
   const from = ruledDay?.to === day ? ruledDay.from : day;
   if (!pattern) return { repeat: null, day: from ?? (time === null ? null : day), ruledDay: undefined };
-  const soonest = saved && from ? soonestAfter(saved, from, dayOf(now)) : from;
+  const soonest = saved && from ? soonestAfter(saved, pattern, from, dayOf(now)) : from;
   const fields = withPattern({ day: from, time }, pattern, now, soonest);
   return { ...fields, ruledDay: fields.day === from ? undefined : { from, to: fields.day } };
 }

@@ -111,9 +111,9 @@ export function updateTask(data: Data, id: string, edit: TaskEdit, moment: Momen
 }
 
 /** A step that is not stored yet is added, so that no tick is lost. */
-export function setStep(task: Task, step: Step, now: number): Changes {
+export function withStep(task: Task, step: Step): Task {
   const steps = findById(task.steps, step.id)
     ? task.steps.map((one) => (one.id === step.id ? { ...one, isDone: step.isDone } : one))
     : [...task.steps, { ...step, text: tidyLine(step.text) }];
-  return { tasks: { patch: [{ id: task.id, steps, updatedAt: toStamp(now) }] } };
+  return { ...task, steps };
 }

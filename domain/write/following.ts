@@ -88,13 +88,16 @@ function goesWith({ before, after, isBinned }: Turn, block: TimeBlock, now: numb
   if (isBinned || after?.status === 'done')
     return block.byPlanner && instantOf(block.start) >= startOfMinute(now);
   if (instantOf(block.end) <= now) return false;
-  return !after || (block.byPlanner && isOutOfPlace(block, before, after, now));
+  return block.byPlanner && (!after || isOutOfPlace(block, before, after, now));
 }
 
-function followedFields({ before, after, heirId }: Turn, block: TimeBlock): Partial<TimeBlock> {
+function followedFields({ before, after, isBinned, heirId }: Turn, block: TimeBlock): Partial<TimeBlock> {
+  const isForLater =
+    before && !after && !isBinned && dayOf(instantOf(block.start)) > (dueDayOf(before) ?? '');
+  const isHandedOn = block.recurrence !== null || isForLater;
   const hasItsName =
     after && after.title !== before?.title && (block.byPlanner || block.title === before?.title);
-  return { ...(hasItsName && { title: after.title }), ...(block.recurrence && heirId && { taskId: heirId }) };
+  return { ...(hasItsName && { title: after.title }), ...(heirId && isHandedOn && { taskId: heirId }) };
 }
 
 const patchOf = <T>(id: string, fields: Partial<T>): Patch<T>[] =>

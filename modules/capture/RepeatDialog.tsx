@@ -14,7 +14,7 @@ export function RepeatDialog({ capture: { entry, context, shared, setEntry }, on
   return (
     <Dialog title="Repeat" onClose={onClose}>
       <RepeatChoices
-        draft={{ ...shared, ruledDay: entry.ruledDay }}
+        draft={shared}
         onChange={(fields) => setEntry(chooseRepeat(entry, context, fields))}
         onSettled={onClose}
       />

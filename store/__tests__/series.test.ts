@@ -5,8 +5,8 @@ import { minutesToPlan } from '@/domain/plan/work';
 import { nowAndNext } from '@/domain/today/nowAndNext';
 import { NO_LONGER_FITS } from '@/domain/write/undo';
 import { failing } from '@/testing/memoryStorage';
-import { pass, twoTabs } from '@/testing/planner';
-import { NOW, aSeries, aSession, at, stamp } from '@/testing/records';
+import { pass, startPlanner, twoTabs } from '@/testing/planner';
+import { NOW, aBlock, aSeries, aSession, at, stamp } from '@/testing/records';
 import {
   FRI,
   MON,
@@ -23,7 +23,7 @@ import {
   plannerAt,
 } from '@/testing/schedules';
 import { postponeTask, remindAgain, rescheduleTasks } from '../commands/moves';
-import { completeTasks, markTask, skipOccurrence } from '../commands/tasks';
+import { completeTasks, markTask, skipOccurrence, tickStep } from '../commands/tasks';
 import { undoLast } from '../commands/undo';
 import { selectOpenGroups, selectTodaySheet } from '../selectors/tasks';
 
@@ -263,3 +263,49 @@ test.each([`${THU}T20:00`, `${THU}T20:30`])(
     expect(nextRings(planner)).toEqual(expected);
   },
 );
+
+test('a weekly series that a wrong clock sent ahead comes back from any day', async () => {
+  const { planner } = await withSeries(NOW, FRI, 'week');
+  await planner.awayUntil('2028-03-08T10:00');
+  await finish(planner);
+  await planner.awayUntil(NOW);
+  await planner.run(rescheduleTasks(openTasks(planner), WED));
+  expect(dues(openTasks(planner))).toEqual([WED, FRI]);
+});
+
+test('moved to an earlier day of its rule, an occurrence leaves, and the series keeps its count', async () => {
+  const { planner, task } = await withSeries(NOW, '2027-03-17', 'week', { count: 3 });
+  await planner.run(rescheduleTasks([task], WED));
+  expect(openTasks(planner)).toMatchObject([
+    { dueAt: WED, repeat: null },
+    { repeat: { start: '2027-03-24', count: 2 } },
+  ]);
+});
+
+test('paying February’s rent late does not pass over March’s', async () => {
+  const { planner } = await withSeries(NOW, '2027-02-08', 'month', {}, { isDeadline: true });
+  await finish(planner);
+  expect(dues(openTasks(planner))).toEqual(['2027-03-08']);
+});
+
+test('a tick or a snooze on today’s occurrence is today’s, and a missed one’s ticks are not', async () => {
+  const steps = ['a', 'b'].map((id) => ({ id, text: id, isDone: id === 'a' }));
+  const { planner, task } = await withSeries(NOW, '2027-03-09T20:00', 'day', {}, { steps });
+  expect(selectOpenGroups(planner.state).today[0].steps.filter(({ isDone }) => isDone)).toEqual([]);
+  await planner.run(tickStep(task.id, { ...steps[1], isDone: true }, WED));
+  await planner.awayUntil(`${WED}T20:02`);
+  planner.alerts.tap(planner.alerts.rung.at(-1), 'snooze');
+  await planner.awayUntil(`${WED}T20:03`);
+  expect(openTasks(planner)).toMatchObject([
+    { repeat: { start: WED }, steps: [{ isDone: false }, { isDone: true }] },
+  ]);
+  expect(nextRings(planner, 2)).toEqual(instants(`${WED}T20:12`, `${THU}T20:00`));
+});
+
+test('a skip keeps the user’s own block, with the series', async () => {
+  const task = aSeries('Report', WED, 'day');
+  const block = aBlock('With Ann', `${THU}T14:00`, `${THU}T15:00`, { taskId: task.id });
+  const planner = await startPlanner({ data: { tasks: [task], blocks: [block] } });
+  await planner.run(skipOccurrence(task));
+  expect(planner.data.blocks).toEqual([{ ...block, taskId: openTasks(planner)[0].id }]);
+});

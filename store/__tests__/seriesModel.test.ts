@@ -45,7 +45,9 @@ const SERIES = {
   Plants: (day) => ({ ...afterDone(3, { until: plusDays(day, 3) }), time: '18:00', offset: 0 }),
   Filter: () => ({ ...afterDone(4, { count: 6 }), time: '07:15', offset: 0 }),
   Report: () => ({ ...weekly([1, 3, 5]), time: null, offset: 0, isDeadline: true }),
+  Homework: () => ({ ...weekly([2]), time: null, offset: 0, isDeadline: true, isOwed: true }),
   Rent: () => ({
+    isOwed: true,
     pattern: patternOf('month', { monthDay: 31 }),
     ...{ fallsOn: calendar.atMonthEnd, time: null, offset: 0, isDeadline: true, leadDays: 5 },
   }),
@@ -131,7 +133,7 @@ async function onRow(life, { tab, pick }, fits, change, command) {
   );
   write(life, tab, [entry], after);
   expect(await tab.run(command(task, row))).toBeNull();
-  life.note(entry.isDeadline ? 'missed deadline kept' : 'missed one settled', row !== entry);
+  life.note(entry.rule?.isOwed ? 'missed deadline kept' : 'missed one settled', row !== entry);
   life.note('series ended', Boolean(entry.rule) && !after.some(({ rule }) => rule));
   return { row, after };
 }
@@ -232,7 +234,7 @@ const EVENTS = {
       'daily moved past several',
       row.title.startsWith('Tablets') && calendar.laterOnes(row, day).length > 2,
     );
-    life.note('brought back', isPlainSeries(row) && isFixedSeries(after[0]));
+    life.note('moved earlier', isPlainSeries(row) && day < row.day);
     life.note('after-done moved', Boolean(row.rule?.daysAfterDone));
     life.note('deadline given a start', Boolean(row.isDeadline) && day < row.day);
     return acted;
@@ -333,6 +335,15 @@ const EVENTS = {
     return step;
   },
 
+  /** Leaves a weekly deadline until its next one is due, and finishes that one. */
+  async fallBehind(life, event) {
+    const isOwedToday = (row) => row.rule?.isOwed && row.day === today();
+    const isBehind = () => openIn(life).some((one) => calendar.rowsOf(one).slice(1).some(isOwedToday));
+    for (let days = 0; days < 3 && !isBehind(); days += 1) await EVENTS.wait(life, { size: 23 });
+    await expectAgreement(life);
+    return isBehind() && finishIn(life, event, isOwedToday, completeTasks);
+  },
+
   async travel(life, { pick }) {
     life.story.push(`  to ${pickFrom(ZONES, pick)}`);
     life.tabs.forEach((tab) => tab.kill());
@@ -356,6 +367,7 @@ const EVENTS = {
 
 const WEIGHTS = {
   finish: 6,
+  fallBehind: 2,
   wait: 10,
   move: 4,
   moveToToday: 3,
@@ -370,7 +382,7 @@ const WEIGHTS = {
 };
 const OUTCOMES = [
   ...['missed one settled', 'missed deadline kept', 'series ended', 'rejoined', 'reopened alone'],
-  ...['landed on an occurrence', 'daily moved past several', 'daily left past several', 'brought back'],
+  ...['landed on an occurrence', 'daily moved past several', 'daily left past several', 'moved earlier'],
   ...['after-done moved', 'deadline given a start', 'undone', 'undo refused'],
 ];
 const anEvent = fc.record({

@@ -1,12 +1,12 @@
 import type { Day } from '@/domain/days';
 import { type Step, type Task, findById, latestOf } from '@/domain/records';
 import type { Changes } from '@/domain/records/changes';
-import { foresee, seriesAfter } from '@/domain/schedule/apply';
+import { changeTasks, foresee, seriesAfter } from '@/domain/schedule/apply';
 import { finished, skipped } from '@/domain/schedule/change';
 import { freshCopy, occurrenceFor } from '@/domain/schedule/series';
 import { type TaskDraft, movesOneOnly, plannedOnOf } from '@/domain/tasks/draft';
 import { finishTasks, reopenTasks, skipTasks } from '@/domain/tasks/edits';
-import { createTasks, editOutcomes, setStep, updateTask } from '@/domain/tasks/save';
+import { createTasks, editOutcomes, updateTask, withStep } from '@/domain/tasks/save';
 import { describeMove } from '../wording/moves';
 import { describeNext, nameOf, placeOf } from '../wording/tasks';
 import { removeTasks } from './bin';
@@ -43,11 +43,11 @@ export const saveTask =
     );
   };
 
-/** Saved at once, apart from the editor's other changes. */
-export const tickStep = (taskId: string, step: Step) =>
-  saveTap('tasks/stepTicked', ({ tasks }, { now }) => {
+/** Saved at once, apart from the editor's other changes. `day` names the occurrence of a series that is meant. */
+export const tickStep = (taskId: string, step: Step, day?: Day) =>
+  saveTap('tasks/stepTicked', ({ tasks }, moment) => {
     const task = findById(tasks, taskId);
-    return task ? setStep(task, step, now) : {};
+    return task ? changeTasks(tasks, [occurrenceFor(task, day)], (one) => [withStep(one, step)], moment) : {};
   });
 
 /** The one way to finish: for the swipe, the circle, a selection and a notification's Done. `noted` is saved with it. */
@@ -100,7 +100,15 @@ export const duplicateTask = (task: Task, copyId?: string): Saving =>
   saveUndoable(
     'tasks/duplicated',
     (data, { now, newId }) => ({
-      tasks: { put: [freshCopy(findById(data.tasks, task.id) ?? task, copyId ?? newId(), now)] },
+      tasks: {
+        put: [
+          freshCopy(
+            occurrenceFor(findById(data.tasks, task.id) ?? task, task.repeat?.start),
+            copyId ?? newId(),
+            now,
+          ),
+        ],
+      },
     }),
     { label: `Duplicated: ${nameOf([task])}` },
   );

@@ -1,6 +1,6 @@
 import { MB, SIZE_LIMITS } from '@/domain/backup/writeExport';
 import { refuseIf } from '@/domain/refusal';
-import type { Page } from './pages';
+import { type Page, isNewPage } from './pages';
 
 type PagesByName = Record<string, Page[]>;
 
@@ -21,11 +21,13 @@ const total = (pages: PagesByName, sizeOf: (page: Page) => number) =>
     .flat()
     .reduce((sum, page) => sum + sizeOf(page), 0);
 
-/** Refuses to grow past what Restore can take back. Deleting adds a little to the bin, and is always allowed. */
+/** Refuses to grow past what Restore can take back. Deleting adds a little to the bin, and may, as may a Restore. */
 export function refuseIfFull(next: PagesByName, stored: PagesByName): void {
-  const limit = SIZE_LIMITS.storeMb * MB;
-  if (total(next, ({ size }) => size) * MOST_BYTES_A_CHARACTER <= limit) return;
+  const { storeMb, fileMb } = SIZE_LIMITS;
+  if (total(next, ({ size }) => size) * MOST_BYTES_A_CHARACTER <= storeMb * MB) return;
   const inUse = ({ deletedTasks: _deleted, scheduledAlerts: _alerts, ...rest }: PagesByName) =>
     total(rest, bytesOf);
-  refuseIf(total(next, bytesOf) > limit && inUse(next) > inUse(stored) ? FULL : null);
+  const isReplaced = Object.values(next).flat().every(isNewPage);
+  const limitMb = isReplaced ? fileMb : storeMb;
+  refuseIf(total(next, bytesOf) > limitMb * MB && inUse(next) > inUse(stored) ? FULL : null);
 }

@@ -2,8 +2,9 @@ import type { SagaIterator } from 'redux-saga';
 import { call } from 'redux-saga/effects';
 import { dayRungFor } from '@/domain/alerts/rings';
 import { findById } from '@/domain/records';
+import { changeTasks } from '@/domain/schedule/apply';
 import { occurrenceFor } from '@/domain/schedule/series';
-import { snoozeTask } from '@/domain/tasks/edits';
+import { snoozed } from '@/domain/tasks/edits';
 import type { AlertResponse } from '@/services/alerts/types';
 import { saveQuietly, saveUndoable } from '../commands/saving';
 import { completeTasks } from '../commands/tasks';
@@ -17,7 +18,7 @@ const RESPONSES_REMEMBERED = 20;
 /** The tap is noted in the same write as its effect, so it is neither lost nor acted on twice. */
 const respond =
   ({ action, alert }: AlertResponse): AppThunk<Promise<unknown>> =>
-  async (dispatch, getState, { now }) => {
+  async (dispatch, getState) => {
     const { tasks, device } = getState().data;
     // The same for every report of one tap.
     const key = `${alert.id} ${alert.fireAt} ${action}`;
@@ -29,13 +30,14 @@ const respond =
     if (action === 'open') dispatch(alertOpeningSet(alert));
     if (action === 'open' || task?.status !== 'open') return dispatch(saveQuietly('alerts/opened', noted));
 
+    const rung = [occurrenceFor(task, dayRungFor(task, alert))];
     if (action === 'done') {
-      return dispatch(completeTasks([occurrenceFor(task, dayRungFor(task, alert))], noted));
+      return dispatch(completeTasks(rung, noted));
     }
     return dispatch(
       saveUndoable(
         'tasks/snoozed',
-        { ...snoozeTask(task.id, now()), ...noted },
+        (data, moment) => ({ ...changeTasks(data.tasks, rung, snoozed, moment), ...noted }),
         { label: `Snoozed: ${nameOf([task])}` },
       ),
     );

@@ -40,7 +40,7 @@ export function describeMove(outcomes: readonly Outcome[], place: string, now: n
   const verb = tasks.some(({ status }) => status === 'done') ? 'Reopened, and moved to' : 'Moved to';
   const label = `${verb} ${place}: ${nameOf(outcomes.filter(movedOf).map(({ stored }) => stored))}`;
   if (skips > 0)
-    return { label, detail: `Skipped ${countOf(skips, 'repeating task')} that ${place} has already` };
+    return { label, detail: `${place} has ${countOf(skips, 'repeating task')} already: skipped` };
   const [only, another] = outcomes;
   const after = only && !another ? movedOf(only) : undefined;
   if (!only || !after) return { label };

@@ -18,5 +18,6 @@ export function describeNext(
 ): string | undefined {
   if (!only?.stored.repeat || another) return undefined;
   const next = seriesAfter(only)?.repeat;
-  return next ? `Next: ${format.date(next.start, dayOf(now))}` : 'That was the last one';
+  if (!next) return 'That was the last one';
+  return `Next: ${next.start === dayOf(now) ? 'today' : format.date(next.start, dayOf(now))}`;
 }

@@ -3,7 +3,6 @@ import { useEditorHost } from '@/components/form/EditorContext';
 import { EditorFrame } from '@/components/form/EditorFrame';
 import type { StackRoutes } from '@/constants/routes';
 import { type Task, findById } from '@/domain/records';
-import { occurrenceFor } from '@/domain/schedule/series';
 import { movesOneOnly } from '@/domain/tasks/draft';
 import { firstProblem } from '@/domain/validation';
 import { useSubmit } from '@/hooks/useSubmit';
@@ -51,7 +50,9 @@ export function TaskEditor(params: StackRoutes['TaskEditor']) {
   }
   const saveAndLeave = (leave?: () => void) => void submit(write, () => finish(leave));
   const openBlock = (params: StackRoutes['BlockEditor']) =>
-    saveAndLeave(() => navigation.dispatch(StackActions.replace('BlockEditor', params)));
+    saveAndLeave(() =>
+      latest() ? navigation.dispatch(StackActions.replace('BlockEditor', params)) : navigation.goBack(),
+    );
   function leaveToFocus() {
     const saved = latest();
     navigation.goBack();
@@ -67,7 +68,7 @@ export function TaskEditor(params: StackRoutes['TaskEditor']) {
       onSave={() => saveAndLeave()}
       footer={
         <TaskActions
-          task={stored && occurrenceFor(stored, opened.day)}
+          task={stored}
           isDone={form.isDone}
           canSave={canSave}
           onFocus={() => saveAndLeave(leaveToFocus)}

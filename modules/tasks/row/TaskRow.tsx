@@ -33,7 +33,7 @@ export const TaskRow = memo(function TaskRow({ task, showsDay = true, span, onMo
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
   const tomorrow = shiftDay(useAppSelector(selectToday), 1);
-  const { isSelected, toggleSelected } = useRowSelection(task.id);
+  const { isSelected, toggleSelected } = useRowSelection(rowKeyOf(task));
   const isSelecting = isSelected !== null;
   // By id, since the row may be recycled for another task.
   const [opened, setOpened] = useState<{ id: string; dialog: 'menu' | 'delete' } | null>(null);

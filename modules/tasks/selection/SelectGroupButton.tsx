@@ -4,6 +4,7 @@
 import type { ReactNode } from 'react';
 import { Button } from '@/components/controls/Button';
 import type { Task } from '@/domain/records';
+import { rowKeyOf } from '@/domain/schedule/series';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { isSelected, selectIsSelecting, tasksDeselected, tasksSelected } from '@/store/slices/selection';
 
@@ -18,7 +19,9 @@ interface Props {
 export function SelectGroupButton({ name, tasks, children }: Props) {
   const dispatch = useAppDispatch();
   const isSelecting = useAppSelector(selectIsSelecting);
-  const isWhole = useAppSelector(({ selection }) => tasks.every(({ id }) => isSelected(selection, id)));
+  const isWhole = useAppSelector(({ selection }) =>
+    tasks.every((task) => isSelected(selection, rowKeyOf(task))),
+  );
   if (!isSelecting || tasks.length === 0) return children;
   const [label, change] = isWhole ? ['Deselect all', tasksDeselected] : ['Select all', tasksSelected];
   return (
@@ -26,7 +29,7 @@ export function SelectGroupButton({ name, tasks, children }: Props) {
       kind="quiet"
       label={label}
       aria-label={`${label} in ${name}`}
-      onPress={() => dispatch(change(tasks.map(({ id }) => id)))}
+      onPress={() => dispatch(change(tasks.map(rowKeyOf)))}
     />
   );
 }

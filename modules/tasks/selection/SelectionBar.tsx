@@ -7,6 +7,7 @@ import { ActionTile } from '@/components/controls/ActionTile';
 import { Rise } from '@/components/overlay/Rise';
 import { ABOVE_TAB_BAR, GUTTER, RADIUS, SPACE } from '@/constants/layout';
 import type { Task } from '@/domain/records';
+import { rowKeyOf } from '@/domain/schedule/series';
 import { withCommas } from '@/domain/validation';
 import { useBackButton } from '@/hooks/useBackButton';
 import { useEscapeKey } from '@/hooks/useEscapeKey';
@@ -26,7 +27,7 @@ export function SelectionBar({ shown }: { shown: readonly (readonly Task[])[] })
   const isOverTabs = useContext(BottomTabBarHeightContext) !== undefined;
   const bottom = useSafeAreaInsets().bottom + (isOverTabs ? ABOVE_TAB_BAR : GUTTER);
   const selection = useAppSelector(selectSelection);
-  const tasks = shown.flatMap((group) => group.filter(({ id }) => isSelected(selection, id)));
+  const tasks = shown.flatMap((group) => group.filter((task) => isSelected(selection, rowKeyOf(task))));
   const [asking, setAsking] = useState<SelectionEdit | 'delete' | null>(null);
   const disabled = tasks.length === 0;
   if (disabled && asking !== null) setAsking(null);

@@ -72,7 +72,7 @@ export function useSteps({ stored, opened, draft, update, setOpened }: TaskForm)
     // The tick stores a new step, and Save deletes only steps that the form knows to be stored.
     const isNew = !opened.steps.some((one) => one.id === id);
     if (isNew) setOpened((was) => ({ ...was, steps: [...was.steps, step] }));
-    const problem = await dispatch(tickStep(stored.id, { ...step, isDone }));
+    const problem = await dispatch(tickStep(stored.id, { ...step, isDone }, stored.repeat?.start));
     if (problem && isNew) setOpened((was) => ({ ...was, steps: was.steps.filter((one) => one.id !== id) }));
     setRefusal(problem);
   }
