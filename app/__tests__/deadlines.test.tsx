@@ -32,12 +32,12 @@ test('the swipe offers Tomorrow by the day that the task is on', async () => {
   expect(await saved()).toMatchObject({ dueAt: TOMORROW, plannedOn: null });
 });
 
-test('Move all to today changes a missed deadline, and says so', async () => {
-  await listing(essay({ dueAt: '2027-03-09', plannedOn: '2027-03-08' }));
-  expect(control('button', 'Edit Essay, Due yesterday, late')).toBeOnTheScreen();
+test('Move all to today leaves a missed deadline, and says so', async () => {
+  await launch({ tasks: [essay({ dueAt: '2027-03-09' }), aTask('Errand', { dueAt: '2027-03-09' })] });
   await press('Move all to today');
-  expect(await saved()).toMatchObject({ dueAt: TODAY, isDeadline: true, plannedOn: null });
-  expect(screen.getByText(/This changed its deadline/)).toBeOnTheScreen();
+  expect((await stored()).tasks.map(({ dueAt }) => dueAt)).toEqual(['2027-03-09', TODAY]);
+  expect(screen.getByText(/1 deadline stays/)).toBeOnTheScreen();
+  expect(screen.queryByRole('button', { name: 'Move all to today' })).toBeNull();
 });
 
 test('the editor makes a date a deadline, and plans it', async () => {

@@ -1,7 +1,6 @@
 import type { Day } from '../days';
-import { type Format, countOf, formatDuration } from '../format';
+import { type Format, formatDuration } from '../format';
 import type { DeadlineWarning, Outlook } from '../plan/outlook';
-import type { Task } from '../records';
 import { dueOf } from '../schedule/due';
 import { dueInPhrase } from '../schedule/wording';
 
