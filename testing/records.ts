@@ -127,6 +127,8 @@ export const asUpgraded = (data) => ({
     planFrom: '09:00',
     planUntil: '18:00',
     planDays: [1, 2, 3, 4, 5],
+    weekendHours: null,
+    lunchAt: '12:30',
   },
   deletedTasks: [],
 });

@@ -1,6 +1,6 @@
 import { NOW, aTask, at, stamp } from '@/testing/records';
-import { groupOpenTasks } from '../tasks/groups';
-import { dayProgress, doneForToday } from '../today/progress';
+import { doneOn, groupOpenTasks } from '../tasks/groups';
+import { dayProgress } from '../today/progress';
 import { todaySheet } from '../today/sheet';
 
 const TODAY = '2027-03-10';
@@ -16,17 +16,13 @@ const tasks = [
 ];
 
 test('Done today goes by when a task was finished, newest first', () => {
-  expect(doneForToday(tasks, TODAY).map(({ title }) => title)).toEqual([
-    'Undated',
-    'Due tomorrow',
-    'Overdue',
-  ]);
+  expect(doneOn(tasks, TODAY).map(({ title }) => title)).toEqual(['Undated', 'Due tomorrow', 'Overdue']);
 });
 
 test('the day’s total is what was finished today and what is still due', () => {
   const progress = dayProgress(
     todaySheet(groupOpenTasks(tasks, TODAY), [], TODAY, at(NOW)),
-    doneForToday(tasks, TODAY).length,
+    doneOn(tasks, TODAY).length,
   );
   expect(progress).toEqual({ done: 3, total: 4 });
 });

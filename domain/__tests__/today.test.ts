@@ -3,7 +3,8 @@ import { occurrencesIn } from '../blocks/recurrence';
 import { slicesOn } from '../blocks/slices';
 import { groupOpenTasks } from '../tasks/groups';
 import { nowAndNext } from '../today/nowAndNext';
-import { restOf, tasksOf, titleOf, todaySheet } from '../today/sheet';
+import { restOf } from '../today/rest';
+import { tasksOf, titleOf, todaySheet } from '../today/sheet';
 import { timelineRows } from '../today/timeline';
 import { describeLoad, describeWarning } from '../today/wording';
 

@@ -35,7 +35,13 @@ export function applyRemedy(tasks: readonly Task[], remedy: Remedy, now: number)
   function fieldsFor(task: Task) {
     if ('at' in remedy) return { snoozedUntil: toStamp(remedy.at) };
     const at = task.repeat && ownRingOf({ ...task, reminderOffsetMin: remedy.offsetMin });
-    return at ? { snoozedUntil: toStamp(at) } : { reminderOffsetMin: remedy.offsetMin, snoozedUntil: null };
+    return at
+      ? { snoozedUntil: toStamp(at) }
+      : {
+          reminderOffsetMin: remedy.offsetMin,
+          snoozedUntil: null,
+          ...(task.ringsAhead && { ringsAhead: false }),
+        };
   }
   return {
     tasks: { patch: tasks.map((task) => ({ id: task.id, ...fieldsFor(task), updatedAt: toStamp(now) })) },

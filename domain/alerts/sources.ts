@@ -3,7 +3,7 @@ import { type Day, dayOf, shiftDay } from '../days';
 import { PHASE_NAMES, endInstantOf, nextInterval } from '../focus/timer';
 import type { Format } from '../format';
 import type { AlertOwnerType, Habit, HabitCheck, Settings, Task, TimeBlock, UserData } from '../records';
-import { dueOf, mayBeDueFrom } from '../schedule/due';
+import { dueOf, hasReminder, mayBeDueFrom } from '../schedule/due';
 import { describeDue } from '../schedule/wording';
 import { type Ring, blockRings, habitRings, isSwitchedOn, taskRings } from './rings';
 import { type Alert, alertId } from './types';
@@ -82,8 +82,7 @@ export function alertStreams(data: UserData, after: number): Streams {
   const mayBeAhead = mayBeDueFrom(firstDay);
   const tasks = ifOn('task', data.tasks).filter(
     (task) =>
-      task.status === 'open' &&
-      (task.snoozedUntil !== null || (task.reminderOffsetMin !== null && mayBeAhead(task))),
+      task.status === 'open' && (task.snoozedUntil !== null || (hasReminder(task) && mayBeAhead(task))),
   );
   const blocks = ifOn('block', data.blocks).filter(
     (block) => block.reminderOffsetMin !== null && (block.recurrence !== null || block.start >= longPast),

@@ -1,4 +1,5 @@
 import type { Task, UserData } from '../records';
+import { USUAL_HOURS } from '../records/planningHours';
 import { mendSchedules } from '../schedule/mend';
 import { workDayOf } from '../schedule/schedule';
 
@@ -13,6 +14,7 @@ export function fromVersion2<Stored extends UserData>(data: Stored): Stored {
   const all = [...data.tasks, ...data.deletedTasks];
   return {
     ...data,
+    settings: { ...USUAL_HOURS, ...data.settings },
     tasks: mendSchedules(data.tasks.map(withNewFields), all),
     deletedTasks: mendSchedules(data.deletedTasks.map(withNewFields), all),
   };

@@ -15,7 +15,7 @@ import {
 } from '../days';
 import type { BlockKind, Recurrence, Task, TimeBlock } from '../records';
 import { minutesOfBlock, seriesClock } from '../records/blockLength';
-import type { Span } from '../slots';
+import type { Span } from '../spans';
 import { toStamp } from '../stamps';
 import {
   LIMITS,

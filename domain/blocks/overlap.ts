@@ -1,9 +1,8 @@
 import { type Day, dayOf, shiftDay } from '../days';
 import type { TimeBlock } from '../records';
+import { overlaps } from '../spans';
 import { instantOf } from '../stamps';
 import { type Occurrence, occurrencesIn, seriesFrom, singleOccurrence } from './recurrence';
-
-const overlaps = (a: Occurrence, b: Occurrence) => a.start < b.end && b.start < a.end;
 
 /** Two series repeat weekly, so a clash shows in the first weeks they share, exceptions aside. */
 const weeksToCompare = (...series: TimeBlock[]) =>

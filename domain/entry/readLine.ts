@@ -77,7 +77,8 @@ export function readLine(line: EntryLine, taps: Taps, context: EntryContext): Li
   };
   // Once taps have left a typed day to work on it without a later deadline, its words are the title's again.
   const plannedWords = wordsFor(capture, 'plannedOn');
-  const isPlanVoid = plannedWords !== '' && draft.plannedOn !== null && plannedOnOf(draft) === null;
+  const isPlanVoid =
+    plannedWords !== '' && draft.plannedOn !== null && [null, draft.day].includes(plannedOnOf(draft));
   if (isPlanVoid && !taps.literal.includes(plannedWords))
     return readLine(line, { ...taps, literal: [...taps.literal, plannedWords] }, context);
   const keepsItsTime = line.isDone || standingChoice('time')?.value === null;

@@ -1,74 +1,109 @@
 import { type Occurrence, occurrencesIn } from '../blocks/recurrence';
 import { releaseTest } from '../blocks/released';
-import { type Day, type DayRange, shiftDay } from '../days';
-import type { FocusSession, Task, TimeBlock, UserData } from '../records';
+import { type Day, daysBetween, shiftDay } from '../days';
+import type { Task, TimeBlock, TimerRun, UserData } from '../records';
 import type { PlanningHours } from '../records/planningHours';
-import { workDayOf } from '../schedule/schedule';
-import { isOwedEachTime, todaysOccurrence } from '../schedule/series';
-import { type OpenGroups, groupOpenTasks } from '../tasks/groups';
+import { rememberingFor } from '../remembering';
+import { occurrencesFrom } from '../repeat/series';
+import { type Due, dueOn } from '../schedule/due';
+import { dueDayOf, hasDeadline, workDayOf } from '../schedule/schedule';
+import { isCatchingUp, isOwedEachTime, todaysOccurrence } from '../schedule/series';
+import { type OpenGroups, doneOn, groupOpenTasks } from '../tasks/groups';
+import { type ProgressOf, progressReader } from './progress';
 
-const DAYS_AHEAD = 14;
+/** An occurrence that a series will bring, which has no task yet. */
+export interface Coming {
+  task: Task;
+  due: Due;
+  /** It cannot be begun before the one before it is over, unless the series has a start day. */
+  start: Day;
+}
 
 /** All that the planner looks at. */
 export interface Agenda {
-  /** The open tasks that are due, or planned, before the end of the fortnight. */
+  today: Day;
+  /** The last day in sight. */
+  last: Day;
+  /** The open tasks that are due, or start, by then. */
   tasks: Task[];
-  /** The fortnight's blocks, less those that are released. */
+  coming: Coming[];
+  finishedToday: Task[];
+  /** The blocks in sight, less those that are released. */
   occurrences: Occurrence[];
-  /** By task. */
-  finishedSessions: Map<string, FocusSession[]>;
-  /** Whether the timer is on this block or its task, or has been on the block. */
-  isInUse(block: TimeBlock): boolean;
+  releasedToday: Occurrence[];
+  progressOf: ProgressOf;
+  /** The timer, once it has been started. */
+  round: TimerRun | null;
   hours: PlanningHours;
 }
 
-export const fortnightFrom = (today: Day): DayRange => ({ first: today, last: shiftDay(today, DAYS_AHEAD) });
+const ALWAYS_IN_SIGHT_DAYS = 14;
+const MOST_DAYS = 366;
+/** A distant deadline is out of sight while all the work up to it is less than this for each day until then. */
+const SLIGHT_MIN_A_DAY = 4;
 
-/** A session counts for its task, or else for its block's. */
-function sessionsByTask({ focusSessions, blocks }: UserData, tasks: readonly Task[]) {
-  const byTask = new Map<string, FocusSession[]>();
-  for (const { id, estimateMin } of tasks) if (estimateMin) byTask.set(id, []);
-  let taskOfBlock: Map<string, string | null> | undefined;
-  for (const session of byTask.size === 0 ? [] : focusSessions) {
-    const { taskId, blockId, completed } = session;
-    if (!taskId && blockId)
-      taskOfBlock ??= new Map(
-        blocks.filter((block) => block.taskId).map((block) => [block.id, block.taskId]),
-      );
-    const owner = completed && (taskId ?? (blockId && taskOfBlock?.get(blockId)));
-    if (owner) byTask.get(owner)?.push(session);
+function lastInSight(upcoming: readonly Task[], today: Day, progressOf: ProgressOf): Day {
+  let [last, workMin] = [shiftDay(today, ALWAYS_IN_SIGHT_DAYS), 0];
+  for (const task of upcoming) {
+    const day = task.estimateMin && hasDeadline(task) ? dueDayOf(task) : null;
+    if (day === null || day <= last || daysBetween(today, day) > MOST_DAYS) continue;
+    workMin += progressOf(task).leftMin;
+    if (workMin >= SLIGHT_MIN_A_DAY * daysBetween(today, day)) last = day;
   }
-  return byTask;
+  return last;
 }
 
-/** A caller that has the groups or the fortnight's occurrences at hand may pass them. */
+type Sight = `${Day} ${Day}`;
+const daysOf = (sight: Sight) => sight.split(' ') as [Day, Day];
+
+const comingOf = rememberingFor((task: Task, sight: Sight): Coming[] => {
+  const [today, last] = daysOf(sight);
+  let previous = task.repeat?.start ?? today;
+  return [...(task.repeat ? occurrencesFrom(task.repeat, today, last) : [])].map(
+    ({ start: day, time, leadDays }) => {
+      const start = leadDays === null ? shiftDay(previous, 1) : shiftDay(day, -leadDays);
+      previous = day;
+      return { task, due: dueOn(day, time), start };
+    },
+  );
+});
+
+const occurrencesOf = rememberingFor((blocks: readonly TimeBlock[], sight: Sight) => {
+  const [first, last] = daysOf(sight);
+  return occurrencesIn(blocks, { first, last });
+});
+
+/** A caller that has the groups, the progress or today's finished tasks at hand may pass them. */
 export function agendaOf(
-  data: UserData,
+  data: Pick<UserData, 'tasks' | 'deletedTasks' | 'blocks' | 'focusSessions' | 'settings'>,
   today: Day,
-  { overdue, today: dueToday, upcoming }: OpenGroups = groupOpenTasks(data.tasks, today),
-  occurrences = occurrencesIn(data.blocks, fortnightFrom(today)),
+  groups: OpenGroups = groupOpenTasks(data.tasks, today),
+  progressOf = progressReader(data.focusSessions, data.blocks, today),
+  finishedToday = doneOn(data.tasks, today),
 ): Agenda {
-  const { last } = fortnightFrom(today);
-  // Today's occurrence of a series stands for a missed one too.
-  const tasks = overdue
+  const last = lastInSight(groups.upcoming, today, progressOf);
+  const sight: Sight = `${today} ${last}`;
+  // Today's occurrence of a series stands for a missed one, unless each is owed.
+  const tasks = groups.overdue
     .filter((task) => isOwedEachTime(task) || !todaysOccurrence(task, today))
     .concat(
-      dueToday,
-      upcoming.filter((task) => (workDayOf(task) ?? last) <= last),
+      groups.today.filter((task) => !isCatchingUp(task) || !isOwedEachTime(task)),
+      groups.upcoming.filter((task) => (workDayOf(task) ?? last) <= last),
     );
+  const all = occurrencesOf(data.blocks, sight);
   const isReleased = releaseTest(
     data,
-    occurrences.map(({ block }) => block),
+    all.map(({ block }) => block),
   );
-  const run = data.settings.timerRun?.startedAt ? data.settings.timerRun : null;
+  const run = data.settings.timerRun;
   return {
-    tasks,
-    occurrences: occurrences.filter((one) => !isReleased(one)),
-    finishedSessions: sessionsByTask(data, tasks),
-    isInUse: ({ id, taskId }) =>
-      run?.blockId === id ||
-      run?.taskId === taskId ||
-      data.focusSessions.some(({ blockId }) => blockId === id),
+    ...{ today, last, tasks, finishedToday, progressOf },
+    coming: ([] as Coming[]).concat(
+      ...tasks.filter(({ repeat }) => repeat).map((task) => comingOf(task, sight)),
+    ),
+    occurrences: all.filter((one) => !isReleased(one)),
+    releasedToday: all.filter((one) => one.day === today && isReleased(one)),
+    round: run?.startedAt ? run : null,
     hours: data.settings,
   };
 }

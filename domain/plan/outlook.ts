@@ -1,58 +1,62 @@
-import { dayOf } from '../days';
+import { type Day, daysBetween } from '../days';
 import type { Task } from '../records';
-import { SLOT_MINUTES, startOfMinute } from '../slots';
+import { GRID_MIN, between, minutesIn, overlaps, startOfMinute, sumOf } from '../spans';
 import type { Agenda } from './agenda';
-import { type Pressure, pressureOf } from './deadlines';
-import { isPlanningDay } from './freeTime';
-import { type Job, workloadOf } from './workload';
-
-/** A deadline that must start today, or that is at risk. */
-export interface DeadlineWarning {
-  task: Task;
-  /** At risk, this includes the work in its blocks, so that accepting a plan does not change the figures. */
-  workMin: number;
-  /** What cannot wait for a later day. */
-  todayMin: number;
-  /** What no plan can fit in time. Above 0, it is at risk. */
-  shortMin: number;
-}
-
-export interface Outlook {
-  /** Today's work that is not in a block of the user's own. Accepting a plan does not change it. */
-  workMin: number;
-  /** Null on a day that has no planning hours. */
-  freeMin: number | null;
-  /** Some of the work has no estimate. */
-  isRough: boolean;
-  warnings: DeadlineWarning[];
-  /** Whether the planner has blocks still to come today. */
-  hasPlan: boolean;
-}
-
-/** The slots that the day should hold of a job. */
-export const shareOf = (job: Job, { mustOf }: Pressure) => (job.isForDay ? job.slots : mustOf(job));
-
-export const warningOf = (job: Job, { mustOf, shortOf }: Pressure): DeadlineWarning => ({
-  task: job.task,
-  workMin: (job.slots + (shortOf(job) > 0 ? job.bookedSlots : 0)) * SLOT_MINUTES,
-  todayMin: mustOf(job) * SLOT_MINUTES,
-  shortMin: shortOf(job) * SLOT_MINUTES,
-});
+import { dayTimesOf } from './freeTime';
+import { ROUGH_MIN, type Sitting } from './progress';
+import { type Risk, risksOf } from './risks';
+import { type Job, type Load, loadOf, workloadOf } from './workload';
 
 /** What Today says of the day without placing anything. */
+export interface Outlook extends Load {
+  /** The work does not fit, even if every sitting so far was done. */
+  isOverfull: boolean;
+  risks: Risk[];
+  jobs: ReadonlyMap<string, Job>;
+  /** By deadline, the part of today's share that no sitting holds. */
+  shares: ReadonlyMap<Task, number>;
+  /** A day whose plan runs into something else, or lacks work that cannot wait. */
+  outdatedDay: Day | null;
+}
+
+function clashingDay(agenda: Agenda, now: number): Day | null {
+  const clash = agenda.occurrences.find(
+    (one) =>
+      one.block.byPlanner &&
+      one.end > now &&
+      between(dayTimesOf(agenda)[Math.max(0, daysBetween(agenda.today, one.day))]?.busy ?? [], now).some(
+        (other) => overlaps(one, other),
+      ),
+  );
+  return clash?.day ?? null;
+}
+
 export function outlookOf(agenda: Agenda, instant: number): Outlook {
-  const [now, day] = [startOfMinute(instant), dayOf(instant)];
-  const workload = workloadOf(agenda, { day, now, isAsked: false });
-  const pressure = pressureOf(workload);
-  const todays = workload.jobs.filter((job) => shareOf(job, pressure) > 0);
-  const needsWarning = (job: Job) =>
-    pressure.shortOf(job) > 0 || (!job.isForDay && pressure.mustOf(job) > job.plannedSlots);
-  const hasHours = workload.free.length > 0 || isPlanningDay(agenda.hours, day);
+  const [now, { today }] = [startOfMinute(instant), agenda];
+  const workload = workloadOf(agenda, { day: today, now });
+  const load = loadOf(workload);
+  const jobs = workload.jobs.filter(({ minutes }) => minutes > 0);
+  // The user's own blocks ahead are in no job's minutes.
+  const sittingsOf = ({ task }: Job) =>
+    agenda
+      .progressOf(task)
+      .sittings.filter((one) => one.day === today && (one.block.byPlanner || one.end <= now));
+  const heldMin = (job: Job) => sumOf(sittingsOf(job), ({ openMin }) => openMin);
+  const goneMin = (one: Sitting) => Math.min(one.openMin, minutesIn(between([one], -Infinity, now)));
+
+  const shares = jobs
+    .filter((job) => job.kind !== 'chore' && job.minutes - heldMin(job) >= (heldMin(job) > 0 ? ROUGH_MIN : 1))
+    .map((job) => [job.task, job.minutes - heldMin(job)] as const);
+  const hasPlanAhead = agenda.occurrences.some(
+    ({ block, day, end }) => block.byPlanner && day === today && end > now,
+  );
+  const lacksWork = hasPlanAhead && jobs.some((job) => job.mustMin > heldMin(job));
   return {
-    workMin: todays.reduce((sum, job) => sum + shareOf(job, pressure), 0) * SLOT_MINUTES,
-    freeMin: hasHours ? workload.free.length * SLOT_MINUTES : null,
-    isRough: todays.some(({ task }) => !task.estimateMin),
-    warnings: pressure.deadlines.filter(needsWarning).map((job) => warningOf(job, pressure)),
-    hasPlan: workload.replaceable.length > 0,
+    ...load,
+    isOverfull: load.workMin - sumOf(jobs.flatMap(sittingsOf), goneMin) > load.freeMin + GRID_MIN,
+    risks: risksOf(agenda, workload, now, true),
+    jobs: new Map(workload.jobs.map((job) => [job.task.id, job])),
+    shares: new Map(shares),
+    outdatedDay: lacksWork ? today : clashingDay(agenda, now),
   };
 }

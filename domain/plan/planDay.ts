@@ -1,14 +1,26 @@
-import type { Occurrence } from '../blocks/recurrence';
 import { type Day, dayOf } from '../days';
-import type { Task } from '../records';
-import { dueDayOf, hasDeadline, startDayOf } from '../schedule/schedule';
-import { SLOT_MINUTES, type Span, runsOf, spanOfRun, startOfMinute } from '../slots';
-import { inOwnOrder } from '../tasks/order';
+import type { Share, Task } from '../records';
+import {
+  GRID_MIN,
+  type Span,
+  between,
+  lengthMinOf,
+  minutesIn,
+  roundUp,
+  spanFrom,
+  startOfMinute,
+  sumOf,
+  without,
+} from '../spans';
+import { compareByDate, withOwnOrder } from '../tasks/groups';
+import { byPriority } from '../tasks/order';
 import type { Agenda } from './agenda';
-import { createBoard } from './board';
-import { byDeadline, pressureOf } from './deadlines';
-import { type DeadlineWarning, shareOf, warningOf } from './outlook';
-import { type Job, type Workload, workloadOf } from './workload';
+import { type Arrangement, type Piece, arrange } from './arrange';
+import { isNothing } from './logging';
+import type { Sitting } from './progress';
+import { type Risk, risksOf } from './risks';
+import type { View } from './wants';
+import { type Job, type Load, type Workload, loadOf, workloadOf } from './workload';
 
 export interface PlanRequest {
   /** Today or tomorrow. */
@@ -16,14 +28,16 @@ export interface PlanRequest {
   now: number;
   /** Task ids, as the user arranged them in the proposal. */
   order?: readonly string[];
+  /** Tasks to leave out of the day, and those to put back that an earlier plan left out. */
   leftOut?: readonly string[];
+  putBack?: readonly string[];
   /** Takes up the offer in `Plan.spare`. */
   usesSpare?: boolean;
 }
 
 export interface PlanItem {
   task: Task;
-  /** For a task with no estimate, this is time kept free, and no block is made. */
+  job: Job;
   spans: Span[];
   /** What the day should hold of it, and does not. */
   missingMin: number;
@@ -32,105 +46,152 @@ export interface PlanItem {
   isLeftOut: boolean;
 }
 
-export interface Plan {
+export interface Plan extends Load {
   /** In the order that decided. A later task may still fill an earlier gap. */
   items: PlanItem[];
-  workMin: number;
-  freeMin: number;
   /** By how much the day's work does not fit. */
   missingMin: number;
-  /** What could move to the next day without changing a deadline. */
-  canWait: Task[];
-  atRisk: DeadlineWarning[];
+  /** Null if it is not kept, or is over. */
+  lunch: Span | null;
+  givesWay: Arrangement['givesWay'];
+  atRisk: Risk[];
   /** Free time that the nearest deadline could use. */
   spare: { task: Task; minutes: number } | null;
-  replaceable: Occurrence[];
+  /** The planner's unticked sittings, which this plan takes the place of. */
+  replaceable: (Sitting & { task: Task })[];
+  workload: Workload;
 }
 
-function inRequestedOrder(jobs: readonly Job[], day: Day, order: readonly string[] = []): Job[] {
+const SPARE_STEP_MIN = 15;
+const LEAST_SPARE_MIN = 30;
+
+/** A deadline that was just missed, then priority, with the user's own order on top of that. */
+function inOrder(jobs: readonly Job[], { day, order = [] }: PlanRequest): Job[] {
+  const byTask = new Map(jobs.map((job) => [job.task, job]));
+  const usual = [...jobs].sort(
+    (a, b) => Number(b.kind === 'missed') - Number(a.kind === 'missed') || byPriority(a.task, b.task),
+  );
   const places = new Map(order.map((id, index) => [id, index]));
-  const placeOf = ({ task }: Job) => places.get(task.id) ?? order.length;
-  const usual = new Map(
-    inOwnOrder(
-      jobs.map(({ task }) => task),
-      day,
-    ).map((task, index) => [task, index]),
-  );
-  return [...jobs].sort(
-    (a, b) => placeOf(a) - placeOf(b) || (usual.get(a.task) ?? 0) - (usual.get(b.task) ?? 0),
-  );
+  const placeOf = ({ id }: Task) => places.get(id) ?? order.length;
+  return withOwnOrder(
+    usual.map(({ task }) => task),
+    day,
+  )
+    .sort((a, b) => placeOf(a) - placeOf(b))
+    .map((task) => byTask.get(task) as Job);
 }
 
-function arrange(workload: Workload, { day, order, leftOut = [], usesSpare }: PlanRequest) {
-  const isLeftOut = ({ task }: Job) => leftOut.includes(task.id);
-  const pressure = pressureOf(workload, isLeftOut);
-  const board = createBoard(workload.free, pressure);
-  const jobs = inRequestedOrder(workload.jobs, day, order);
-  const included = jobs.filter((job) => !isLeftOut(job));
+function plannerSittings(agenda: Agenda, { day, now }: PlanRequest) {
+  const { round, tasks, progressOf, today } = agenda;
+  const all = tasks.flatMap((task) =>
+    progressOf(task)
+      .sittings.filter((one) => one.block.byPlanner && (day === today ? one.day <= day : one.day === day))
+      .map((one) => ({ ...one, task })),
+  );
+  const isBeingWorked = ({ block, start, end }: Sitting) =>
+    round !== null &&
+    end > now &&
+    (round.blockId === block.id || (start <= now && round.taskId === block.taskId));
+  return { kept: all.filter(isBeingWorked), replaceable: all.filter((one) => !isBeingWorked(one)) };
+}
 
-  for (const job of included) board.place(job, shareOf(job, pressure));
-  board.secureDeadlines();
-  // Spare time that an earlier plan gave to a deadline stays with it, as far as it is still spare.
-  for (const job of pressure.deadlines) board.place(job, job.plannedSlots - board.slotsOf(job).length);
+/** What series will bring keeps the end of the day. */
+function lessTheEnd(free: readonly Span[], minutes: number): Span[] {
+  const last = free.at(-1);
+  if (!last || minutes <= 0) return [...free];
+  if (lengthMinOf(last) <= minutes) return lessTheEnd(free.slice(0, -1), minutes - lengthMinOf(last));
+  return [...free.slice(0, -1), spanFrom(last.start, lengthMinOf(last) - minutes)];
+}
 
-  const takesSpare = (job: Job) =>
-    job.task.estimateMin && !job.isForDay && (startDayOf(job.task) ?? day) <= day && board.neededBy(job) > 0;
-  const nearest = board.freeCount() > 0 ? pressure.deadlines.find(takesSpare) : undefined;
-  const spare = nearest
-    ? { task: nearest.task, minutes: Math.min(board.freeCount(), board.neededBy(nearest)) * SLOT_MINUTES }
-    : null;
-  if (nearest && usesSpare) board.place(nearest, board.freeCount());
-  return { jobs, included, isLeftOut, pressure, board, spare };
+function layOut(agenda: Agenda, workload: Workload, request: PlanRequest) {
+  const { kept, replaceable } = plannerSittings(agenda, request);
+  const keptMin = (job: Job) => sumOf(kept, (one) => (one.task === job.task ? one.openMin : 0));
+  const pieceOf = (job: Job): Piece => ({
+    minutes: Math.max(0, roundUp(job.minutes - keptMin(job), GRID_MIN)),
+    mustMin: Math.max(0, roundUp(job.mustMin - keptMin(job), GRID_MIN)),
+    dueAt: (job.kind === 'deadline' && job.due.instant) || Infinity,
+    isWholeOrNothing: job.kind === 'chore',
+  });
+  const ticked = agenda.releasedToday.filter(({ block, end }) => block.byPlanner && end <= request.now);
+  const room = {
+    free: lessTheEnd(without(workload.free, kept), workload.comingMin),
+    lunch: workload.times[0]?.lunch ?? null,
+    worked: [...ticked, ...kept],
+  };
+  return (jobs: readonly Job[]) => {
+    const pieces = jobs.map(pieceOf);
+    const { spans, givesWay } = arrange(pieces, room);
+    const items = jobs.map((job, index): PlanItem => {
+      const own = spans[index] ?? [];
+      const isLeftOut = isNothing(job.share);
+      const missingMin = (pieces[index]?.minutes ?? 0) - minutesIn(own);
+      return { task: job.task, job, spans: own, missingMin, laterMin: job.needMin - job.minutes, isLeftOut };
+    });
+    return { items, givesWay, replaceable, missingMin: sumOf(items, ({ missingMin }) => missingMin) };
+  };
 }
 
 /** A plan for tomorrow leaves to today what today's free time will hold. */
 function doneBefore(agenda: Agenda, now: number): Map<string, number> {
-  const today = { day: dayOf(now), now };
-  const { jobs, board } = arrange(workloadOf(agenda, { ...today, isAsked: false }), today);
-  return new Map(jobs.map((job) => [job.task.id, Math.max(0, board.slotsOf(job).length - job.plannedSlots)]));
+  const request = { day: dayOf(now), now };
+  const workload = workloadOf(agenda, request);
+  const { items } = layOut(
+    agenda,
+    workload,
+    request,
+  )(
+    inOrder(
+      workload.jobs.filter(({ minutes }) => minutes > 0),
+      request,
+    ),
+  );
+  return new Map(items.map(({ task, job, missingMin }) => [task.id, job.minutes - missingMin]));
+}
+
+function sharesAskedFor({ day, leftOut = [], putBack = [] }: PlanRequest): View['shares'] {
+  const none: Share = { day, minutes: 0, isLimit: true };
+  return new Map([...putBack.map((id) => [id, null] as const), ...leftOut.map((id) => [id, none] as const)]);
 }
 
 /** A proposal for one day. It changes nothing; the same agenda and request always give the same plan. */
-export function planDay(agenda: Agenda, request: PlanRequest): Plan {
-  const { day } = request;
-  const now = startOfMinute(request.now);
+export function planDay(agenda: Agenda, asked: PlanRequest): Plan {
+  const request = { ...asked, now: startOfMinute(asked.now) };
+  const { day, now } = request;
   const workload = workloadOf(agenda, {
     day,
     now,
-    isAsked: true,
-    doneBefore: day > dayOf(now) ? doneBefore(agenda, now) : undefined,
+    shares: sharesAskedFor(request),
+    doneBefore: day > agenda.today ? doneBefore(agenda, now) : undefined,
   });
-  const { jobs, included, isLeftOut, pressure, board, spare } = arrange(workload, request);
+  const lay = layOut(agenda, workload, request);
+  const isListed = ({ minutes, share, needMin }: Job) => minutes > 0 || (needMin > 0 && isNothing(share));
+  const layAll = (jobs: readonly Job[]) => lay(inOrder(jobs.filter(isListed), request));
+  const plain = layAll(workload.jobs);
 
-  const placed = (job: Job) => board.slotsOf(job).length;
-  const missing = (job: Job) => (isLeftOut(job) ? 0 : Math.max(0, shareOf(job, pressure) - placed(job)));
-  const minutes = (some: Job[], slotsOf: (job: Job) => number) =>
-    some.reduce((sum, job) => sum + slotsOf(job), 0) * SLOT_MINUTES;
-  const mayWait = (job: Job) =>
-    missing(job) > 0 &&
-    (!hasDeadline(job.task) ||
-      ((dueDayOf(job.task) ?? day) > day && pressure.mustOf(job) + pressure.shortOf(job) === 0));
-  const waiting = included.filter(mayWait);
-  const unplaced = waiting.filter((job) => placed(job) === 0);
+  const takesSpare = ({ kind, task, start, share, needMin, minutes }: Job) =>
+    kind === 'deadline' && task.estimateMin && (start ?? day) <= day && !share?.isLimit && needMin > minutes;
+  const [nearest] =
+    plain.missingMin > 0
+      ? []
+      : workload.jobs.filter(takesSpare).sort((a, b) => compareByDate(a.task, b.task));
+  const withSpare = (minutes: number) =>
+    workload.jobs.map((job) => (job === nearest ? { ...job, minutes: job.minutes + minutes } : job));
+  const { freeMin, workMin } = loadOf(workload);
+  const leftMin = nearest ? nearest.needMin - nearest.minutes : 0;
+  let spareMin = Math.min(leftMin, Math.floor((freeMin - workMin) / SPARE_STEP_MIN) * SPARE_STEP_MIN);
+  for (let missing = Infinity; spareMin > 0 && missing > 0; spareMin -= roundUp(missing, SPARE_STEP_MIN))
+    missing = layAll(withSpare(spareMin)).missingMin;
+  const spare =
+    nearest && spareMin >= Math.min(leftMin, LEAST_SPARE_MIN)
+      ? { task: nearest.task, minutes: spareMin }
+      : null;
 
+  const final = spare && request.usesSpare ? { ...workload, jobs: withSpare(spareMin) } : workload;
+  const laid = final === workload ? plain : layAll(final.jobs);
+  const lunch = laid.givesWay === 'lunch' ? null : (workload.times[0]?.lunch ?? null);
   return {
-    items: jobs
-      .filter((job) => job.isForDay || isLeftOut(job) || placed(job) > 0)
-      .map((job) => ({
-        task: job.task,
-        spans: runsOf(board.slotsOf(job)).map(spanOfRun),
-        missingMin: missing(job) * SLOT_MINUTES,
-        laterMin: job.isForDay ? 0 : (job.slots - placed(job)) * SLOT_MINUTES,
-        isLeftOut: isLeftOut(job),
-      })),
-    workMin: minutes(included, (job) => placed(job) + missing(job)),
-    freeMin: workload.free.length * SLOT_MINUTES,
-    missingMin: minutes(included, missing),
-    canWait: (unplaced.length > 0 ? unplaced : waiting).map(({ task }) => task),
-    atRisk: byDeadline(jobs)
-      .filter((job) => pressure.shortOf(job) > 0)
-      .map((job) => warningOf(job, pressure)),
-    spare,
-    replaceable: workload.replaceable,
+    ...{ ...loadOf(final), ...laid, spare, workload: final },
+    lunch: lunch && between(workload.free, lunch.start, lunch.end).length > 0 ? lunch : null,
+    atRisk: risksOf(agenda, workload, now, false),
   };
 }

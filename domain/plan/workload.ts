@@ -1,113 +1,132 @@
-import type { Occurrence } from '../blocks/recurrence';
-import { type Day, MINUTE_MS, dayOf, daysIn, instantAt, shiftDay } from '../days';
-import type { Task } from '../records';
-import { deadlineOf, dueDayOf, hasDeadline, workDayOf } from '../schedule/schedule';
-import { slotAt, slotsFor } from '../slots';
-import { type Agenda, fortnightFrom } from './agenda';
-import { appointmentOf, freeTimeOf, isPlanningDay } from './freeTime';
-import { minutesToPlan } from './work';
+import { type Day, daysBetween, instantAt } from '../days';
+import { hasDeadline } from '../schedule/schedule';
+import { GRID_MIN, type Span, between, minutesIn, nextOnGrid, roundUp, sumOf } from '../spans';
+import type { Agenda } from './agenda';
+import { type DayTime, dayTimesOf, outsideLunch } from './freeTime';
+import { type Demand, type Supply, pressureOf, shortfallsOf } from './pressure';
+import { ROUGH_MIN, isUsedUp } from './progress';
+import { pacedShares } from './shares';
+import { type View, type Want, wantsOf } from './wants';
 
-export interface Job {
-  task: Task;
-  /** The work that is left. */
-  slots: number;
-  /** Further work that its blocks ahead already hold. */
-  bookedSlots: number;
-  /** The first slot that is too late. Infinity without a deadline in sight. */
-  dueSlot: number;
-  /** Overdue, for the day, or planned for it. Otherwise it is a later deadline. */
-  isForDay: boolean;
-  /** What an earlier plan gave it on the day. */
-  plannedSlots: number;
+/** A task's work on the day. */
+export interface Job extends Want {
+  /** What the day should still hold of it. */
+  minutes: number;
+  /** The part of that which no later day can take. */
+  mustMin: number;
 }
 
-/** One day's planning problem, in slots. */
+/** One day's work and time. Today and the proposal both take their figures from it. */
 export interface Workload {
-  jobs: Job[];
-  free: number[];
-  /** What later days have left for deadlines, after their own blocks and tasks. */
-  later: number[];
-  /** The planner's own blocks, which a new plan takes the place of. */
-  replaceable: Occurrence[];
-}
-
-export interface WorkloadRequest {
   day: Day;
-  now: number;
-  /** A day that the user asks to plan has planning hours, whatever its weekday. */
-  isAsked: boolean;
-  /** By task, slots that will be done before the day. */
-  doneBefore?: ReadonlyMap<string, number>;
+  /** Some have no minutes: they are left out, done for the day, or not ripe. */
+  jobs: Job[];
+  /** What series will bring on the day, which cannot be given a block yet. */
+  comingMin: number;
+  /** From now on, with lunch. */
+  free: Span[];
+  /** The day itself, and each later one in sight. */
+  times: DayTime[];
+  /** For each of `times`, what other work can take without harm to a deadline. */
+  idle: number[];
+  /** What no plan can fit in time, if each task has this much more done than the app knows. */
+  shortfalls(assumed?: (want: Want) => number): Map<Want, number>;
 }
 
-function blocksByTask(occurrences: readonly Occurrence[]) {
-  const byTask = new Map<string | null, Occurrence[]>();
-  for (const one of occurrences)
-    if (one.block.taskId) byTask.set(one.block.taskId, [...(byTask.get(one.block.taskId) ?? []), one]);
-  return byTask;
-}
-
-/** Blocks that have not begun. One that is under way goes too when an earlier task has overrun into it. */
-function replaceableIn(agenda: Agenda, own: Occurrence[], now: number): Occurrence[] {
-  const hasOverrun = ({ block, end }: Occurrence) => {
-    const task = end <= now ? agenda.tasks.find(({ id }) => id === block.taskId) : undefined;
-    const ahead = task
-      ? agenda.occurrences.filter((other) => other.block.taskId === task.id && other.end > now)
-      : [];
-    return (
-      task &&
-      !ahead.some(({ day }) => day === dayOf(now)) &&
-      minutesToPlan(task, agenda.finishedSessions.get(task.id) ?? [], ahead, now) > 0
-    );
+/** A limit on the day splits a deadline's work into the day's and the rest. */
+function demandsOf(want: Want, day: Day, needMin: number): (Demand & { want: Want })[] {
+  const { due, start, share, coveredMin } = want;
+  const lastDay = daysBetween(day, due.day);
+  const whole = {
+    want,
+    minutes: needMin,
+    firstDay: start ? Math.max(0, daysBetween(day, start)) : 0,
+    lastDay,
+    dueAt: due.instant ?? Infinity,
   };
-  const isLate = own.some(hasOverrun);
-  return own.filter(
-    ({ block, start, end }) => start >= now || (end > now && isLate && !agenda.isInUse(block)),
-  );
+  if (!share?.isLimit || whole.firstDay > 0) return [whole];
+  const minutes = Math.min(needMin, Math.max(0, share.minutes - coveredMin));
+  return [
+    { ...whole, minutes, lastDay: 0, dueAt: lastDay === 0 ? whole.dueAt : Infinity },
+    { ...whole, minutes: needMin - minutes, firstDay: 1 },
+  ];
 }
 
-export function workloadOf(agenda: Agenda, { day, now, isAsked, doneBefore }: WorkloadRequest): Workload {
-  const today = dayOf(now);
-  const horizon = fortnightFrom(today).last;
-  const begins = Math.max(now, instantAt(day));
-  const own = agenda.occurrences.filter((one) => one.block.byPlanner && one.day === day);
-  const replaceable = replaceableIn(agenda, own, now);
-  const occurrences = agenda.occurrences.filter((one) => !replaceable.includes(one));
-  const [kept, replaced] = [blocksByTask(occurrences), blocksByTask(replaceable)];
+const nearestFirst = (a: Demand & { want: Want }, b: Demand & { want: Want }) =>
+  a.lastDay - b.lastDay ||
+  Number(a.dueAt > b.dueAt) - Number(a.dueAt < b.dueAt) ||
+  b.want.task.priority - a.want.task.priority;
 
-  const jobs: Job[] = [];
-  const ownSlots = new Map<Day, number>();
-  let last = day;
-  for (const task of agenda.tasks) {
-    const dueDay = dueDayOf(task) ?? day;
-    if (dueDay >= today && (appointmentOf(task)?.end ?? now) > now) continue;
-    const sessions = agenda.finishedSessions.get(task.id) ?? [];
-    const minutes = minutesToPlan(task, sessions, kept.get(task.id) ?? [], now);
-    const slots = slotsFor(minutes) - (doneBefore?.get(task.id) ?? 0);
-    const deadline = dueDay <= horizon ? deadlineOf(task) : null;
-    const isForDay = (workDayOf(task) ?? day) <= day;
-    if (slots <= 0) continue;
-    if (deadline === null && !isForDay) {
-      const itsDay = workDayOf(task) ?? dueDay;
-      if (!hasDeadline(task)) ownSlots.set(itsDay, (ownSlots.get(itsDay) ?? 0) + slots);
-      continue;
-    }
-    const plannedMs = (replaced.get(task.id) ?? []).reduce((sum, { start, end }) => sum + end - start, 0);
-    const dueSlot = deadline !== null && deadline > begins ? slotAt(deadline) : Infinity;
-    const bookedSlots = slotsFor(minutesToPlan(task, sessions, [], now)) - slotsFor(minutes);
-    jobs.push({ task, slots, bookedSlots, dueSlot, isForDay, plannedSlots: slotsFor(plannedMs / MINUTE_MS) });
-    if (deadline !== null && dueDay > last) last = dueDay;
-  }
+function byWant(demands: readonly { want: Want }[], amounts: readonly number[]): Map<Want, number> {
+  const sums = new Map<Want, number>();
+  demands.forEach(
+    ({ want }, index) => amounts[index] && sums.set(want, (sums.get(want) ?? 0) + amounts[index]),
+  );
+  return sums;
+}
 
-  const freeOn = freeTimeOf({ ...agenda, occurrences }, now, today, last);
-  const laterDays = last > day ? daysIn({ first: shiftDay(day, 1), last }) : [];
-  // A day's own tasks take its last slots, which leaves the most to a deadline within that day.
-  const later = laterDays
-    .filter((one) => isPlanningDay(agenda.hours, one))
-    .flatMap((one) => {
-      const free = freeOn(one);
-      return free.slice(0, Math.max(0, free.length - (ownSlots.get(one) ?? 0)));
-    });
-  const hasHours = isAsked || own.length > 0 || isPlanningDay(agenda.hours, day);
-  return { jobs, free: hasHours ? freeOn(day) : [], later, replaceable };
+/** The day itself always has its hours, so that a deadline can use a day off that nothing else would. */
+export function workloadOf(agenda: Agenda, view: View): Workload {
+  const { day, now } = view;
+  const times = dayTimesOf(agenda).slice(daysBetween(agenda.today, day));
+  const free = between(times[0]?.free ?? [], nextOnGrid(Math.max(now, instantAt(day))));
+  const supply = times.map((time, index): Supply => {
+    if (index === 0) return { free, minutes: minutesIn(free) };
+    return {
+      free: time.free,
+      minutes: time.isPlanningDay ? Math.max(0, minutesIn(time.free) - time.choreMin) : 0,
+    };
+  });
+
+  const wants = wantsOf(agenda, view);
+  const live = wants.filter(
+    ({ kind, due, task }) =>
+      (kind === 'deadline' || (kind === 'coming' && hasDeadline(task))) && due.day <= agenda.last,
+  );
+  const demandsIf = (assumed: (want: Want) => number) =>
+    live
+      .flatMap((want) => demandsOf(want, day, Math.max(0, want.needMin - assumed(want))))
+      .sort(nearestFirst);
+  const demands = demandsIf(() => 0);
+  const { short, must, idle } = pressureOf(demands, supply);
+  const musts = byWant(demands, must);
+
+  const jobs = [...pacedShares(agenda, wants, day, times)].map(([want, paced]): Job => {
+    const { task, kind, share, needMin, coveredMin } = want;
+    const isPinned = share && (share.isLimit || kind !== 'chore');
+    const asked =
+      isUsedUp(task, agenda.progressOf(task)) && !share?.isLimit
+        ? ROUGH_MIN
+        : (isPinned ? share.minutes : paced) - coveredMin;
+    const mustMin = musts.get(want) ?? 0;
+    return { ...want, mustMin, minutes: Math.min(needMin, Math.max(mustMin, roundUp(asked, GRID_MIN))) };
+  });
+  return {
+    ...{ day, jobs, free, times, idle },
+    comingMin: sumOf(wants, (want) =>
+      want.kind !== 'coming' ? 0 : want.due.day === day ? want.needMin : (musts.get(want) ?? 0),
+    ),
+    shortfalls(assumed) {
+      const hoped = assumed && short.some(Boolean) && demandsIf(assumed);
+      return hoped ? byWant(hoped, shortfallsOf(hoped, supply)) : byWant(demands, short);
+    },
+  };
+}
+
+export interface Load {
+  /** The day's work that is not in a block of the user's own. Accepting a plan does not change it. */
+  workMin: number;
+  /** Without lunch, unless a deadline needs that. */
+  freeMin: number;
+  /** Some of the work has no estimate. */
+  isRough: boolean;
+}
+
+export function loadOf({ jobs, comingMin, free, times }: Workload): Load {
+  const easyMin = minutesIn(outsideLunch(free, times[0] as DayTime));
+  return {
+    workMin: sumOf(jobs, ({ minutes }) => minutes) + comingMin,
+    freeMin: sumOf(jobs, ({ mustMin }) => mustMin) > easyMin ? minutesIn(free) : easyMin,
+    isRough: jobs.some(({ task, minutes }) => minutes > 0 && !task.estimateMin),
+  };
 }

@@ -101,7 +101,12 @@ export function moved(given: Task, to: { day: Day | null; time?: ClockTime }, mo
       ...(todaysOccurrence(task, dayOf(moment.now)) ? skipped(task, moment) : []),
     ];
   if (schedule.kind === 'by' && !changesDeadline(task, to.day))
-    return [withSchedule(task, { ...schedule, start: to.day })];
+    return [
+      withSchedule(task, {
+        ...schedule,
+        start: to.day === dayOf(moment.now) && to.day === schedule.due.day ? null : to.day,
+      }),
+    ];
 
   const ownTime = schedule.kind === 'none' ? null : dueTimeOf(schedule.due);
   const time = to.time ?? (task.repeat && !task.repeat.afterDone ? task.repeat.time : ownTime);

@@ -23,7 +23,12 @@ export interface Due {
 }
 
 /** All that decides when a task rings. */
-export type TaskTiming = Pick<Task, 'dueAt' | 'reminderOffsetMin' | 'snoozedUntil' | 'status' | 'repeat'>;
+export type TaskTiming = Pick<
+  Task,
+  'dueAt' | 'reminderOffsetMin' | 'snoozedUntil' | 'status' | 'repeat' | 'ringsAhead'
+> &
+  /** Absent for a task that is being made now. */
+  Partial<Pick<Task, 'createdAt'>>;
 
 const DAY_LENGTH = 'YYYY-MM-DD'.length;
 export const ALL_DAY_REMINDER_MINUTE = 9 * 60;
@@ -61,6 +66,9 @@ export function isLate(due: Due, now: number): boolean {
 export const instantBefore = ({ day, instant }: Due, offsetMin: number) =>
   instant === null ? instantAt(day, ALL_DAY_REMINDER_MINUTE - offsetMin) : instant - offsetMin * MINUTE_MS;
 
+export const hasReminder = (task: TaskTiming) => task.reminderOffsetMin !== null || task.ringsAhead === true;
+
+/** Its snooze, or its one reminder. */
 export function reminderInstant(task: TaskTiming): number | null {
   if (task.snoozedUntil !== null) return instantOf(task.snoozedUntil);
   const due = task.reminderOffsetMin === null ? null : dueOf(task);

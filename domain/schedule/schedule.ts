@@ -9,7 +9,7 @@ import { type Due, dueOf } from './due';
 export type Schedule =
   | { kind: 'none' }
   | { kind: 'on'; due: Due; repeat: Repeat | null }
-  /** `start` is an earlier day before which no work on it is asked for. */
+  /** `start` is the day before which no work on it is asked for. */
   | { kind: 'by'; due: Due; repeat: Repeat | null; start: Day | null };
 export type Dated = Exclude<Schedule, { kind: 'none' }>;
 export type ScheduleFields = Pick<Task, 'dueAt' | 'isDeadline' | 'plannedOn' | 'repeat'>;
@@ -22,7 +22,7 @@ export function readSchedule(fields: ScheduleFields): Schedule {
   const due = dueOf(fields);
   if (due === null) return NO_DATE;
   if (!isDeadline) return { kind: 'on', due, repeat };
-  return { kind: 'by', due, repeat, start: plannedOn !== null && plannedOn < due.day ? plannedOn : null };
+  return { kind: 'by', due, repeat, start: plannedOn !== null && plannedOn <= due.day ? plannedOn : null };
 }
 
 // Records never change in place, and the app restarts in a new zone, so a task's dates are parsed once.
@@ -41,7 +41,7 @@ export function fieldsOf(schedule: Schedule): ScheduleFields {
   return {
     dueAt: instant === null ? day : toStamp(instant),
     isDeadline: schedule.kind === 'by',
-    plannedOn: start !== null && start < day ? start : null,
+    plannedOn: start !== null && start <= day ? start : null,
     repeat: schedule.repeat,
   };
 }
@@ -49,11 +49,12 @@ export function fieldsOf(schedule: Schedule): ScheduleFields {
 /** Without a date there is nothing to remind of. A time that reads the same stays as it was written. */
 export function withSchedule(task: Task, schedule: Schedule): Task {
   const fields = fieldsOf(schedule);
-  if (schedule.kind === 'none') return { ...task, ...fields, reminderOffsetMin: null };
+  const rings = task.ringsAhead && schedule.kind !== 'by' && { ringsAhead: false };
+  if (schedule.kind === 'none') return { ...task, ...fields, ...rings, reminderOffsetMin: null };
   const asWritten = dueOf({ ...fields, dueAt: task.dueAt });
   const isSame =
     !fields.repeat && asWritten?.day === schedule.due.day && asWritten.instant === schedule.due.instant;
-  return { ...task, ...fields, ...(isSame && { dueAt: task.dueAt }) };
+  return { ...task, ...fields, ...rings, ...(isSame && { dueAt: task.dueAt }) };
 }
 
 /** What the commit step and Restore refuse. It goes by the written day, so it is the same in every zone. */

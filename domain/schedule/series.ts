@@ -1,5 +1,6 @@
 import { type Day, dayOf, shiftDay } from '../days';
 import type { Moment, Repeat, Task } from '../records';
+import { rememberingFor } from '../remembering';
 import { fitsBefore, occurrenceOnDay, occurrencesFrom } from '../repeat/series';
 import { instantOf, toStamp } from '../stamps';
 import { dueOn } from './due';
@@ -42,8 +43,9 @@ const unticked = ({ steps }: Task) => steps.map((step) => ({ ...step, isDone: fa
 /** An open copy with nothing of the original's progress. */
 export function freshCopy(task: Task, id: string, now: number): Task {
   const createdAt = toStamp(now);
+  const { workLog: _workLog, shares: _shares, ...fields } = task;
   return {
-    ...task,
+    ...fields,
     ...{ id, status: 'open', completedAt: null, snoozedUntil: null, rank: null, rankedOn: null },
     ...{ followsId: null, createdAt, updatedAt: createdAt },
     steps: unticked(task),
@@ -55,20 +57,26 @@ export function successorOf(task: Task, next: Repeat | null, { now, newId }: Mom
   return next ? [{ ...freshCopy(standingFor(task, next), newId(), now), followsId: task.id }] : [];
 }
 
+const unstored = new WeakSet<Task>();
+
 /** The task as its series' later occurrence on `day`, or else as it is. */
 export function occurrenceFor(task: Task, day: Day | null | undefined): Task {
   const repeat = task.repeat && day && occurrenceOnDay(task.repeat, day);
-  return repeat ? { ...standingFor(task, repeat), steps: unticked(task), snoozedUntil: null } : task;
+  if (!repeat) return task;
+  const later = { ...standingFor(task, repeat), steps: unticked(task), snoozedUntil: null };
+  unstored.add(later);
+  return later;
 }
 
-const todays = new WeakMap<Task, { today: Day; occurrence: Task }>();
+/** Whether this is a later occurrence than the one that is stored. */
+export const isCatchingUp = (task: Task) => unstored.has(task);
+
+const todays = rememberingFor(occurrenceFor);
 
 /** Today's occurrence of a series whose stored one is earlier. It has the same id, and is stored once it is acted on. */
 export function todaysOccurrence(task: Task, today: Day): Task | null {
   if (!task.repeat || task.repeat.start >= today) return null;
-  let known = todays.get(task);
-  if (known?.today !== today) todays.set(task, (known = { today, occurrence: occurrenceFor(task, today) }));
-  return known.occurrence === task ? null : known.occurrence;
+  return todays(task, today) === task ? null : todays(task, today);
 }
 
 /** The occurrences after the task's own, from `first` to `last`. */

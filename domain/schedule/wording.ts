@@ -2,7 +2,7 @@ import { type Day, daysBetween, weekdayOf } from '../days';
 import { type Format, countOf } from '../format';
 import type { Task } from '../records';
 import { changesDeadline } from './change';
-import { type Due, type TaskTiming, dueOf, reminderInstant } from './due';
+import { type Due, type TaskTiming, dueOf, hasReminder } from './due';
 import { type Schedule, dueDayOf, hasDeadline } from './schedule';
 
 /** A day as it reads after another word: "today", "Fri", "Wed, Jan 20". */
@@ -31,9 +31,8 @@ export function describeSchedule(schedule: Schedule, today: Day, format: Format)
   return dueInPhrase(schedule.due, today, format).replace('d', 'D');
 }
 
-/** Unfinished work carries over, so a day that has passed reads as today. */
-export const describePlanned = (start: Day, today: Day, format: Format) =>
-  `Planned for ${dayInPhrase(start < today ? today : start, today, format)}`;
+export const describeStart = (start: Day, today: Day, format: Format) =>
+  start < today ? 'Started' : `Starts ${dayInPhrase(start, today, format)}`;
 
 /** What taking the date off would take along, such as "time and reminder". Empty if nothing. */
 export function lostWithDate(tasks: readonly TaskTiming[], withDeadline = false): string {
@@ -41,7 +40,7 @@ export function lostWithDate(tasks: readonly TaskTiming[], withDeadline = false)
   const lost = [
     withDeadline && 'deadline',
     dated.some((task) => dueOf(task)?.instant != null) && 'time',
-    dated.some((task) => reminderInstant(task) !== null) && 'reminder',
+    dated.some((task) => task.snoozedUntil !== null || hasReminder(task)) && 'reminder',
     dated.some(({ repeat }) => repeat !== null) && 'repeat',
   ].filter(Boolean);
   return lost.join(', ').replace(/, (\w+)$/, ' and $1');
@@ -64,5 +63,5 @@ export function pickerWarning(tasks: readonly Task[], today: Day, format: Format
 
 export function describeStaying(deadlines: readonly Task[]): string | undefined {
   if (deadlines.length === 0) return undefined;
-  return `${countOf(deadlines.length, 'deadline stays', 'deadlines stay')}: due today or overdue`;
+  return `${countOf(deadlines.length, 'deadline stays', 'deadlines stay')}: ${deadlines.length === 1 ? 'it' : 'they'} cannot wait`;
 }

@@ -8,6 +8,7 @@ import {
   instantAt,
   minutesOf,
 } from '../days';
+import { formatReminder } from '../format';
 import { type Data, type Priority, type Step, type Task, findById } from '../records';
 import { type RepeatPattern, patternProblem } from '../repeat/pattern';
 import { repeatFrom } from '../repeat/series';
@@ -39,10 +40,10 @@ export interface TaskDraft {
   tags: string[];
   goalId: string | null;
   estimateMin: number | null;
-  /** Undefined until the user chooses: a task with a time then rings at that time. */
+  /** Undefined until the user chooses: a deadline then rings ahead, and any other task with a time at that time. */
   reminderOffsetMin: number | null | undefined;
   isDeadline: boolean;
-  /** Counts only for a deadline, and only if it is before `day`. */
+  /** Counts only for a deadline, and only up to `day`. */
   plannedOn: Day | null;
   /** Without a `start`, the series starts on `day`. With one, a change of `day` moves only this occurrence. */
   repeat: (RepeatPattern & { start?: Day }) | null;
@@ -93,14 +94,25 @@ function dueFieldsOf(task: Task): DueFields {
   return { day: due.day, time, ...(isSecondPass && { instant: due.instant }) };
 }
 
-export function reminderOf({ day, time, reminderOffsetMin }: TaskDraft): number | null {
-  if (day === null) return null;
+export const ringsAhead = ({ day, isDeadline, reminderOffsetMin }: TaskDraft) =>
+  day !== null && isDeadline && reminderOffsetMin === undefined;
+
+export function reminderOf(draft: TaskDraft): number | null {
+  const { day, time, reminderOffsetMin } = draft;
+  if (day === null || ringsAhead(draft)) return null;
   if (reminderOffsetMin !== undefined) return reminderOffsetMin;
   return time === null ? null : 0;
 }
 
+export const RINGS_AHEAD = 'Day before and on the day';
+
+export function describeReminder(draft: TaskDraft): string | null {
+  const lead = reminderOf(draft);
+  return ringsAhead(draft) ? RINGS_AHEAD : lead === null ? null : formatReminder(lead);
+}
+
 export const plannedOnOf = ({ isDeadline, plannedOn, day }: TaskDraft) =>
-  isDeadline && plannedOn !== null && day !== null && plannedOn < day ? plannedOn : null;
+  isDeadline && plannedOn !== null && day !== null && plannedOn <= day ? plannedOn : null;
 
 /** Whether the draft has a day to work on it, or a day left that could be one. */
 export const canBePlanned = (draft: TaskDraft, today: Day) =>
@@ -108,7 +120,7 @@ export const canBePlanned = (draft: TaskDraft, today: Day) =>
 
 export function plannedDayProblem(day: Day, deadline: Day, today: Day): Problem {
   if (day < today) return 'That day has passed';
-  return day < deadline ? null : 'Choose a day before the deadline';
+  return day <= deadline ? null : 'That is after the deadline';
 }
 
 export function scheduleOfDraft(draft: TaskDraft): Schedule {
@@ -130,10 +142,15 @@ export const filledSteps = ({ steps }: TaskDraft) => steps.filter(({ text }) => 
 export function timingOf(draft: TaskDraft, saved?: Task): TaskTiming {
   const fields = fieldsOf(scheduleOfDraft(movesOneOnly(draft) ? { ...draft, repeat: null } : draft));
   const reminderOffsetMin = reminderOf(draft);
-  const keepsSnooze = saved?.reminderOffsetMin === reminderOffsetMin && isSameTime(saved, fields);
+  const keepsSnooze =
+    saved?.reminderOffsetMin === reminderOffsetMin &&
+    !saved.ringsAhead === !ringsAhead(draft) &&
+    isSameTime(saved, fields);
   return {
     ...fields,
     reminderOffsetMin,
+    ringsAhead: ringsAhead(draft),
+    createdAt: saved?.createdAt,
     snoozedUntil: keepsSnooze ? saved.snoozedUntil : null,
     status: saved?.status ?? (draft.isDone ? 'done' : 'open'),
   };
@@ -141,7 +158,9 @@ export function timingOf(draft: TaskDraft, saved?: Task): TaskTiming {
 
 export function draftOfTask(task: Task, labels: Pick<Data, 'categories' | 'tags'>): TaskDraft {
   const due = dueFieldsOf(task);
-  const hasDefaultReminder = task.reminderOffsetMin === (due.time === null ? null : 0);
+  const hasDefaultReminder = hasDeadline(task)
+    ? task.ringsAhead
+    : task.reminderOffsetMin === (due.time === null ? null : 0);
   return {
     title: task.title,
     notes: task.notes ?? '',

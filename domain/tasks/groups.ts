@@ -2,7 +2,7 @@ import { type Day, dayOf } from '../days';
 import type { Task } from '../records';
 import { scheduleOf } from '../schedule/schedule';
 import { todaysOccurrence } from '../schedule/series';
-import { instantOf } from '../stamps';
+import { dayWithin, instantOf } from '../stamps';
 
 export interface OpenGroups {
   overdue: Task[];
@@ -98,4 +98,10 @@ export function newestDoneFirst(tasks: readonly Task[], most = Infinity): Task[]
     .sort((a, b) => b.at - a.at)
     .slice(0, most)
     .map(({ task }) => task);
+}
+
+/** Goes by when a task was finished, whenever it was due. */
+export function doneOn(tasks: readonly Task[], day: Day): Task[] {
+  const isOnDay = dayWithin({ first: day, last: day });
+  return newestDoneFirst(tasks.filter((task) => task.status === 'done' && isOnDay(task.completedAt)));
 }

@@ -4,9 +4,10 @@ import type { Changes } from '../records/changes';
 import { hasDeadline } from '../schedule/schedule';
 import { compareByDate, compareDays, withOwnOrder } from './groups';
 
-export const byPriority = (a: Task, b: Task) => b.priority - a.priority || compareByDate(a, b);
+export const byPriority = (a: Task, b: Task) =>
+  b.priority - a.priority || Number(hasDeadline(b)) - Number(hasDeadline(a)) || compareByDate(a, b);
 
-/** Priority, then the date, with the user's own order for `day` among the rows that it was made for. */
+/** Priority, then deadlines, then the date, with the user's own order for `day` among the rows that it was made for. */
 export const inOwnOrder = (tasks: readonly Task[], day: Day) =>
   withOwnOrder([...tasks].sort(byPriority), day);
 

@@ -7,7 +7,7 @@ import { fieldsOf, withSchedule } from '../schedule/schedule';
 import { toStamp } from '../stamps';
 import { tidyLine } from '../validation';
 import { restoreTasks } from './bin';
-import { type TaskDraft, filledSteps, movesOneOnly, reminderOf, scheduleOfDraft } from './draft';
+import { type TaskDraft, filledSteps, movesOneOnly, reminderOf, ringsAhead, scheduleOfDraft } from './draft';
 
 function detailsOf(draft: TaskDraft, labels: ReturnType<typeof labelResolver>) {
   return {
@@ -34,6 +34,7 @@ export function createTasks(data: Data, drafts: readonly TaskDraft[], { now, new
       ...detailsOf(draft, labels),
       ...fieldsOf(scheduleOfDraft(draft)),
       reminderOffsetMin: reminderOf(draft),
+      ...(ringsAhead(draft) && { ringsAhead: true }),
       steps: stepsOf(draft, newId),
       rank: null,
       rankedOn: null,
@@ -58,6 +59,11 @@ function mergedSteps(opened: Step[], edited: Step[], stored: Step[]): Step[] {
   return kept.concat(stored.filter(({ id }) => !findById(opened, id) && !findById(edited, id)));
 }
 
+const reminderFieldsOf = (draft: TaskDraft) => ({
+  reminderOffsetMin: reminderOf(draft),
+  ringsAhead: ringsAhead(draft),
+});
+
 interface TaskEdit {
   opened: TaskDraft;
   draft: TaskDraft;
@@ -71,10 +77,7 @@ export function editOutcomes(
   details: Partial<Task> = {},
 ): Outcome[] {
   const edit = { opened: scheduleOfDraft(opened), asked: scheduleOfDraft(draft) };
-  const reminder = changedFields(
-    { reminderOffsetMin: reminderOf(opened) },
-    { reminderOffsetMin: reminderOf(draft) },
-  );
+  const reminder = changedFields(reminderFieldsOf(opened), reminderFieldsOf(draft));
   const ringing = (one: Task) => (movesOneOnly(draft) && one.id !== task.id ? one : { ...one, ...reminder });
   // The editor may show a later occurrence than the stored one, which only a change of its schedule acts on.
   const shown = isSameValue(edit.opened, edit.asked) ? task : withSchedule(task, edit.opened);

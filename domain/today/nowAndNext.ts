@@ -1,5 +1,5 @@
 import { MINUTE_MS } from '../days';
-import { startOfMinute } from '../slots';
+import { startOfMinute } from '../spans';
 import type { Entry } from './sheet';
 
 export interface NowAndNext {

@@ -1,7 +1,9 @@
 import type { Day } from '../days';
+import type { Agenda } from '../plan/agenda';
+import { isLastPart } from '../plan/logging';
+import type { Sitting } from '../plan/progress';
 import type { Task } from '../records';
-import { dayWithin } from '../stamps';
-import { newestDoneFirst } from '../tasks/groups';
+import { hasDeadline } from '../schedule/schedule';
 import { type DaySheet, tasksOf } from './sheet';
 
 export interface DayTally {
@@ -9,13 +11,24 @@ export interface DayTally {
   total: number;
 }
 
-/** Goes by when a task was finished, whenever it was due. */
-export function doneForToday(tasks: readonly Task[], today: Day): Task[] {
-  const onToday = dayWithin({ first: today, last: today });
-  return newestDoneFirst(tasks.filter((task) => task.status === 'done' && onToday(task.completedAt)));
+/** Open tasks of which some was ticked off on the day. */
+export const workedOn = (tasks: readonly Task[], day: Day) =>
+  tasks.filter(({ workLog }) => workLog?.some((work) => work.day === day && work.minutes > 0));
+
+/** A deadline whose share is done counts as done for the day. */
+export function dayProgress(sheet: DaySheet, finished: readonly Task[], worked: readonly Task[]): DayTally {
+  const open = tasksOf(sheet);
+  const done = finished.length + worked.filter((task) => !open.includes(task)).length;
+  return { done, total: done + open.length };
 }
 
-export const dayProgress = (sheet: DaySheet, done: number): DayTally => ({
-  done,
-  total: done + tasksOf(sheet).length,
-});
+/** Earlier days' sittings that nobody has ticked. One that was the whole of an overdue task has that task's row. */
+export function unansweredIn({ tasks, progressOf, today }: Agenda): { task: Task; sitting: Sitting }[] {
+  return tasks.flatMap((task) => {
+    const progress = progressOf(task);
+    return progress.sittings
+      .filter((sitting) => sitting.day < today && sitting.openMin > 0 && task.estimateMin)
+      .filter((sitting) => hasDeadline(task) || !isLastPart(progress, { sitting }))
+      .map((sitting) => ({ task, sitting }));
+  });
+}

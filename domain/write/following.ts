@@ -1,57 +1,23 @@
+import { singleOccurrence } from '../blocks/recurrence';
+import { isAnswered } from '../blocks/released';
 import { dayOf } from '../days';
 import { keepFocusLinks } from '../focus/categories';
-import { type Data, type Task, type TimeBlock, latestOf } from '../records';
+import { cutsFor, isMoved, isOutOfPlace, mayNeedLess, nextInLine } from '../plan/upkeep';
+import type { Data, Task, TimeBlock } from '../records';
 import { type Applied, type Changes, type Patch, joinChanges } from '../records/changes';
-import {
-  appointmentTimeOf,
-  deadlineOf,
-  dueDayOf,
-  hasDeadline,
-  isSameTime,
-  startDayOf,
-  workDayOf,
-} from '../schedule/schedule';
-import { startOfMinute } from '../slots';
-import { instantOf } from '../stamps';
+import { dueDayOf, isSameTime, workDayOf } from '../schedule/schedule';
+import { startOfMinute } from '../spans';
+import { instantOf, toStamp } from '../stamps';
+import { type Turn, turnsOf } from './turns';
 
 // What follows from a change to a task, whichever command made it.
 
-interface Turn {
-  /** Undefined for one that was already in Recently deleted. */
-  before: Task | undefined;
-  /** Undefined once it has left the list. */
-  after: Task | undefined;
-  isBinned: boolean;
-  /** The task that has its series now, if that is another. */
-  heirId: string | undefined;
-}
-
-function turnsOf(data: Data, { written }: Applied, changes: Changes): Map<string | null, Turn> {
-  const now = new Map((written.tasks ?? []).map((task) => [task.id, task]));
-  const touched = [...now.values(), ...(changes.tasks?.remove ?? []).map((id) => ({ id }))];
-  const binned = new Set(written.deletedTasks?.map(({ id }) => id));
-  const heirs = new Map(
-    [...now.values()].filter(({ repeat }) => repeat).map((task) => [task.followsId, task.id]),
-  );
-  const turns = new Map<string | null, Turn>();
-  for (const before of touched.length === 0 ? [] : latestOf(data.tasks, touched)) {
-    const after = now.get(before.id);
-    const earlier = now.get(before.followsId ?? '');
-    const heirId =
-      before.repeat && !after?.repeat
-        ? (heirs.get(before.id) ?? (earlier?.repeat ? earlier.id : undefined))
-        : undefined;
-    turns.set(before.id, { before, after, isBinned: binned.has(before.id), heirId });
-  }
-  for (const id of changes.deletedTasks?.remove ?? [])
-    if (!now.has(id))
-      turns.set(id, { before: undefined, after: undefined, isBinned: false, heirId: undefined });
-  return turns;
-}
-
-/** A snooze lasts until its task is finished or retimed, and a place in the order until it moves. */
+/** A snooze lasts until its task is finished or retimed, and a place in the order or a share until it moves. */
 function lapsedFields(before: Task, after: Task): Partial<Task> {
-  const isRetimed = !isSameTime(before, after) || before.reminderOffsetMin !== after.reminderOffsetMin;
+  const isRetimed =
+    !isSameTime(before, after) ||
+    before.reminderOffsetMin !== after.reminderOffsetMin ||
+    !before.ringsAhead !== !after.ringsAhead;
   const isSnoozeOver =
     after.snoozedUntil !== null &&
     after.snoozedUntil === before.snoozedUntil &&
@@ -61,34 +27,22 @@ function lapsedFields(before: Task, after: Task): Partial<Task> {
     workDayOf(after) !== workDayOf(before) &&
     workDayOf(after) !== after.rankedOn;
   return {
+    ...(after.shares?.length && after.shares === before.shares && isMoved(before, after) && { shares: [] }),
     ...(isSnoozeOver && { snoozedUntil: null }),
     ...(after.rankedOn !== null && hasLeftItsDay && { rank: null, rankedOn: null }),
   };
-}
-
-/** Whether a task that has been moved has no use for the time that the planner gave it. */
-function isOutOfPlace(block: TimeBlock, before: Task, after: Task, now: number): boolean {
-  if (
-    isSameTime(before, after) &&
-    workDayOf(before) === workDayOf(after) &&
-    hasDeadline(before) === hasDeadline(after)
-  )
-    return false;
-  const [day, deadline] = [dayOf(instantOf(block.start)), deadlineOf(after)];
-  if (deadline === null) return appointmentTimeOf(after) !== null || day !== dueDayOf(after);
-  const firstDay =
-    startDayOf(after) ?? (isSameTime(before, after) && startDayOf(before) ? dueDayOf(after) : null);
-  return day < (firstDay ?? '') || (deadline > now && instantOf(block.end) > deadline);
 }
 
 function goesWith({ before, after, isBinned }: Turn, block: TimeBlock, now: number): boolean {
   if (block.recurrence) return false;
   // It was struck out while its task was in Recently deleted, and must not come back to life.
   if (!before) return true;
-  if (isBinned || after?.status === 'done')
-    return block.byPlanner && instantOf(block.start) >= startOfMinute(now);
-  if (instantOf(block.end) <= now) return false;
-  return block.byPlanner && (!after || isOutOfPlace(block, before, after, now));
+  if (!block.byPlanner) return false;
+  if (isBinned || after?.status === 'done') return instantOf(block.start) >= startOfMinute(now);
+  return (
+    !isAnswered(after ?? before, singleOccurrence(block)) &&
+    (!after || isOutOfPlace(block, before, after, now))
+  );
 }
 
 function followedFields({ before, after, isBinned, heirId }: Turn, block: TimeBlock): Partial<TimeBlock> {
@@ -103,17 +57,50 @@ function followedFields({ before, after, isBinned, heirId }: Turn, block: TimeBl
 const patchOf = <T>(id: string, fields: Partial<T>): Patch<T>[] =>
   Object.keys(fields).length === 0 ? [] : [{ ...fields, id }];
 
-/** `draft` is `changes` laid on `before`. What the changes set themselves stands. */
-export function whatFollows(before: Data, draft: Applied, changes: Changes, now: number): Changes {
-  const turns = turnsOf(before, draft, changes);
+function blockChanges(
+  before: Data,
+  draft: Applied,
+  changes: Changes,
+  turns: Map<string | null, Turn>,
+  now: number,
+) {
   const written = new Set(draft.written.blocks);
-  const [renamed, dropped]: [Patch<TimeBlock>[], string[]] = [[], []];
+  const [patch, remove]: [Patch<TimeBlock>[], string[]] = [[], []];
   for (const block of turns.size === 0 ? [] : draft.data.blocks) {
     const turn = block.taskId === null ? undefined : turns.get(block.taskId);
     if (!turn || written.has(block)) continue;
-    if (goesWith(turn, block, now)) dropped.push(block.id);
-    else renamed.push(...patchOf(block.id, followedFields(turn, block)));
+    if (goesWith(turn, block, now)) remove.push(block.id);
+    else patch.push(...patchOf(block.id, followedFields(turn, block)));
   }
+  const resized = [...turns.values()].flatMap(({ before: was, after }) =>
+    was && after && mayNeedLess(was, after) ? after : [],
+  );
+  const gone = new Set(remove);
+  const cuts = cutsFor(draft.data, resized, now).filter(
+    ({ block }) => !written.has(block) && !gone.has(block.id),
+  );
+  for (const { block, end } of cuts) {
+    if (end === null) remove.push(block.id);
+    else patch.push({ id: block.id, end: toStamp(end) });
+  }
+  const removed = remove.concat(changes.blocks?.remove ?? []);
+  const ended = new Set([...removed, ...cuts.map(({ block }) => block.id)]);
+  const isOverEarly = ({ id, taskId }: TimeBlock) =>
+    ended.has(id) || turns.get(taskId)?.after?.status === 'done' || turns.get(taskId)?.isBinned === true;
+  const woken = turns.size + ended.size === 0 ? [] : nextInLine(before.blocks, isOverEarly, now);
+  patch.push(
+    ...woken
+      .filter(({ id }) => !changes.blocks?.put?.some((one) => one.id === id))
+      .map(({ id }) => ({ id, reminderOffsetMin: 0 })),
+  );
+
+  return { patch, remove, removed };
+}
+
+/** `draft` is `changes` laid on `before`. What the changes set themselves stands. */
+export function whatFollows(before: Data, draft: Applied, changes: Changes, now: number): Changes {
+  const turns = turnsOf(before, draft, changes);
+  const { patch, remove, removed } = blockChanges(before, draft, changes, turns, now);
   const lapsed = [...turns.values()].flatMap(({ before: was, after }) =>
     was && after ? patchOf(after.id, lapsedFields(was, after)) : [],
   );
@@ -122,7 +109,7 @@ export function whatFollows(before: Data, draft: Applied, changes: Changes, now:
   );
   return joinChanges(
     lapsed.length > 0 ? { tasks: { patch: lapsed } } : {},
-    renamed.length + dropped.length > 0 ? { blocks: { patch: renamed, remove: dropped } } : {},
-    keepFocusLinks(before, goneForGood, dropped.concat(changes.blocks?.remove ?? [])),
+    patch.length + remove.length > 0 ? { blocks: { patch, remove } } : {},
+    keepFocusLinks(before, goneForGood, removed),
   );
 }

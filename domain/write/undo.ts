@@ -7,7 +7,9 @@ export const NO_LONGER_FITS = 'That has changed since, so it can’t be undone';
 
 const isAsWritten = (was: Task, is: Task | undefined) =>
   was === is ||
-  (was.status === is?.status && isSameValue(fieldsOf(scheduleOf(was)), fieldsOf(scheduleOf(is))));
+  (was.status === is?.status &&
+    isSameValue(was.workLog ?? [], is.workLog ?? []) &&
+    isSameValue(fieldsOf(scheduleOf(was)), fieldsOf(scheduleOf(is))));
 
 /** Takes a write back, unless its tasks have since been finished, moved or deleted: that could fork a series. */
 export function undoing(data: Data, { written, inverse }: Pick<Applied, 'written' | 'inverse'>): Changes {

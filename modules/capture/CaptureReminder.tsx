@@ -2,7 +2,7 @@ import { ErrorText } from '@/components/content/ErrorText';
 import { type Forecast, forecastOf } from '@/domain/alerts/forecast';
 import { taskRings } from '@/domain/alerts/rings';
 import { countOf } from '@/domain/format';
-import { type TaskDraft, reminderOf, timingOf } from '@/domain/tasks/draft';
+import { type TaskDraft, describeReminder, timingOf } from '@/domain/tasks/draft';
 import { dueWarning } from '@/domain/tasks/dueWarning';
 import { BellLine, ReminderNote } from '@/modules/tasks/fields/ReminderNote';
 import { format } from '@/services/locale';
@@ -13,7 +13,7 @@ import { selectRingConditions } from '@/store/selectors/alerts';
 export function CaptureReminder({ drafts }: { drafts: TaskDraft[] }) {
   const conditions = useAppSelector(selectRingConditions);
   const asking = drafts.filter(
-    (draft) => !draft.isDone && (reminderOf(draft) ?? draft.reminderOffsetMin ?? null) !== null,
+    (draft) => !draft.isDone && (describeReminder(draft) ?? draft.reminderOffsetMin ?? null) !== null,
   );
   const forecasts = asking.map((draft) =>
     forecastOf('task', taskRings(timingOf(draft), conditions.now), conditions),

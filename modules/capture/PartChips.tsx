@@ -7,16 +7,16 @@ import { layout } from '@/components/page/layout';
 import { GUTTER } from '@/constants/layout';
 import { type Day, minutesOf } from '@/domain/days';
 import { ENTRY_FIELDS, type EntryField, choose, chooseTags, dismiss } from '@/domain/entry';
-import { formatDuration, formatReminder } from '@/domain/format';
+import { formatDuration } from '@/domain/format';
 import { findById } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
-import { describePlanned, describeSchedule } from '@/domain/schedule/wording';
+import { describeStart, describeSchedule } from '@/domain/schedule/wording';
 import {
   PRIORITY_NAMES,
   type TaskDraft,
   canBePlanned,
   plannedOnOf,
-  reminderOf,
+  describeReminder,
   scheduleOfDraft,
   taskProblems,
   timingOf,
@@ -45,7 +45,7 @@ function chipWords(draft: TaskDraft, today: Day): Record<EntryField, string[]> {
   const words = <T,>(value: T | null, write: (value: T) => string) => (value === null ? [] : [write(value)]);
   return {
     day: words(draft.day, () => describeSchedule(scheduleOfDraft({ ...draft, time: null }), today, format)),
-    plannedOn: words(plannedOnOf(draft), (day) => describePlanned(day, today, format)),
+    plannedOn: words(plannedOnOf(draft), (day) => describeStart(day, today, format)),
     time: words(draft.time, (time) => format.time(minutesOf(time))),
     repeat: words(draft.repeat, (rule) =>
       taskProblems(draft).repeat ? 'Custom' : describeRepeat(rule, draft.day ?? today, format),
@@ -54,7 +54,7 @@ function chipWords(draft: TaskDraft, today: Day): Record<EntryField, string[]> {
     category: words(draft.category, String),
     tags: draft.tags,
     estimateMin: words(draft.estimateMin, formatDuration),
-    reminderOffsetMin: words(reminderOf(draft), formatReminder),
+    reminderOffsetMin: words(describeReminder(draft), String),
   };
 }
 

@@ -1,15 +1,15 @@
 import { View } from 'react-native';
 import { Choices } from '@/components/form/Choices';
-import { ReminderChoices } from '@/components/form/ReminderChoices';
 import { RADIUS, SPACE } from '@/constants/layout';
 import { type EntryField, choose, chooseTags } from '@/domain/entry';
 import { formatDuration } from '@/domain/format';
-import { type TaskDraft, plannedOnOf, reminderOf } from '@/domain/tasks/draft';
+import { type TaskDraft, plannedOnOf } from '@/domain/tasks/draft';
 import { themedStyles } from '@/hooks/useTheme';
 import { DeadlineSwitch, PlannedChoices } from '@/modules/tasks/fields/DeadlineChoices';
 import { DayChoices, TimeChoices } from '@/modules/tasks/fields/DueChoices';
 import { CategoryChoices, TagChoices } from '@/modules/tasks/fields/LabelChoices';
 import { PriorityChoices } from '@/modules/tasks/fields/PriorityChoices';
+import { TaskReminderChoices } from '@/modules/tasks/fields/TaskReminderChoices';
 import { RepeatDialog } from './RepeatDialog';
 import type { CaptureControls } from './useCapture';
 
@@ -69,7 +69,7 @@ function Options({ capture: { entry, context, shared, setEntry }, field, onChose
         />
       );
     case 'reminderOffsetMin':
-      return <ReminderChoices value={reminderOf(shared)} onChange={setter('reminderOffsetMin')} />;
+      return <TaskReminderChoices draft={shared} onChange={setter('reminderOffsetMin')} />;
   }
 }
 

@@ -1,12 +1,12 @@
 import type { Day } from '@/domain/days';
-import { countOf, formatDuration, formatReminder } from '@/domain/format';
+import { countOf, formatDuration } from '@/domain/format';
 import { describeRepeat } from '@/domain/repeat/describe';
-import { describeSchedule, describePlanned } from '@/domain/schedule/wording';
+import { describeSchedule, describeStart } from '@/domain/schedule/wording';
 import {
   PRIORITY_NAMES,
   type TaskDraft,
   plannedOnOf,
-  reminderOf,
+  describeReminder,
   scheduleOfDraft,
 } from '@/domain/tasks/draft';
 import { format } from '@/services/locale';
@@ -25,15 +25,15 @@ export function detailsOf(draft: TaskDraft, today: Day): string {
 
 export function allDetailsOf(draft: TaskDraft, today: Day): string {
   const { isDone, priority, category, tags, estimateMin } = draft;
-  const [plannedOn, lead] = [plannedOnOf(draft), reminderOf(draft)];
+  const [plannedOn, lead] = [plannedOnOf(draft), describeReminder(draft)];
   return joined(
     isDone && 'Done',
     detailsOf(draft, today),
-    plannedOn && describePlanned(plannedOn, today, format),
+    plannedOn && describeStart(plannedOn, today, format),
     priority > 0 && PRIORITY_NAMES[priority],
     category && `@${category}`,
     ...tags.map((tag) => `#${tag}`),
     estimateMin !== null && formatDuration(estimateMin),
-    !isDone && lead !== null && `Reminder: ${formatReminder(lead).toLowerCase()}`,
+    !isDone && lead !== null && `Reminder: ${lead.toLowerCase()}`,
   );
 }

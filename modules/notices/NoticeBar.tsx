@@ -8,6 +8,7 @@ import { themedStyles } from '@/hooks/useTheme';
 import { AchievedPrompt } from '@/modules/goals/AchievedPrompt';
 import { useAppSelector } from '@/store/hooks';
 import { selectIsSelecting } from '@/store/slices/selection';
+import { FinishOffer } from './FinishOffer';
 import { ReminderOffer } from './ReminderOffer';
 import { UndoLine } from './UndoLine';
 import { useNotices } from './useNotices';
@@ -39,6 +40,7 @@ export function NoticeBar({ isOverTabs }: { isOverTabs: boolean }) {
           <ErrorText message={failure} />
         </View>
       )}
+      {step?.unfinishedId && <FinishOffer taskId={step.unfinishedId} />}
       {step && <UndoLine step={step} />}
       {step?.note && (
         <Text aria-live="polite" variant="caption" tone="warningText" style={styles.note}>

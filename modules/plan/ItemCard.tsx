@@ -1,22 +1,18 @@
 import { useNavigation } from '@react-navigation/native';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Card } from '@/components/content/Card';
 import { Text } from '@/components/content/Text';
-import { Chip } from '@/components/controls/Chip';
 import { IconButton } from '@/components/controls/IconButton';
 import { Touchable } from '@/components/controls/Touchable';
-import { layout } from '@/components/page/layout';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { formatDuration } from '@/domain/format';
 import type { PlanItem } from '@/domain/plan/planDay';
 import type { Task } from '@/domain/records';
+import { editorParams } from '@/modules/tasks/editorParams';
 import { format } from '@/services/locale';
-import { setEstimate } from '@/store/commands/plan';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
 import { describeIfDeadline, joinFacts } from './words';
-
-const LENGTHS = [15, 30, 60, 120];
 
 interface Props {
   item: PlanItem;
@@ -28,66 +24,49 @@ interface Props {
 }
 
 export function ItemCard({ item, length, tellsOfRest = false, onToggle }: Props) {
-  const dispatch = useAppDispatch();
   const navigation = useNavigation();
   const today = useAppSelector(selectToday);
   const { task, isLeftOut, missingMin, laterMin } = item;
   const detail = joinFacts(
-    task.estimateMin ? length : 'No length, so no block',
+    task.estimateMin || length === '' ? length : `About ${length}`,
     describeIfDeadline(task, today, format),
-    tellsOfRest && laterMin > 0 && `${formatDuration(laterMin)} left for other days`,
+    tellsOfRest && !isLeftOut && laterMin > 0 && `${formatDuration(laterMin)} left for other days`,
   );
   const shortfall = tellsOfRest && missingMin > 0 && `${formatDuration(missingMin)} more does not fit`;
   return (
     <Card style={styles.card}>
-      <View style={styles.head}>
-        <Touchable
-          aria-label={[`Edit ${task.title}`, detail, shortfall].filter(Boolean).join(', ')}
-          onPress={() => navigation.navigate('TaskEditor', { taskId: task.id })}
-          style={styles.words}
-        >
-          <Text variant="strong" tone={isLeftOut ? 'muted' : 'text'} numberOfLines={2}>
-            {task.title}
+      <Touchable
+        aria-label={[`Edit ${task.title}`, detail, shortfall].filter(Boolean).join(', ')}
+        onPress={() => navigation.navigate('TaskEditor', editorParams(task))}
+        style={styles.words}
+      >
+        <Text variant="strong" tone={isLeftOut ? 'muted' : 'text'} numberOfLines={2}>
+          {task.title}
+        </Text>
+        {detail !== '' && (
+          <Text variant="caption" tone="muted">
+            {detail}
           </Text>
-          {detail !== '' && (
-            <Text variant="caption" tone="muted">
-              {detail}
-            </Text>
-          )}
-          {shortfall && (
-            <Text variant="caption" tone="warningText">
-              {shortfall}
-            </Text>
-          )}
-        </Touchable>
-        <IconButton
-          isBare
-          icon={isLeftOut ? 'plus-circle' : 'minus-circle'}
-          tone={isLeftOut ? 'accentText' : 'outline'}
-          label={`${isLeftOut ? 'Put back' : 'Leave out'} ${task.title}`}
-          onPress={() => onToggle(task)}
-        />
-      </View>
-      {!task.estimateMin && !isLeftOut && (
-        <View style={[layout.wrap, styles.lengths]}>
-          {LENGTHS.map((minutes) => (
-            <Chip
-              key={minutes}
-              isStretched
-              label={formatDuration(minutes)}
-              aria-label={`${formatDuration(minutes)} for ${task.title}`}
-              onPress={() => void dispatch(setEstimate(task, minutes))}
-            />
-          ))}
-        </View>
-      )}
+        )}
+        {shortfall && (
+          <Text variant="caption" tone="warningText">
+            {shortfall}
+          </Text>
+        )}
+      </Touchable>
+      <IconButton
+        isBare
+        icon={isLeftOut ? 'plus-circle' : 'minus-circle'}
+        tone={isLeftOut ? 'accentText' : 'outline'}
+        label={`${isLeftOut ? 'Put back' : 'Leave out'} ${task.title}`}
+        onPress={() => onToggle(task)}
+      />
     </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  card: { gap: 0, padding: 0 },
-  head: { flexDirection: 'row', alignItems: 'center' },
+  card: { flexDirection: 'row', alignItems: 'center', gap: 0, padding: 0 },
   words: {
     flex: 1,
     minHeight: TOUCH_TARGET,
@@ -95,5 +74,4 @@ const styles = StyleSheet.create({
     paddingVertical: SPACE.sm,
     paddingLeft: SPACE.md,
   },
-  lengths: { paddingHorizontal: SPACE.md, paddingBottom: SPACE.xs },
 });

@@ -8,16 +8,17 @@ import { Segmented } from '@/components/controls/Segmented';
 import { layout } from '@/components/page/layout';
 import { GUTTER, SPACE } from '@/constants/layout';
 import { type Day, shiftDay } from '@/domain/days';
+import type { Waiting } from '@/domain/plan/waiting';
 import { useSubmit } from '@/hooks/useSubmit';
 import { themedStyles } from '@/hooks/useTheme';
 import { InlineNotice } from '@/modules/notices/InlineNotice';
-import { rescheduleTasks } from '@/store/commands/moves';
-import { acceptPlan } from '@/store/commands/plan';
+import { acceptPlan, moveWhatCanWait } from '@/store/commands/plan';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
+import { PassedSittings } from './PassedSittings';
 import { Risks } from './Risks';
-import { Schedule } from './Schedule';
 import { Summary } from './Summary';
+import { Timetable } from './Timetable';
 import { Unplaced } from './Unplaced';
 import { useProposal } from './useProposal';
 import { outcomeOf } from './words';
@@ -44,9 +45,9 @@ export function ProposalView({ day, onDay, onAccepted }: Props) {
   const nextDay = shiftDay(day, 1);
   const isEmpty = isOver || (plan.items.length === 0 && plan.replaceable.length === 0 && !plan.spare);
   const outcome = outcomeOf(plan, request);
-  function moveWaiting() {
+  function moveWaiting(waiting: Waiting) {
     setHasMoved(true);
-    void dispatch(rescheduleTasks(plan.canWait, nextDay));
+    void dispatch(moveWhatCanWait(waiting));
   }
 
   return (
@@ -60,6 +61,7 @@ export function ProposalView({ day, onDay, onAccepted }: Props) {
         />
       </View>
       <ScrollView key={day} tabIndex={0} contentContainerStyle={styles.content}>
+        {!isEmpty && <PassedSittings proposal={proposal} onAnswer={() => setHasMoved(true)} />}
         {isEmpty ? (
           <EmptyState
             icon={isOver ? 'moon' : 'sun'}
@@ -77,12 +79,14 @@ export function ProposalView({ day, onDay, onAccepted }: Props) {
             )}
           </EmptyState>
         ) : (
-          <Summary proposal={proposal} onMoveWaiting={moveWaiting} />
+          <Summary proposal={proposal} onMove={moveWaiting} />
         )}
-        <Risks warnings={plan.atRisk} />
+        <View>
+          <Risks risks={plan.atRisk} shown={2} />
+        </View>
         {!isEmpty && (
           <>
-            <Schedule proposal={proposal} />
+            <Timetable proposal={proposal} />
             <Unplaced proposal={proposal} />
           </>
         )}

@@ -1,57 +1,37 @@
+import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import { View } from 'react-native';
-import { Icon } from '@/components/content/Icon';
-import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
-import { layout } from '@/components/page/layout';
-import { RADIUS, SPACE } from '@/constants/layout';
-import type { DeadlineWarning } from '@/domain/plan/outlook';
-import { themedStyles } from '@/hooks/useTheme';
+import { countOf } from '@/domain/format';
+import type { Risk } from '@/domain/plan/risks';
+import { describeRisk } from '@/domain/plan/wording';
+import { editorParams } from '@/modules/tasks/editorParams';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
-import { describeIfDeadline, describeRisk } from './words';
+import { Warning } from './Warning';
 
-const NEAREST = 2;
-
-/** The deadlines that no plan can meet, nearest first. */
-export function Risks({ warnings }: { warnings: DeadlineWarning[] }) {
-  const styles = useStyles();
+/** The deadlines that no plan can meet, nearest first. More than `shown` would bury the day. */
+export function Risks({ risks, shown }: { risks: Risk[]; shown: number }) {
+  const navigation = useNavigation();
   const today = useAppSelector(selectToday);
   const [showsAll, setShowsAll] = useState(false);
-  const shown = showsAll ? warnings : warnings.slice(0, NEAREST);
   return (
     <>
-      {shown.map((warning) => (
-        <View key={warning.task.id} accessible style={styles.risk}>
-          <Icon name="alert-triangle" size={18} tone="warningText" />
-          <View style={layout.fill}>
-            <Text
-              variant="label"
-              tone="warningText"
-              numberOfLines={2}
-            >{`At risk: ${warning.task.title}`}</Text>
-            <Text variant="caption">{`${describeIfDeadline(warning.task, today, format)}. ${describeRisk(warning)}`}</Text>
-          </View>
-        </View>
+      {(showsAll ? risks : risks.slice(0, shown)).map((risk) => (
+        <Warning
+          key={risk.task.id}
+          icon={risk.isInDoubt ? 'help-circle' : 'alert-triangle'}
+          {...describeRisk(risk, today, format)}
+          onPress={() => navigation.navigate('TaskEditor', editorParams(risk.task))}
+        />
       ))}
-      {shown.length < warnings.length && (
+      {risks.length > shown && (
         <Button
           kind="quiet"
-          label={`Show ${warnings.length - shown.length} more at risk`}
-          onPress={() => setShowsAll(true)}
+          label={showsAll ? 'Fewer deadlines' : countOf(risks.length - shown, 'more deadline')}
+          onPress={() => setShowsAll(!showsAll)}
         />
       )}
     </>
   );
 }
-
-const useStyles = themedStyles((colours) => ({
-  risk: {
-    flexDirection: 'row',
-    gap: SPACE.md,
-    padding: SPACE.md,
-    borderRadius: RADIUS.card,
-    backgroundColor: colours.warningSoft,
-  },
-}));

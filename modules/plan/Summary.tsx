@@ -2,13 +2,13 @@ import { View } from 'react-native';
 import { Card } from '@/components/content/Card';
 import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
-import { shiftDay } from '@/domain/days';
-import { countOf, formatDuration } from '@/domain/format';
+import { formatDuration } from '@/domain/format';
+import { type Waiting, waitingIn } from '@/domain/plan/waiting';
+import { describeLoad } from '@/domain/plan/wording';
 import { format } from '@/services/locale';
-import { useAppSelector } from '@/store/hooks';
-import { selectToday } from '@/store/selectors/data';
+import { describeWaiting } from '@/store/wording/plan';
 import type { Proposal } from './useProposal';
-import { describeFit, describeLoad, nameSome } from './words';
+import { describeFit, describeGivingWay, nameSome } from './words';
 
 function Offer({ text, label, onPress }: { text: string; label: string; onPress(): void }) {
   return (
@@ -22,12 +22,13 @@ function Offer({ text, label, onPress }: { text: string; label: string; onPress(
 }
 
 /** Work against free time, and what can be done about too much of either. */
-export function Summary({ proposal, onMoveWaiting }: { proposal: Proposal; onMoveWaiting(): void }) {
-  const today = useAppSelector(selectToday);
+export function Summary({ proposal, onMove }: { proposal: Proposal; onMove(waiting: Waiting): void }) {
   const { plan, request, toggleSpare } = proposal;
-  const { canWait, spare } = plan;
-  const nextDay = request.day === today ? 'tomorrow' : format.relativeDay(shiftDay(request.day, 1), today);
-  const isTight = plan.missingMin > 0 || plan.atRisk.length > 0;
+  const { spare } = plan;
+  const waiting = waitingIn(plan);
+  const canWait = [...waiting.moves, ...waiting.eased].map(({ task }) => task);
+  const givingWay = describeGivingWay(plan);
+  const isTight = plan.missingMin > 0 || plan.atRisk.length > 0 || givingWay !== null;
   return (
     <Card>
       <View aria-live="polite">
@@ -36,11 +37,16 @@ export function Summary({ proposal, onMoveWaiting }: { proposal: Proposal; onMov
           {describeFit(plan)}
         </Text>
       </View>
+      {givingWay !== null && (
+        <Text variant="caption" tone="muted">
+          {givingWay}
+        </Text>
+      )}
       {canWait.length > 0 && (
         <Offer
           text={`${nameSome(canWait)} can wait.`}
-          label={`Move ${countOf(canWait.length, 'task')} to ${nextDay}`}
-          onPress={onMoveWaiting}
+          label={describeWaiting(waiting, request.now, format).offer}
+          onPress={() => onMove(waiting)}
         />
       )}
       {spare && (

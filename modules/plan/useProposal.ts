@@ -1,7 +1,8 @@
 import { useState } from 'react';
 import type { Day } from '@/domain/days';
+import { isNothing } from '@/domain/plan/logging';
 import { type PlanRequest, planDay } from '@/domain/plan/planDay';
-import { areHoursOver, scheduleOf } from '@/domain/plan/schedule';
+import { areHoursOver, timetableOf } from '@/domain/plan/timetable';
 import type { Task } from '@/domain/records';
 import { toggled } from '@/domain/toggle';
 import { useAppSelector } from '@/store/hooks';
@@ -22,9 +23,12 @@ export function useProposal(day: Day) {
   return {
     request,
     plan,
-    schedule: scheduleOf(agenda, plan, request),
+    timetable: timetableOf(agenda, plan, request),
     isOver: areHoursOver(agenda.hours, request),
-    toggleLeftOut: ({ id }: Task) => wish({ leftOut: toggled(wishes?.leftOut ?? [], id) }),
+    toggleLeftOut({ id, shares }: Task) {
+      const list = shares?.some((share) => share.day === day && isNothing(share)) ? 'putBack' : 'leftOut';
+      wish({ [list]: toggled(wishes?.[list] ?? [], id) });
+    },
     toggleSpare: () => wish({ usesSpare: !wishes?.usesSpare }),
     reorder: (tasks: Task[]) => wish({ order: tasks.map(({ id }) => id) }),
   };

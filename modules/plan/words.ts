@@ -2,7 +2,6 @@ import { SEPARATOR } from '@/constants/typography';
 import type { Day } from '@/domain/days';
 import { type Format, countOf, formatDuration } from '@/domain/format';
 import { isSaved, sittingsOf } from '@/domain/plan/accept';
-import type { DeadlineWarning } from '@/domain/plan/outlook';
 import type { Plan, PlanItem, PlanRequest } from '@/domain/plan/planDay';
 import type { Task } from '@/domain/records';
 import { hasDeadline, scheduleOf } from '@/domain/schedule/schedule';
@@ -12,17 +11,20 @@ const NAMED = 3;
 
 export const joinFacts = (...facts: (string | false | null)[]) => facts.filter(Boolean).join(SEPARATOR);
 
-export function describeLoad({ items, workMin, freeMin }: Plan): string {
-  const isRough = items.some(({ task, isLeftOut }) => !isLeftOut && !task.estimateMin);
-  const work = workMin === 0 ? 'No work' : `${isRough ? 'About ' : ''}${formatDuration(workMin)} of work`;
-  return `${work}, ${freeMin === 0 ? 'no time' : formatDuration(freeMin)} free`;
+export function describeFit({ workMin, freeMin, missingMin, atRisk, givesWay }: Plan): string {
+  if (missingMin > 0)
+    return `${formatDuration(missingMin)} does not fit${workMin <= freeMin ? ', with breaks' : ''}`;
+  const left = freeMin > workMin ? `${formatDuration(freeMin - workMin)} to spare` : 'nothing to spare';
+  const sure = atRisk.filter(({ isInDoubt }) => !isInDoubt).length;
+  if (sure > 0) return `${countOf(sure, 'deadline')} at risk`;
+  if (givesWay !== 'nothing') return 'It only just fits';
+  return workMin === 0 ? 'Nothing has to be done on this day' : `It fits, with ${left}`;
 }
 
-export function describeFit({ workMin, freeMin, missingMin, atRisk }: Plan): string {
-  if (missingMin > 0) return `${formatDuration(missingMin)} does not fit`;
-  const left = freeMin > workMin ? `${formatDuration(freeMin - workMin)} to spare` : 'nothing to spare';
-  if (atRisk.length > 0) return `${countOf(atRisk.length, 'deadline')} at risk`;
-  return workMin === 0 ? 'Nothing has to be done on this day' : `It fits, with ${left}`;
+export function describeGivingWay({ givesWay, items }: Plan): string | null {
+  if (givesWay === 'nothing') return null;
+  const pressing = items.filter(({ job }) => job.mustMin > 0).map(({ task }) => task);
+  return `${givesWay === 'lunch' ? 'Lunch and breaks' : 'Breaks'} give way to ${nameSome(pressing)}, which cannot wait.`;
 }
 
 export function nameSome(tasks: readonly Task[]): string {
@@ -33,11 +35,6 @@ export function nameSome(tasks: readonly Task[]): string {
 
 export function describeIfDeadline(task: Task, today: Day, format: Format): string | null {
   return hasDeadline(task) ? describeSchedule(scheduleOf(task), today, format) : null;
-}
-
-export function describeRisk({ workMin, shortMin }: DeadlineWarning): string {
-  const room = workMin > shortMin ? `only ${formatDuration(workMin - shortMin)}` : 'no time';
-  return `It needs ${formatDuration(workMin)}, and ${room} is free for it before then.`;
 }
 
 export function describeTimes({ spans, isLeftOut }: PlanItem, format: Format): string {
@@ -56,7 +53,7 @@ export function outcomeOf(plan: Plan, request: PlanRequest): { text: string; can
     );
   if (replaced > 0)
     return will(`Saves no block, and removes ${countOf(replaced, 'block')} of the earlier plan`);
-  if (request.order) return will('Saves your order, but no block');
-  const lacksLength = plan.items.some(({ spans }) => spans.length > 0);
-  return { text: `No block to save${lacksLength ? ': give a task a length' : ''}`, canAccept: false };
+  if (request.order || request.leftOut?.length || request.putBack?.length)
+    return will('Saves your choices, but no block');
+  return { text: 'No block to save', canAccept: false };
 }

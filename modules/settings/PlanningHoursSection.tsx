@@ -3,14 +3,42 @@ import { View } from 'react-native';
 import { ErrorText } from '@/components/content/ErrorText';
 import { Text } from '@/components/content/Text';
 import { Field } from '@/components/form/Field';
+import { Toggle } from '@/components/form/Toggle';
 import { WeekdayChoices } from '@/components/form/WeekdayChoices';
 import { layout } from '@/components/page/layout';
 import { TimePicker } from '@/components/pickers/TimePicker';
-import { type PlanningHours, hoursProblem } from '@/domain/records/planningHours';
+import { type PlanningHours, USUAL_LUNCH, hoursProblem } from '@/domain/records/planningHours';
 import { setPreference } from '@/store/commands/settings';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectSettings } from '@/store/selectors/data';
 import { Section } from './Section';
+
+type FromUntil = NonNullable<PlanningHours['weekendHours']>;
+
+function Hours({
+  name,
+  from,
+  until,
+  onChange,
+}: FromUntil & { name: string; onChange(hours: FromUntil): void }) {
+  return (
+    <View style={layout.wrap}>
+      <TimePicker
+        label={`${name} starts`}
+        value={from}
+        onChange={(time) => onChange({ from: time, until })}
+      />
+      <Text tone="muted">to</Text>
+      <TimePicker label={`${name} ends`} value={until} onChange={(time) => onChange({ from, until: time })} />
+    </View>
+  );
+}
+
+/** Hours for a weekend that is never planned would do nothing, so its days are ticked too. */
+const withWeekend = ({ planFrom, planUntil, planDays }: PlanningHours) => ({
+  weekendHours: { from: planFrom, until: planUntil },
+  planDays: planDays.some((day) => day % 6 === 0) ? planDays : [0, ...planDays, 6],
+});
 
 export function PlanningHoursSection() {
   const dispatch = useAppDispatch();
@@ -28,19 +56,12 @@ export function PlanningHoursSection() {
 
   return (
     <Section title="Planning hours">
-      <View style={layout.wrap}>
-        <TimePicker
-          label="Planning starts"
-          value={hours.planFrom}
-          onChange={(planFrom) => change({ planFrom })}
-        />
-        <Text tone="muted">to</Text>
-        <TimePicker
-          label="Planning ends"
-          value={hours.planUntil}
-          onChange={(planUntil) => change({ planUntil })}
-        />
-      </View>
+      <Hours
+        name="Planning"
+        from={hours.planFrom}
+        until={hours.planUntil}
+        onChange={({ from, until }) => change({ planFrom: from, planUntil: until })}
+      />
       <Field label="On these days, and any other that you ask to plan">
         <WeekdayChoices
           weekStart={settings.weekStart}
@@ -48,6 +69,32 @@ export function PlanningHoursSection() {
           onChange={(planDays) => change({ planDays })}
         />
       </Field>
+      <Toggle
+        label="Other hours at weekends"
+        value={hours.weekendHours !== null}
+        onChange={(isOn) => change(isOn ? withWeekend(hours) : { weekendHours: null })}
+      />
+      {hours.weekendHours && (
+        <Hours
+          name="Weekend planning"
+          {...hours.weekendHours}
+          onChange={(weekendHours) => change({ weekendHours })}
+        />
+      )}
+      <Toggle
+        label="Keep half an hour for lunch"
+        value={hours.lunchAt !== null}
+        onChange={(isOn) => change({ lunchAt: isOn ? USUAL_LUNCH : null })}
+      />
+      {hours.lunchAt !== null && (
+        <View style={layout.wrap}>
+          <TimePicker
+            label="Lunch starts"
+            value={hours.lunchAt}
+            onChange={(lunchAt) => change({ lunchAt })}
+          />
+        </View>
+      )}
       <ErrorText message={problem && `Not saved yet. ${problem}`} />
     </Section>
   );

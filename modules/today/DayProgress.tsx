@@ -5,14 +5,14 @@ import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
-import { minuteOfDay, minutesOf } from '@/domain/days';
 import { percentOf } from '@/domain/percent';
+import { areHoursOver } from '@/domain/plan/timetable';
+import { describeLoad, describeWork } from '@/domain/plan/wording';
 import { hasDeadline } from '@/domain/schedule/schedule';
-import { describeLoad } from '@/domain/today/wording';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow, selectSettings, selectToday } from '@/store/selectors/data';
 import { selectAgenda, selectOutlook } from '@/store/selectors/plan';
-import { selectDayProgress } from '@/store/selectors/tasks';
+import { selectDayProgress } from '@/store/selectors/today';
 
 /** How far the day has come, whether the rest fits, and the way to fit it. */
 export function DayProgress() {
@@ -21,14 +21,15 @@ export function DayProgress() {
   const { done, total } = useAppSelector(selectDayProgress);
   const outlook = useAppSelector(selectOutlook);
   const hasAnyDeadline = useAppSelector((state) => selectAgenda(state).tasks.some(hasDeadline));
-  const isAfterHours = useAppSelector(
-    (state) => minuteOfDay(selectNow(state)) >= minutesOf(selectSettings(state).planUntil),
+  const isAfterHours = useAppSelector((state) =>
+    areHoursOver(selectSettings(state), { day: today, now: selectNow(state) }),
   );
   const canPlan = done < total || hasAnyDeadline;
   if (total === 0 && !canPlan) return null;
 
-  const load = describeLoad(outlook, isAfterHours);
-  const isTight = !isAfterHours && outlook.workMin > (outlook.freeMin ?? Infinity);
+  const load =
+    outlook.workMin === 0 ? null : isAfterHours ? `${describeWork(outlook)} left` : describeLoad(outlook);
+  const isTight = !isAfterHours && outlook.isOverfull;
   return (
     <View style={styles.progress}>
       <View style={layout.row}>

@@ -2,16 +2,21 @@ import { StyleSheet } from 'react-native';
 import { Button } from '@/components/controls/Button';
 import { shiftDay } from '@/domain/days';
 import { describeStaying } from '@/domain/schedule/wording';
-import { restOf } from '@/domain/today/sheet';
+import { restOf } from '@/domain/today/rest';
 import { rescheduleTasks } from '@/store/commands/moves';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectNow, selectToday } from '@/store/selectors/data';
-import { selectTodaySheet } from '@/store/selectors/tasks';
+import { selectOutlook } from '@/store/selectors/plan';
+import { selectTodaySheet } from '@/store/selectors/today';
 
 export function MoveRestButton() {
   const dispatch = useAppDispatch();
   const today = useAppSelector(selectToday);
-  const { movable, staying } = restOf(useAppSelector(selectTodaySheet), useAppSelector(selectNow));
+  const { movable, staying } = restOf(
+    useAppSelector(selectTodaySheet),
+    useAppSelector(selectOutlook),
+    useAppSelector(selectNow),
+  );
   if (movable.length === 0) return null;
   return (
     <Button

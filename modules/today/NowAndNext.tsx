@@ -13,7 +13,7 @@ import { editorParams } from '@/modules/tasks/editorParams';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow } from '@/store/selectors/data';
-import { selectTodaySheet } from '@/store/selectors/tasks';
+import { selectTodaySheet } from '@/store/selectors/today';
 
 interface LineProps {
   word: 'Now' | 'Next';

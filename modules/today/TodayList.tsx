@@ -4,7 +4,6 @@ import { EmptyState } from '@/components/content/EmptyState';
 import { Button } from '@/components/controls/Button';
 import { RowList } from '@/components/lists/RowList';
 import { SectionHeader } from '@/components/lists/SectionHeader';
-import { countOf } from '@/domain/format';
 import { FocusEntry } from '@/modules/focus/FocusEntry';
 import { TodayHabits } from '@/modules/habits/TodayHabits';
 import { MoveOverdueButton } from '@/modules/tasks/list/MoveOverdueButton';
@@ -14,24 +13,29 @@ import { Selectable } from '@/modules/tasks/selection/Selectable';
 import { SelectGroupButton } from '@/modules/tasks/selection/SelectGroupButton';
 import { AlertBanner } from './AlertBanner';
 import { DayProgress } from './DayProgress';
-import { DeadlineWarnings } from './DeadlineWarnings';
 import { EntryRow } from './EntryRow';
 import { MoveRestButton } from './MoveRestButton';
 import { NowAndNext } from './NowAndNext';
+import { PlanWarnings } from './PlanWarnings';
 import { TimelineItem } from './TimelineItem';
 import { UntimedRow } from './UntimedRow';
 import { type TodayRow, useTodayRows } from './useTodayRows';
+import { WorkedRow } from './WorkedRow';
 
 export function TodayList() {
   const navigation = useNavigation();
-  const { rows, groups, doneCount, tomorrow, tomorrowCount, isFreeFromNow, shows, toggle, unfold } =
+  const { rows, shares, groups, doneCount, tomorrow, tomorrowCount, isFreeFromNow, shows, toggle, unfold } =
     useTodayRows();
   const { overdue, untimed, timed, done, ahead } = groups;
 
   function renderRow(row: TodayRow) {
     switch (row.type) {
       case 'listed':
-        return <TaskRow task={row.task} showsDay={row.showsDay} />;
+        return <TaskRow task={row.task} showsDay={row.showsDay} shareMin={shares.get(row.task)} />;
+      case 'unanswered':
+        return <TaskRow task={row.task} block={row.sitting} />;
+      case 'worked':
+        return <WorkedRow task={row.task} />;
       case 'untimed':
         return (
           <UntimedRow
@@ -88,7 +92,7 @@ export function TodayList() {
             isCelebration
             icon="check"
             title="All done for today"
-            hint={`${countOf(doneCount, 'task')} finished.${isFreeFromNow ? ' The rest of the day is yours.' : ''}`}
+            hint={`${doneCount} ticked off.${isFreeFromNow ? ' The rest of the day is yours.' : ''}`}
           />
         );
       case 'habits':
@@ -138,7 +142,7 @@ export function TodayList() {
     <View>
       <DayProgress />
       <NowAndNext />
-      <DeadlineWarnings />
+      <PlanWarnings />
       <AlertBanner />
     </View>
   );

@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import { shiftDay } from '@/domain/days';
+import type { Sitting } from '@/domain/plan/progress';
 import type { Task } from '@/domain/records';
 import { dueDayOf } from '@/domain/schedule/schedule';
 import { rowKeyOf } from '@/domain/schedule/series';
@@ -9,7 +10,13 @@ import { useAppSelector } from '@/store/hooks';
 import { selectNow, selectToday } from '@/store/selectors/data';
 import { selectOutlook } from '@/store/selectors/plan';
 import { selectTodayHabits } from '@/store/selectors/schedule';
-import { selectDoneForToday, selectTodaySheet, selectTomorrowSheet } from '@/store/selectors/tasks';
+import { selectDoneForToday } from '@/store/selectors/tasks';
+import {
+  selectTodaySheet,
+  selectTomorrowSheet,
+  selectUnanswered,
+  selectWorkedToday,
+} from '@/store/selectors/today';
 
 type Part =
   | 'overdueHeader'
@@ -27,6 +34,8 @@ type Part =
 export type TodayRow =
   | { type: Part; key: string }
   | { type: 'listed' | 'untimed'; key: string; task: Task; showsDay: boolean }
+  | { type: 'worked'; key: string; task: Task }
+  | { type: 'unanswered'; key: string; task: Task; sitting: Sitting }
   | { type: 'tomorrowEntry'; key: string; entry: Entry }
   | TimelineRow;
 
@@ -44,8 +53,11 @@ export function useTodayRows() {
   const sheet = useAppSelector(selectTodaySheet);
   const ahead = useAppSelector(selectTomorrowSheet);
   const done = useAppSelector(selectDoneForToday);
+  const worked = useAppSelector(selectWorkedToday);
+  const unanswered = useAppSelector(selectUnanswered);
+  const doneCount = done.length + worked.length;
   const hasHabits = useAppSelector(selectTodayHabits).length > 0;
-  const hasWarnings = useAppSelector((state) => selectOutlook(state).warnings.length > 0);
+  const hasWarnings = useAppSelector((state) => selectOutlook(state).risks.length > 0);
   const [shows, setShows] = useState({ overdue: false, past: false, done: false, tomorrow: false });
   const [unfolded, setUnfolded] = useState<number[]>([]);
 
@@ -55,31 +67,36 @@ export function useTodayRows() {
   const isClear = overdue.length + untimed.length + timed.length === 0;
   const tomorrowCount = ahead.untimed.length + ahead.entries.length;
   const timeline = timelineRows({ entries, now, showsPast: shows.past, unfolded });
-  const rows = part('overdueHeader', overdue.length > 0).concat(
-    listed('listed', shows.overdue ? overdue : overdue.slice(0, OVERDUE_SHOWN)),
-    part('overdueMore', overdue.length > OVERDUE_SHOWN),
-    part('allDayHeader', untimed.length > 0),
-    listed('untimed', untimed, today),
-    part('nothing', isClear && done.length + entries.length === 0),
-    part('allDone', isClear && done.length > 0 && !hasWarnings),
-    part('habits', hasHabits),
-    part('focus'),
-    part('timelineHeader', timeline.length > 0),
-    timeline,
-    part('doneHeader', done.length > 0),
-    listed('listed', shows.done ? done : []),
-    part('moveRest', !isClear),
-    part('tomorrowHeader', tomorrowCount > 0),
-    listed('listed', shows.tomorrow ? ahead.untimed : [], tomorrow),
-    (shows.tomorrow ? ahead.entries : []).map((entry) => ({
-      type: 'tomorrowEntry',
-      key: `tomorrow ${entry.key}`,
-      entry,
-    })),
-  );
+  const rows = unanswered
+    .map((one): TodayRow => ({ type: 'unanswered', key: one.sitting.block.id, ...one }))
+    .concat(
+      part('overdueHeader', overdue.length > 0),
+      listed('listed', shows.overdue ? overdue : overdue.slice(0, OVERDUE_SHOWN)),
+      part('overdueMore', overdue.length > OVERDUE_SHOWN),
+      part('allDayHeader', untimed.length > 0),
+      listed('untimed', untimed, today),
+      part('nothing', isClear && doneCount + entries.length === 0),
+      part('allDone', isClear && doneCount > 0 && !hasWarnings),
+      part('habits', hasHabits),
+      part('focus'),
+      part('timelineHeader', timeline.length > 0),
+      timeline,
+      part('doneHeader', doneCount > 0),
+      listed('listed', shows.done ? done : []),
+      (shows.done ? worked : []).map((task) => ({ type: 'worked', key: `worked ${task.id}`, task })),
+      part('moveRest', !isClear),
+      part('tomorrowHeader', tomorrowCount > 0),
+      listed('listed', shows.tomorrow ? ahead.untimed : [], tomorrow),
+      (shows.tomorrow ? ahead.entries : []).map((entry) => ({
+        type: 'tomorrowEntry',
+        key: `tomorrow ${entry.key}`,
+        entry,
+      })),
+    );
 
   return {
     rows,
+    shares: sheet.shares,
     groups: {
       overdue,
       untimed,
@@ -87,7 +104,7 @@ export function useTodayRows() {
       done: shows.done ? done : [],
       ahead: shows.tomorrow ? tasksOf(ahead) : [],
     },
-    doneCount: done.length,
+    doneCount,
     tomorrow,
     tomorrowCount,
     isFreeFromNow: entries.every(({ end }) => end <= now),

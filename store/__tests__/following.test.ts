@@ -3,7 +3,8 @@ import { draftOfOccurrence } from '@/domain/blocks/draft';
 import { singleOccurrence } from '@/domain/blocks/recurrence';
 import { inOwnOrder } from '@/domain/tasks/order';
 import { nowAndNext } from '@/domain/today/nowAndNext';
-import { restOf, titleOf } from '@/domain/today/sheet';
+import { restOf } from '@/domain/today/rest';
+import { titleOf } from '@/domain/today/sheet';
 import { NOW, aBlock, aReminder, aSeries, aTask, repeating, stamp } from '@/testing/records';
 import {
   FRI,
@@ -24,7 +25,8 @@ import { orderTasks } from '../commands/order';
 import { completeTasks, skipOccurrence } from '../commands/tasks';
 import { undoLast } from '../commands/undo';
 import { selectHeldSlices } from '../selectors/schedule';
-import { selectOpenGroups, selectTodaySheet, selectTomorrowSheet } from '../selectors/tasks';
+import { selectOpenGroups } from '../selectors/tasks';
+import { selectTodaySheet, selectTomorrowSheet } from '../selectors/today';
 
 const titles = (records) => records.map(({ title }) => title);
 const upNext = ({ state }) => nowAndNext(selectTodaySheet(state).entries, Date.now()).next;

@@ -25,7 +25,8 @@ import {
 import { postponeTask, remindAgain, rescheduleTasks } from '../commands/moves';
 import { completeTasks, markTask, skipOccurrence, tickStep } from '../commands/tasks';
 import { undoLast } from '../commands/undo';
-import { selectOpenGroups, selectTodaySheet } from '../selectors/tasks';
+import { selectOpenGroups } from '../selectors/tasks';
+import { selectTodaySheet } from '../selectors/today';
 
 const WEEKDAYS = { weekdays: [1, 2, 3, 4, 5] };
 const dues = (tasks) => tasks.map(({ dueAt }) => dueAt);

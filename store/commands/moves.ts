@@ -1,9 +1,9 @@
 import { forecastOf } from '@/domain/alerts/forecast';
 import { type Remedy, applyRemedy } from '@/domain/alerts/remedies';
+import { ownRingsOf } from '@/domain/alerts/rings';
 import { type ClockTime, type Day, dayOf, minutesOf } from '@/domain/days';
 import { type Task, latestOf } from '@/domain/records';
 import { type Change, changeTasks, foresee } from '@/domain/schedule/apply';
-import { reminderInstant } from '@/domain/schedule/due';
 import { hasDeadline, isSameTime } from '@/domain/schedule/schedule';
 import { describeStaying } from '@/domain/schedule/wording';
 import { toDay, toTimeToday } from '@/domain/tasks/edits';
@@ -28,9 +28,8 @@ const saveMove =
     const passedTaskIds = outcomes.flatMap((outcome) => {
       const task = movedOf(outcome);
       const isRetimed = task && (outcome.stored.status === 'done' || !isSameTime(task, outcome.stored));
-      const fireAt = isRetimed ? reminderInstant({ ...task, snoozedUntil: null }) : null;
-      const hasPassed =
-        fireAt !== null && forecastOf('task', [{ occurrence: '', fireAt }], conditions).status === 'passed';
+      const rings = isRetimed ? [...ownRingsOf(task, now())] : [];
+      const hasPassed = rings.length > 0 && forecastOf('task', rings, conditions).status === 'passed';
       return hasPassed ? outcome.stored.id : [];
     });
     const words = describeMove(outcomes, place, now(), format);

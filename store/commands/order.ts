@@ -2,7 +2,7 @@ import { dayOf } from '@/domain/days';
 import type { Task } from '@/domain/records';
 import { moved } from '@/domain/reorder';
 import { rankTasks } from '@/domain/tasks/order';
-import { selectTodaySheet } from '../selectors/tasks';
+import { selectTodaySheet } from '../selectors/today';
 import { type Saving, saveTap } from './saving';
 
 /** Saves the user's own order for today, first to last. */

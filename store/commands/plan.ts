@@ -1,10 +1,10 @@
 import { countOf } from '@/domain/format';
 import { isSaved, planChanges, sittingsOf } from '@/domain/plan/accept';
 import type { Plan, PlanRequest } from '@/domain/plan/planDay';
-import type { Task } from '@/domain/records';
-import { toStamp } from '@/domain/stamps';
+import { type Waiting, waitingChanges } from '@/domain/plan/waiting';
+import { describeWaiting } from '../wording/plan';
 import { placeOf } from '../wording/tasks';
-import { type Saving, saveTap, saveUndoable } from './saving';
+import { type Saving, saveUndoable } from './saving';
 
 /** `shown` is what `request` gave. The plan is worked out again, so it fits the data that it is saved on. */
 export const acceptPlan =
@@ -14,13 +14,17 @@ export const acceptPlan =
     isSaved(shown, request)
       ? Promise.resolve(null)
       : dispatch(
-          saveUndoable('plan/accepted', (data, { newId }) => planChanges(data, request, newId), {
+          saveUndoable('plan/accepted', (data, moment) => planChanges(data, request, moment), {
             label: `Planned ${placeOf(request.day, request.now, format).toLowerCase()}: ${countOf(sittingsOf(shown).length, 'block')}`,
             waitsForWrite: true,
           }),
         );
 
-export const setEstimate = ({ id }: Task, estimateMin: number) =>
-  saveTap('tasks/estimated', (_data, { now }) => ({
-    tasks: { patch: [{ id, estimateMin, updatedAt: toStamp(now) }] },
-  }));
+export const moveWhatCanWait =
+  (waiting: Waiting): Saving =>
+  (dispatch, _getState, { now, format }) =>
+    dispatch(
+      saveUndoable('tasks/moved', (data, moment) => waitingChanges(data, waiting, moment), {
+        label: describeWaiting(waiting, now(), format).done,
+      }),
+    );

@@ -1,26 +1,18 @@
 import { createSelector } from '@reduxjs/toolkit';
-import { occurrencesIn } from '@/domain/blocks/recurrence';
-import { agendaOf, fortnightFrom } from '@/domain/plan/agenda';
+import { agendaOf } from '@/domain/plan/agenda';
 import { outlookOf } from '@/domain/plan/outlook';
-import { EMPTY_USER_DATA } from '@/domain/records';
+import { progressReader } from '@/domain/plan/progress';
 import type { RootState } from '../state';
 import { selectBlocks, selectNow, selectSettings, selectTasks, selectToday } from './data';
-import { selectOpenGroups } from './tasks';
+import { selectDoneForToday, selectOpenGroups } from './tasks';
 
-export const selectFortnight = createSelector([selectBlocks, selectToday], (blocks, today) =>
-  occurrencesIn(blocks, fortnightFrom(today)),
-);
+const selectSessions = ({ data }: RootState) => data.focusSessions;
+
+export const selectProgressOf = createSelector([selectSessions, selectBlocks, selectToday], progressReader);
 
 const selectPlannedData = createSelector(
-  [
-    selectTasks,
-    ({ data }: RootState) => data.deletedTasks,
-    selectBlocks,
-    ({ data }: RootState) => data.focusSessions,
-    selectSettings,
-  ],
+  [selectTasks, ({ data }: RootState) => data.deletedTasks, selectBlocks, selectSessions, selectSettings],
   (tasks, deletedTasks, blocks, focusSessions, settings) => ({
-    ...EMPTY_USER_DATA,
     tasks,
     deletedTasks,
     blocks,
@@ -30,7 +22,7 @@ const selectPlannedData = createSelector(
 );
 
 export const selectAgenda = createSelector(
-  [selectPlannedData, selectToday, selectOpenGroups, selectFortnight],
+  [selectPlannedData, selectToday, selectOpenGroups, selectProgressOf, selectDoneForToday],
   agendaOf,
 );
 

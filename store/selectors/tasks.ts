@@ -1,34 +1,16 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { shallowEqual } from 'react-redux';
-import { shiftDay } from '@/domain/days';
 import { progressByGoal } from '@/domain/goals';
 import { daysLeftInBin } from '@/domain/tasks/bin';
 import type { TaskFilters } from '@/domain/tasks/filters';
-import { groupOpenTasks } from '@/domain/tasks/groups';
+import { doneOn, groupOpenTasks } from '@/domain/tasks/groups';
 import type { TaskGroups } from '@/domain/tasks/listRows';
-import { dayProgress, doneForToday } from '@/domain/today/progress';
-import { todaySheet, tomorrowSheet } from '@/domain/today/sheet';
 import type { RootState } from '../state';
 import { selectCategories, selectGoals, selectNow, selectTags, selectTasks, selectToday } from './data';
-import { selectHeldSlices } from './schedule';
 
 export const selectOpenGroups = createSelector([selectTasks, selectToday], groupOpenTasks);
-export const selectDoneForToday = createSelector([selectTasks, selectToday], doneForToday);
+export const selectDoneForToday = createSelector([selectTasks, selectToday], doneOn);
 export const selectGoalProgress = createSelector([selectTasks], progressByGoal);
-
-export const selectTodaySheet = createSelector(
-  [selectOpenGroups, selectHeldSlices, selectToday, selectNow],
-  (open, slices, today, now) => todaySheet(open, slices.today, today, now),
-);
-
-export const selectTomorrowSheet = createSelector(
-  [selectOpenGroups, selectHeldSlices, selectToday, selectTodaySheet],
-  (open, slices, today, sheet) => tomorrowSheet(open, slices.tomorrow, shiftDay(today, 1), sheet),
-);
-
-export const selectDayProgress = createSelector([selectTodaySheet, selectDoneForToday], (sheet, done) =>
-  dayProgress(sheet, done.length),
-);
 
 const selectKeptInBin = createSelector(
   [({ data }: RootState) => data.deletedTasks, selectNow],

@@ -13,6 +13,8 @@ export interface UndoStep {
   note?: string;
   /** Tasks whose reminders this step left in the past. */
   passedTaskIds?: string[];
+  /** A task of which this step did a part. The bar offers to finish it. */
+  unfinishedId?: string;
   revert(data: Data): Changes;
   /** The goal of a task that was just completed. */
   goalId?: string | null;

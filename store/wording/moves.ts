@@ -4,7 +4,7 @@ import type { Task } from '@/domain/records';
 import type { Outcome } from '@/domain/schedule/apply';
 import { changesDeadline } from '@/domain/schedule/change';
 import { scheduleOf } from '@/domain/schedule/schedule';
-import { dueInPhrase, lostWithDate } from '@/domain/schedule/wording';
+import { describeStart, dueInPhrase, lostWithDate } from '@/domain/schedule/wording';
 import { describeNext, nameOf } from './tasks';
 
 export function describePassed(tasks: readonly Task[], passedCount: number): string | undefined {
@@ -47,9 +47,10 @@ export function describeMove(outcomes: readonly Outcome[], place: string, now: n
   if (only.tasks.some((task) => task !== after && task.repeat))
     return { label, detail: `Only this one. ${next}` };
   const schedule = scheduleOf(after);
-  const isStartOnly = schedule.kind === 'by' && schedule.start !== null;
+  if (schedule.kind !== 'by' || schedule.start === null) return { label };
+  const today = dayOf(now);
   return {
-    label,
-    detail: isStartOnly ? `Still ${dueInPhrase(schedule.due, dayOf(now), format)}` : undefined,
+    label: `${describeStart(schedule.start, today, format)}: ${nameOf([after])}`,
+    detail: `Still ${dueInPhrase(schedule.due, today, format)}`,
   };
 }

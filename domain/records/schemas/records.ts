@@ -38,6 +38,8 @@ const blockFields = v.object({
   reminderOffsetMin: reminderOffset,
   /** Made by Plan my day and not edited since, so a new plan may replace it. */
   byPlanner: v.nullish(v.boolean(), false),
+  /** When it was planned. The timer's rounds from then on are work on it. */
+  plannedAt: v.nullish(stamp),
 });
 
 const blockSchema = v.pipe(

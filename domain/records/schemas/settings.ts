@@ -45,6 +45,8 @@ const settingsFields = v.object({
   planFrom: v.nullish(clockTime, USUAL_HOURS.planFrom),
   planUntil: v.nullish(clockTime, USUAL_HOURS.planUntil),
   planDays: v.nullish(someWeekdays, () => USUAL_HOURS.planDays),
+  weekendHours: optional(v.object({ from: clockTime, until: clockTime })),
+  lunchAt: v.optional(v.nullable(clockTime), USUAL_HOURS.lunchAt),
 });
 
 export const settingsSchema = v.pipe(

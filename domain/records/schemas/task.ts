@@ -31,7 +31,7 @@ const repeatSchema = v.object({
   start: day,
   time: optional(clockTime),
   /** How many days ahead each occurrence of a deadline starts. */
-  leadDays: optional(whole({ min: 1, max: 1e7 })),
+  leadDays: optional(whole({ min: 0, max: 1e7 })),
 });
 
 const stepSchema = v.object({ id, text: v.pipe(v.string(), obeys(stepProblem)), isDone: v.boolean() });
@@ -45,6 +45,22 @@ const steps = v.pipe(
         : null),
   ),
 );
+
+const workMinutes = whole({ ...LIMITS.estimateMin, min: 0 });
+
+/** Work that was ticked off. The timer's rounds between `from` and `until` are part of it. */
+const workSchema = v.object({
+  day,
+  /** 0 for a sitting that was not done. */
+  minutes: workMinutes,
+  /** Null for a day's share. */
+  blockId: optional(id),
+  from: stamp,
+  until: stamp,
+});
+
+/** How much of a task a day is to hold. A deadline's need overrides it, unless it is a limit. */
+const shareSchema = v.object({ day, minutes: workMinutes, isLimit: v.boolean() });
 
 export const taskSchema = v.object({
   id,
@@ -60,7 +76,7 @@ export const taskSchema = v.object({
   snoozedUntil: optional(stamp),
   /** Whether `dueAt` is the day by which, and not on which, it is to be done. */
   isDeadline: v.nullish(v.boolean(), false),
-  /** For a deadline: the earlier day on which it starts. */
+  /** For a deadline: the day before which no work on it is asked for. */
   plannedOn: optional(day),
   /** Its place in the user's own order for the day `rankedOn`. */
   rank: optional(whole({ min: 0, max: 1e9 })),
@@ -68,6 +84,11 @@ export const taskSchema = v.object({
   repeat: optional(repeatSchema),
   /** The occurrence from which it took over a series. That one may be gone. */
   followsId: optional(id),
+  // Most tasks have none of these three, so they may be absent.
+  /** For a deadline: it rings on the day before and on its day, in place of `reminderOffsetMin`. */
+  ringsAhead: v.nullish(v.boolean()),
+  workLog: v.nullish(v.array(workSchema)),
+  shares: v.nullish(v.array(shareSchema)),
   steps: v.nullish(steps, () => []),
   status: v.picklist(['open', 'done']),
   completedAt: optional(stamp),

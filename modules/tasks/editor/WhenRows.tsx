@@ -2,21 +2,19 @@ import { useState } from 'react';
 import { ErrorText } from '@/components/content/ErrorText';
 import { Text } from '@/components/content/Text';
 import { type Disclosure, FieldRow } from '@/components/form/FieldRow';
-import { ReminderChoices } from '@/components/form/ReminderChoices';
 import { forecastOf } from '@/domain/alerts/forecast';
 import { taskRings } from '@/domain/alerts/rings';
 import { type Day, minutesOf } from '@/domain/days';
-import { formatReminder } from '@/domain/format';
 import type { Task } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
 import { ALL_DAY_REMINDER_MINUTE, type TaskTiming } from '@/domain/schedule/due';
-import { lostWithDate } from '@/domain/schedule/wording';
+import { dayInPhrase, lostWithDate } from '@/domain/schedule/wording';
 import {
   type TaskDraft,
   canBePlanned,
   movesOneOnly,
   plannedOnOf,
-  reminderOf,
+  describeReminder,
   timingOf,
 } from '@/domain/tasks/draft';
 import { editOutcomes } from '@/domain/tasks/save';
@@ -28,6 +26,7 @@ import { DeadlineSwitch, PlannedChoices } from '../fields/DeadlineChoices';
 import { DayChoices, TimeChoices } from '../fields/DueChoices';
 import { BellLine, ReminderNote } from '../fields/ReminderNote';
 import { RepeatChoices } from '../fields/RepeatChoices';
+import { TaskReminderChoices } from '../fields/TaskReminderChoices';
 import type { TaskForm } from './useTaskForm';
 
 function RingNote({ timing }: { timing: TaskTiming }) {
@@ -51,7 +50,7 @@ export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Di
   const now = useAppSelector(selectNow);
   const [lost, setLost] = useState('');
   const timing = timingOf(draft, stored);
-  const lead = reminderOf(draft);
+  const reminder = describeReminder(draft);
 
   function setDay(chosen: Day | null) {
     if (chosen === day) return;
@@ -100,8 +99,8 @@ export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Di
         <FieldRow
           {...row('Work on it')}
           icon="sun"
-          value={plannedOn && format.relativeDay(plannedOn, today)}
-          emptyValue="Not planned"
+          value={plannedOn && `Not before ${dayInPhrase(plannedOn, today, format)}`}
+          emptyValue="Any day"
         >
           <PlannedChoices
             deadline={day}
@@ -135,13 +134,16 @@ export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Di
       <FieldRow
         {...row('Reminder')}
         icon="bell"
-        value={lead === null ? null : formatReminder(lead)}
-        note={(lead !== null || timing.snoozedUntil !== null) && <RingNote timing={timing} />}
+        value={reminder}
+        note={(reminder !== null || timing.snoozedUntil !== null) && <RingNote timing={timing} />}
       >
         {day !== null && (
-          <ReminderChoices value={lead} onChange={(reminderOffsetMin) => update({ reminderOffsetMin })} />
+          <TaskReminderChoices
+            draft={draft}
+            onChange={(reminderOffsetMin) => update({ reminderOffsetMin })}
+          />
         )}
-        {time === null && (
+        {time === null && !timing.ringsAhead && (
           <Text variant="caption" tone="muted">
             {day === null
               ? 'Choose a date or a time first.'

@@ -28,7 +28,7 @@ export function PlannedChoices({ deadline, value, onChange }: ValueProps<Day | n
   const calendar = useAppSelector(selectCalendarSettings);
   const [refusal, setRefusal] = useState<Problem>(null);
   const quick = quickDays(calendar.today)
-    .filter(({ day }) => day < deadline)
+    .filter(({ day }) => day <= deadline)
     .map(({ label, day }) => ({ label, value: day }));
   const isQuick = quick.some((option) => option.value === value);
   function pick(day: Day | null) {
@@ -40,7 +40,7 @@ export function PlannedChoices({ deadline, value, onChange }: ValueProps<Day | n
     <>
       <Choices
         label={PLANNED_LABEL}
-        options={[{ label: 'Not planned', value: null }, ...quick]}
+        options={[{ label: 'Any day', value: null }, ...quick]}
         value={value}
         onChange={pick}
       >

@@ -11,6 +11,7 @@ const GLUE = '\u00A0';
 /** A row's quiet line. A repeat, a planned day or a block may take it onto a second. */
 export function DetailLine({
   span,
+  left,
   when,
   planned,
   isLate,
@@ -23,6 +24,7 @@ export function DetailLine({
   const whenTone = isLate ? 'dangerText' : 'muted';
   const parts = [
     span,
+    left,
     (when !== '' || hasReminder) && (
       <>
         {when !== '' && (
@@ -55,7 +57,7 @@ export function DetailLine({
   ].filter(Boolean);
   if (parts.length === 0) return null;
   return (
-    <Text variant="caption" tone="muted" numberOfLines={repeat || planned || span ? 2 : 1}>
+    <Text variant="caption" tone="muted" numberOfLines={repeat || planned || span || left ? 2 : 1}>
       {parts.map((part, index) => (
         <Fragment key={index}>
           {index > 0 && SEPARATOR}

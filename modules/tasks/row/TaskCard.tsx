@@ -1,5 +1,6 @@
 import { type AccessibilityActionEvent, View } from 'react-native';
 import { Text } from '@/components/content/Text';
+import { Button } from '@/components/controls/Button';
 import { CheckCircle } from '@/components/controls/CheckCircle';
 import { IconButton } from '@/components/controls/IconButton';
 import { Touchable } from '@/components/controls/Touchable';
@@ -9,7 +10,8 @@ import { themedStyles, useColours } from '@/hooks/useTheme';
 import { PRIORITY_COLOURS } from '../priorities';
 import { SelectionMark } from '../selection/SelectionMark';
 import { DetailLine } from './DetailLine';
-import { type TimeSpan, spokenDetails, useTaskDetails } from './useTaskDetails';
+import type { RowPart } from './useRowPart';
+import { spokenDetails, useTaskDetails } from './useTaskDetails';
 
 export interface RowAction {
   label: string;
@@ -19,7 +21,7 @@ export interface RowAction {
 interface Props {
   task: Task;
   showsDay: boolean;
-  span?: TimeSpan;
+  part: RowPart;
   /** Null outside a selection. Within one, the checkbox shows this. */
   isSelected: boolean | null;
   /** What swipes and drags do, offered to screen readers as the row's actions. */
@@ -28,22 +30,25 @@ interface Props {
   onOpen(): void;
   onHold?(): void;
   onMenu(): void;
+  /** For a sitting that has passed. */
+  onNotDone?(): void;
 }
 
 export function TaskCard({
   task,
   showsDay,
-  span,
+  part,
   isSelected,
   actions,
   onToggle,
   onOpen,
   onHold,
   onMenu,
+  onNotDone,
 }: Props) {
   const styles = useStyles();
   const colours = useColours();
-  const details = useTaskDetails(task, showsDay, span);
+  const details = useTaskDetails(task, showsDay, part);
   const isDone = task.status === 'done';
   const verb = isSelected === null ? 'Edit' : isSelected ? 'Deselect' : 'Select';
   const perform = ({ nativeEvent }: AccessibilityActionEvent) =>
@@ -61,7 +66,11 @@ export function TaskCard({
         onPress={onToggle}
         style={styles.check}
       >
-        {isSelected === null ? <CheckCircle isChecked={isDone} /> : <SelectionMark isSelected={isSelected} />}
+        {isSelected === null ? (
+          <CheckCircle isChecked={isDone} isPart={part.partMin !== null} />
+        ) : (
+          <SelectionMark isSelected={isSelected} />
+        )}
       </Touchable>
       <Touchable
         aria-label={[`${verb} ${task.title}`, ...spokenDetails(details)].join(', ')}
@@ -81,6 +90,15 @@ export function TaskCard({
         </Text>
         <DetailLine {...details} />
       </Touchable>
+      {onNotDone && (
+        <Button
+          kind="quiet"
+          label="Not done"
+          aria-label={`Not done: ${task.title}`}
+          onPress={onNotDone}
+          style={styles.notDone}
+        />
+      )}
       <IconButton
         isBare
         icon="more-vertical"
@@ -114,5 +132,6 @@ const useStyles = themedStyles((colours) => ({
   },
   check: { width: 52, alignItems: 'center', justifyContent: 'center' },
   body: { flex: 1, justifyContent: 'center', paddingVertical: SPACE.sm, userSelect: 'none' },
+  notDone: { paddingRight: 0 },
   struck: { textDecorationLine: 'line-through' },
 }));

@@ -12,14 +12,19 @@ import { themedStyles } from '@/hooks/useTheme';
 import { format } from '@/services/locale';
 import { postponeTask } from '@/store/commands/moves';
 import type { Saving } from '@/store/commands/saving';
-import { duplicateTask, skipOccurrence } from '@/store/commands/tasks';
+import { completeTasks, duplicateTask, skipOccurrence } from '@/store/commands/tasks';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { useStartFocus } from '../useStartFocus';
 import { isSeries } from './DeleteQuestion';
 import { MoveChoices } from './MoveChoices';
+import type { RowPart } from './useRowPart';
+import { LeftChoices, ShareChoices } from './WorkChoices';
+
+const SHORT_MIN = 60;
 
 interface Props {
   task: Task;
+  part: RowPart;
   onSelect?(): void;
   onDelete(): void;
   onClose(): void;
@@ -34,7 +39,7 @@ function useLaterTime(task: Task) {
   return later !== null && dueTime !== null && dueTime >= later ? null : later;
 }
 
-export function TaskMenu({ task, onSelect, onDelete, onClose }: Props) {
+export function TaskMenu({ task, part: { progress, partMin }, onSelect, onDelete, onClose }: Props) {
   const styles = useStyles();
   const dispatch = useAppDispatch();
   const startFocus = useStartFocus();
@@ -52,6 +57,22 @@ export function TaskMenu({ task, onSelect, onDelete, onClose }: Props) {
       detail={format.time(minutesOf(later))}
       onPress={() => perform(postponeTask(task, later))}
     />
+  );
+  // A short task that is not begun has nothing worth correcting here.
+  const isLong =
+    task.status === 'open' && progress.leftMin > 0 && (progress.doneMin > 0 || progress.leftMin > SHORT_MIN);
+  const work = isLong && (
+    <View style={styles.work}>
+      <ShareChoices task={task} progress={progress} perform={perform} />
+      <LeftChoices task={task} progress={progress} perform={perform} />
+      {partMin !== null && (
+        <MenuRow
+          icon="check-circle"
+          label="Finish the whole task"
+          onPress={() => perform(completeTasks([task]))}
+        />
+      )}
+    </View>
   );
   const tiles = (
     <View style={styles.tiles}>
@@ -72,13 +93,30 @@ export function TaskMenu({ task, onSelect, onDelete, onClose }: Props) {
   );
   return (
     <Dialog title={task.title} onClose={onClose}>
-      <MoveChoices tasks={[task]} perform={perform} before={laterRow} after={tiles} />
+      <MoveChoices
+        tasks={[task]}
+        perform={perform}
+        before={
+          <>
+            {work}
+            {laterRow}
+          </>
+        }
+        after={tiles}
+      />
       <Button label="Cancel" onPress={onClose} />
     </Dialog>
   );
 }
 
 const useStyles = themedStyles((colours) => ({
+  work: {
+    gap: SPACE.xs,
+    marginBottom: SPACE.xs,
+    paddingBottom: SPACE.xs,
+    borderBottomWidth: 1,
+    borderColor: colours.border,
+  },
   tiles: {
     flexDirection: 'row',
     gap: SPACE.xs,

@@ -3,6 +3,7 @@ import { memo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { type SwipeAction, SwipeRow } from '@/components/swipe/SwipeRow';
 import { SPACE } from '@/constants/layout';
+import type { Occurrence } from '@/domain/blocks/recurrence';
 import { shiftDay } from '@/domain/days';
 import type { Task } from '@/domain/records';
 import { workDayOf } from '@/domain/schedule/schedule';
@@ -10,6 +11,7 @@ import { rowKeyOf } from '@/domain/schedule/series';
 import { removeTasks } from '@/store/commands/bin';
 import { rescheduleTasks } from '@/store/commands/moves';
 import { markTask } from '@/store/commands/tasks';
+import { logWork, markNotDone } from '@/store/commands/work';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
 import { editorParams } from '../editorParams';
@@ -17,19 +19,22 @@ import { useRowSelection } from '../selection/useRowSelection';
 import { DeleteQuestion, isSeries } from './DeleteQuestion';
 import { type RowAction, TaskCard } from './TaskCard';
 import { TaskMenu } from './TaskMenu';
-import type { TimeSpan } from './useTaskDetails';
+import { useRowPart } from './useRowPart';
+import { LeftChoices } from './WorkChoices';
 
 interface Props {
   task: Task;
   showsDay?: boolean;
   /** The row stands for this block of the task's. */
-  span?: TimeSpan;
+  block?: Occurrence;
+  /** Or for this much of its share of today. */
+  shareMin?: number;
   /** For a list that the user can order. A direction is left out at the list's end. */
   onMove?: { up?(): void; down?(): void };
 }
 
 /** The one task row, on Today, on Tasks and in a goal. */
-export const TaskRow = memo(function TaskRow({ task, showsDay = true, span, onMove }: Props) {
+export const TaskRow = memo(function TaskRow({ task, showsDay = true, block, shareMin, onMove }: Props) {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
   const tomorrow = shiftDay(useAppSelector(selectToday), 1);
@@ -41,7 +46,12 @@ export const TaskRow = memo(function TaskRow({ task, showsDay = true, span, onMo
   const close = () => setOpened(null);
   const openMenu = () => setOpened({ id: task.id, dialog: 'menu' });
   const isOpen = task.status === 'open';
-  const toggle = () => void dispatch(markTask(task.id, isOpen, task.repeat?.start));
+  const rowPart = useRowPart(task, block, shareMin);
+  const { part, sitting, hasPassed, asksWhatIsLeft, progress } = rowPart;
+  const notDone =
+    sitting && hasPassed && !isSelecting ? () => void dispatch(markNotDone(task, sitting)) : undefined;
+  const toggle = () =>
+    void dispatch(part ? logWork(task, part) : markTask(task.id, isOpen, task.repeat?.start));
   const edit = () => navigation.navigate('TaskEditor', editorParams(task));
   const moveToTomorrow = () => void dispatch(rescheduleTasks([task], tomorrow));
   const remove = () =>
@@ -70,7 +80,8 @@ export const TaskRow = memo(function TaskRow({ task, showsDay = true, span, onMo
           <TaskCard
             task={task}
             showsDay={showsDay}
-            span={span}
+            part={rowPart}
+            onNotDone={notDone && (() => isSwiped || notDone())}
             isSelected={isSelected}
             actions={isSelecting ? [] : [commit, ...buttons, ...moves]}
             onToggle={() => isSwiped || (isSelecting ? toggleSelected?.() : toggle())}
@@ -80,9 +91,15 @@ export const TaskRow = memo(function TaskRow({ task, showsDay = true, span, onMo
           />
         )}
       </SwipeRow>
+      {asksWhatIsLeft && !isSelecting && (
+        <View style={styles.question}>
+          <LeftChoices task={task} progress={progress} perform={(command) => void dispatch(command)} />
+        </View>
+      )}
       {dialog === 'menu' && (
         <TaskMenu
           task={task}
+          part={rowPart}
           onSelect={isSelected ? undefined : toggleSelected}
           onDelete={remove}
           onClose={close}
@@ -93,4 +110,7 @@ export const TaskRow = memo(function TaskRow({ task, showsDay = true, span, onMo
   );
 });
 
-const styles = StyleSheet.create({ row: { paddingBottom: SPACE.sm } });
+const styles = StyleSheet.create({
+  row: { paddingBottom: SPACE.sm },
+  question: { paddingTop: SPACE.xs, paddingHorizontal: SPACE.md },
+});

@@ -1,25 +1,27 @@
 import { useRoute } from '@react-navigation/native';
+import type { Day } from '@/domain/days';
 import { countOf, formatDuration } from '@/domain/format';
+import type { Sitting } from '@/domain/plan/progress';
+import { describeLeft } from '@/domain/plan/wording';
 import { type Task, findById } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
 import { dueOf, isLate } from '@/domain/schedule/due';
 import { hasDeadline, scheduleOf, startDayOf } from '@/domain/schedule/schedule';
-import { describeDue, describePlanned, describeSchedule } from '@/domain/schedule/wording';
+import { describeDue, describeStart, describeSchedule } from '@/domain/schedule/wording';
 import { instantOf } from '@/domain/stamps';
 import { PRIORITY_NAMES } from '@/domain/tasks/draft';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectWillRing } from '@/store/selectors/alerts';
 import { selectCategories, selectTags, selectToday } from '@/store/selectors/data';
+import type { RowPart } from './useRowPart';
 
-/** The instants of a block. */
-export interface TimeSpan {
-  start: number;
-  end: number;
-}
+const describeSitting = ({ day, start, end }: Sitting, today: Day) =>
+  `${day < today ? `${format.relativeDay(day, today)} ` : ''}${format.timeSpan(start, end)}`;
 
 /** The words of a row's quiet line. `showsDay` is false where a heading already names the day. */
-export function useTaskDetails(task: Task, showsDay: boolean, span?: TimeSpan) {
+export function useTaskDetails(task: Task, showsDay: boolean, { sitting, partMin, progress }: RowPart) {
+  const span = sitting;
   const isOnToday = useRoute().name === 'Today';
   const today = useAppSelector(selectToday);
   const categories = useAppSelector(selectCategories);
@@ -37,19 +39,21 @@ export function useTaskDetails(task: Task, showsDay: boolean, span?: TimeSpan) {
     return due.instant === null || due.instant === span?.start ? '' : format.timeAt(due.instant);
   }
   const isOverdue = isOpen && due !== null && due.day < today;
-  // Today's own sections say which day a task is planned for.
-  const plannedOn = isOpen && !isOverdue && !isOnToday ? startDayOf(task) : null;
+  // Today's own sections say when a task starts.
+  const start = isOpen && !isOnToday ? startDayOf(task) : null;
+  const isBegun = isOpen && (partMin !== null || progress.doneMin > 0);
   const others = [
     willRing && task.snoozedUntil !== null && `Snoozed to ${format.timeAt(instantOf(task.snoozedUntil))}`,
     task.priority > 0 && PRIORITY_NAMES[task.priority],
-    !span && task.estimateMin && formatDuration(task.estimateMin),
+    !span && !isBegun && task.estimateMin && formatDuration(task.estimateMin),
     findById(categories, task.categoryId)?.name,
     task.tagIds.flatMap((id) => findById(tags, id)?.name.replace(/^/, '#') ?? []).join(' '),
   ];
   return {
-    span: span ? format.timeSpan(span.start, span.end) : null,
+    span: span ? describeSitting(span, today) : partMin === null ? null : `${formatDuration(partMin)} today`,
+    left: isBegun && progress.leftMin > 0 ? describeLeft(progress) : null,
     when: describeWhen(),
-    planned: plannedOn && describePlanned(plannedOn, today, format),
+    planned: start !== null && start >= today ? describeStart(start, today, format) : null,
     isLate: late,
     isOverdue,
     hasReminder: willRing,
@@ -68,6 +72,7 @@ export type TaskDetails = ReturnType<typeof useTaskDetails>;
 /** The same line for a screen reader, with its marks in words. */
 export const spokenDetails = ({
   span,
+  left,
   when,
   planned,
   repeat,
@@ -79,6 +84,7 @@ export const spokenDetails = ({
 }: TaskDetails) =>
   [
     span,
+    left,
     when,
     planned,
     repeat,

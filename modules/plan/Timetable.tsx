@@ -8,7 +8,7 @@ import { SPACE } from '@/constants/layout';
 import { MINUTE_MS } from '@/domain/days';
 import { formatDuration } from '@/domain/format';
 import type { Task } from '@/domain/records';
-import type { Span } from '@/domain/slots';
+import type { Span } from '@/domain/spans';
 import { OrderView } from '@/modules/tasks/order/OrderView';
 import { format } from '@/services/locale';
 import { ItemCard } from './ItemCard';
@@ -21,7 +21,7 @@ const TIME_WIDTH = 68;
 
 const lengthOf = ({ start, end }: Span) => formatDuration(Math.round((end - start) / MINUTE_MS));
 
-export function Schedule({ proposal: { plan, schedule, toggleLeftOut, reorder } }: { proposal: Proposal }) {
+export function Timetable({ proposal: { plan, timetable, toggleLeftOut, reorder } }: { proposal: Proposal }) {
   const limit = useDeferredValue(Infinity, FIRST_ROWS);
   const minWidth = TIME_WIDTH * useWindowDimensions().fontScale;
   const [isOrdering, setIsOrdering] = useState(false);
@@ -29,7 +29,7 @@ export function Schedule({ proposal: { plan, schedule, toggleLeftOut, reorder } 
     const item = plan.items.find(({ task }) => task.id === id);
     return item ? describeTimes(item, format) : '';
   }
-  if (schedule.length === 0 && !isOrdering) return null;
+  if (timetable.length === 0 && !isOrdering) return null;
   return (
     <>
       <SectionHeader
@@ -38,7 +38,7 @@ export function Schedule({ proposal: { plan, schedule, toggleLeftOut, reorder } 
           plan.items.length > 1 && <Button kind="quiet" label="Reorder" onPress={() => setIsOrdering(true)} />
         }
       />
-      {schedule.slice(0, limit).map((row) => (
+      {timetable.slice(0, limit).map((row) => (
         <View key={row.key} style={styles.row}>
           <View accessible style={[styles.times, { minWidth }]}>
             <Text variant="label" tone={row.kind === 'work' ? 'text' : 'muted'}>

@@ -1,0 +1,132 @@
+import { type Occurrence, occurrencesIn } from '../blocks/recurrence';
+import { isAnswered } from '../blocks/released';
+import { type Day, dayOf, shiftDay } from '../days';
+import type { FocusSession, Task, TimeBlock } from '../records';
+import { rememberingFor } from '../remembering';
+import { hasGoneOnFrom, isCatchingUp } from '../schedule/series';
+import { GRID_MIN, type Span, lengthMinOf, overlaps, roundUp, sumOf } from '../spans';
+import { instantOf } from '../stamps';
+
+/** A block of a task's that the user has not ticked yet. */
+export interface Sitting extends Occurrence {
+  /** Its length, less what the timer has counted towards it. */
+  openMin: number;
+}
+
+export interface Progress {
+  /** Ticked work and the timer's rounds, each minute once. */
+  doneMin: number;
+  /** 0 with no estimate, and once it is used up. */
+  leftMin: number;
+  doneByDay: ReadonlyMap<Day, number>;
+  /** From a week ago until tomorrow, earliest first. */
+  sittings: Sitting[];
+}
+
+export type ProgressOf = (task: Task) => Progress;
+
+/** What a task with no estimate, or none left, is taken to need. */
+export const ROUGH_MIN = 15;
+const DAYS_ASKED_ABOUT = 7;
+const NO_PROGRESS = { doneMin: 0, doneByDay: new Map<Day, number>(), sittings: [] };
+
+export const expectedMinutes = ({ estimateMin }: Task) => roundUp(estimateMin || ROUGH_MIN, GRID_MIN);
+export const neededMinutes = ({ leftMin }: Progress) => roundUp(leftMin || ROUGH_MIN, GRID_MIN);
+export const isUsedUp = (task: Task, { leftMin }: Progress) => Boolean(task.estimateMin) && leftMin === 0;
+
+/** From when the timer's rounds count towards a sitting, even if they lie outside it. */
+export const opensAt = ({ block, start }: Occurrence) =>
+  block.plannedAt ? Math.min(start, instantOf(block.plannedAt)) : start;
+
+/** Takes the minutes out of what each still has open, in turn. Gives those that are left. */
+function fill(rooms: { openMin: number }[], minutes: number): number {
+  return rooms.reduce((rest, room) => {
+    const taken = Math.min(rest, room.openMin);
+    room.openMin -= taken;
+    return rest - taken;
+  }, minutes);
+}
+
+function tally(task: Task, sessions: readonly FocusSession[], blocks: readonly TimeBlock[], today: Day) {
+  const sittings = occurrencesIn(blocks, {
+    first: shiftDay(today, -DAYS_ASKED_ABOUT),
+    last: shiftDay(today, 1),
+  })
+    .filter(
+      (one) =>
+        !isAnswered(task, one) &&
+        !(one.block.recurrence && (one.day < today || hasGoneOnFrom(task, one.day))),
+    )
+    .map((one): Sitting => ({ ...one, openMin: lengthMinOf(one) }));
+  const doneByDay = new Map<Day, number>();
+  const add = (day: Day, minutes: number) => doneByDay.set(day, (doneByDay.get(day) ?? 0) + minutes);
+  const ticked = (task.workLog ?? []).map(({ day, minutes, from, until }) => {
+    add(day, minutes);
+    return { start: instantOf(from), end: instantOf(until), openMin: minutes };
+  });
+
+  for (const session of sessions) {
+    const round: Span = { start: instantOf(session.start), end: instantOf(session.end) };
+    const day = dayOf(round.start);
+    const inside = sittings.filter(
+      (one) => overlaps(one, round) || (one.block.id === session.blockId && one.day === day),
+    );
+    const unticked =
+      inside.length > 0
+        ? session.minutes
+        : fill(
+            ticked.filter((one) => overlaps(one, round)),
+            session.minutes,
+          );
+    add(day, unticked);
+    fill(
+      inside.length > 0 ? inside : sittings.filter((one) => one.day === day && opensAt(one) < round.end),
+      unticked,
+    );
+  }
+  return { doneMin: sumOf([...doneByDay.values()], Number), doneByDay, sittings };
+}
+
+function groupedBy<T>(records: readonly T[], keyOf: (record: T) => string | null) {
+  const groups = new Map<string, T[]>();
+  for (const record of records) {
+    const key = keyOf(record);
+    if (key !== null && !groups.get(key)?.push(record)) groups.set(key, [record]);
+  }
+  return groups;
+}
+
+const blocksByTask = rememberingFor((blocks: readonly TimeBlock[]) =>
+  groupedBy(blocks, ({ taskId }) => taskId),
+);
+/** A session counts for its task, or else for its block's. */
+const sessionsByOwner = rememberingFor((sessions: readonly FocusSession[]) =>
+  groupedBy(sessions, ({ taskId, blockId }) => taskId ?? blockId),
+);
+
+/** Today's occurrence of a series has none of the work that went into a missed one. */
+function since(day: Day, progress: ReturnType<typeof tally>) {
+  const doneByDay = new Map([...progress.doneByDay].filter(([one]) => one >= day));
+  return {
+    doneMin: sumOf([...doneByDay.values()], Number),
+    doneByDay,
+    sittings: progress.sittings.filter((one) => one.day >= day),
+  };
+}
+
+export function progressReader(
+  sessions: readonly FocusSession[],
+  blocks: readonly TimeBlock[],
+  today: Day,
+): ProgressOf {
+  return rememberingFor((task: Task): Progress => {
+    const own = blocksByTask(blocks).get(task.id) ?? [];
+    const rounds = task.estimateMin
+      ? [task, ...own].flatMap(({ id }) => sessionsByOwner(sessions).get(id) ?? [])
+      : [];
+    const all =
+      own.length + rounds.length > 0 || task.workLog ? tally(task, rounds, own, today) : NO_PROGRESS;
+    const progress = isCatchingUp(task) ? since(today, all) : all;
+    return { ...progress, leftMin: Math.max(0, (task.estimateMin ?? 0) - progress.doneMin) };
+  });
+}

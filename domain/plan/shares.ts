@@ -1,0 +1,96 @@
+import { type Day, dayOf, daysBetween } from '../days';
+import { scheduleOf } from '../schedule/schedule';
+import { GRID_MIN, between, minutesIn, nextOnGrid, roundUp, sumOf } from '../spans';
+import { instantOf } from '../stamps';
+import type { Agenda } from './agenda';
+import { type DayTime, todayAsItBegan, workableMinutes } from './freeTime';
+import { type Paced, sharesOf, wholeShare } from './pace';
+import { type Want, endOf, isResting } from './wants';
+
+/** Deadlines that were finished today still count, or finishing one would hand its time to the others. */
+function finishedWants({ finishedToday, progressOf, today }: Agenda): Want[] {
+  return finishedToday.flatMap((task) => {
+    const schedule = scheduleOf(task);
+    if (schedule.kind !== 'by' || schedule.due.day < today || !task.estimateMin) return [];
+    const { leftMin, doneByDay } = progressOf(task);
+    return {
+      task,
+      kind: 'deadline',
+      due: schedule.due,
+      start: schedule.start,
+      needMin: leftMin,
+      coveredMin: doneByDay.get(today) ?? 0,
+      share: undefined,
+    };
+  });
+}
+
+/** Each deadline's whole share of `day`, whatever has been done of it. `times` begins with that day. */
+export function pacedShares(
+  agenda: Agenda,
+  wants: readonly Want[],
+  day: Day,
+  times: readonly DayTime[],
+): Map<Want, number> {
+  const [first] = times as [DayTime];
+  const began = day === agenda.today ? todayAsItBegan(agenda, first) : first;
+  const wholeDayMin = workableMinutes(began.free, began);
+  const capacityOf = (time: DayTime, until = Infinity) =>
+    time.isPlanningDay
+      ? Math.max(
+          0,
+          workableMinutes(between(time.free, -Infinity, until), time) -
+            (time === began ? 0 : time.settledChoreMin),
+        )
+      : 0;
+  const days = [began, ...times.slice(1)];
+  const capacities = days.map((time) => capacityOf(time));
+
+  const deadlines = wants
+    .filter(
+      ({ kind, due, task }) =>
+        kind !== 'chore' && due.day >= day && due.day <= agenda.last && scheduleOf(task).kind === 'by',
+    )
+    .concat(day === agenda.today ? finishedWants(agenda).filter(({ due }) => due.day <= agenda.last) : [])
+    .map((want) => ({ want, end: want.due.instant ?? Infinity }))
+    .sort(
+      (a, b) => daysBetween(b.want.due.day, a.want.due.day) || Number(a.end > b.end) - Number(a.end < b.end),
+    )
+    .map(({ want }) => want);
+  const minutesOf = (want: Want) => roundUp(want.needMin + want.coveredMin, GRID_MIN);
+  const paced = deadlines.map((want): Paced => {
+    const { task, kind, start, due } = want;
+    const isOpenToday =
+      kind !== 'coming' &&
+      Boolean(task.estimateMin) &&
+      (start === null ? !isResting(want, day) : start <= day);
+    const lastDay = daysBetween(day, due.day);
+    return {
+      ...{ minutes: minutesOf(want), isStarted: start !== null || due.day === day },
+      capacities: isOpenToday
+        ? [...capacities.slice(0, lastDay), capacityOf(days[lastDay] as DayTime, endOf(due))]
+        : [],
+    };
+  });
+  const shares = sharesOf(paced, { freeMin: minutesIn(began.free), workableMin: capacities[0] ?? 0 });
+  const indexes = new Map(deadlines.map((want, index) => [want, index]));
+
+  function shareOf(want: Want): number {
+    const { task, kind, start, due } = want;
+    // It comes first in the day, but leaves the others their shares, or one miss would bring on the next.
+    if (kind === 'missed')
+      return Math.min(minutesOf(want), wholeShare(wholeDayMin - sumOf(shares, Number), minutesOf(want)));
+    if (kind !== 'deadline' || due.day === day) return minutesOf(want);
+    const isStarted = start !== null && start <= day;
+    if (!task.estimateMin) return isStarted ? minutesOf(want) : 0;
+    const share = shares[indexes.get(want) ?? -1] ?? 0;
+    // One that is moved to the day is on it, even a day off. Out of sight, a started one goes on a little each day.
+    if (start === day || (isStarted && began.isPlanningDay && !indexes.has(want)))
+      return wholeShare(share, minutesOf(want));
+    const madeAt = share > 0 ? instantOf(task.createdAt) : 0;
+    return dayOf(madeAt) === day
+      ? Math.min(share, workableMinutes(between(began.free, nextOnGrid(madeAt)), began))
+      : share;
+  }
+  return new Map(wants.filter(({ kind }) => kind !== 'coming').map((want) => [want, shareOf(want)]));
+}
