@@ -33,6 +33,11 @@ const SHORTEST_PART_MIN = 30;
 function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
   const taken = [...worked];
   const spans = pieces.map((): Span[] => []);
+  const gapsNow = () => ({
+    all: without(free, taken),
+    outsideLunch: without(free, lunch ? [...taken, lunch] : taken),
+  });
+  let gaps = gapsNow();
 
   /** How long the user will have worked without a break by `start`. */
   function runBefore(start: number): { minutes: number; end: number; wasLong: boolean } {
@@ -66,12 +71,8 @@ function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
   ): Span | undefined {
     const wanted =
       left <= LONGEST_SITTING_MIN ? left : Math.min(LONGEST_SITTING_MIN, left - SHORTEST_PART_MIN);
-    const gaps = between(
-      without(free, lunch && givesWay !== 'lunch' ? [...taken, lunch] : taken),
-      -Infinity,
-      lastOnGrid(dueAt),
-    );
-    for (const whole of gaps) {
+    const open = givesWay === 'lunch' ? gaps.all : gaps.outsideLunch;
+    for (const whole of dueAt === Infinity ? open : between(open, -Infinity, lastOnGrid(dueAt))) {
       const gap = givesWay === 'nothing' ? rested(whole, Math.min(wanted, lengthMinOf(whole))) : whole;
       const minutes = Math.min(wanted, lengthMinOf(gap));
       if (minutes >= Math.min(shortest, wanted)) return spanFrom(gap.start, minutes);
@@ -90,9 +91,12 @@ function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
       if (!next) break;
       own.push(next);
       taken.push(next);
+      gaps = gapsNow();
     }
-    if (isWholeOrNothing && minutes <= LONG_MIN && minutesIn(own) < minutes)
+    if (isWholeOrNothing && minutes <= LONG_MIN && own.length > 0 && minutesIn(own) < minutes) {
       taken.length -= own.splice(0).length;
+      gaps = gapsNow();
+    }
     own.sort((a, b) => a.start - b.start);
   }
   return { spans, place };

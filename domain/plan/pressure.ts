@@ -39,7 +39,9 @@ export function shortfallsOf(demands: readonly Demand[], days: readonly Supply[]
   return demands.map((demand) => {
     let left = demand.minutes;
     for (let day = demand.firstDay; day <= demand.lastDay && left > 0; day += 1) {
-      const given = Math.max(0, Math.min(left, reachOf(demand, day, days[day] as Supply) - (used[day] ?? 0)));
+      const supply = days[day] as Supply;
+      if (used[day] === supply.minutes) continue;
+      const given = Math.max(0, Math.min(left, reachOf(demand, day, supply) - (used[day] ?? 0)));
       used[day] = (used[day] ?? 0) + given;
       left -= given;
     }

@@ -1,5 +1,5 @@
 import type { Task } from '../records';
-import { occurrenceFor } from '../schedule/series';
+import type { Due } from '../schedule/due';
 import { between, minutesIn, nextOnGrid, sumOf } from '../spans';
 import type { Agenda } from './agenda';
 import type { Sitting } from './progress';
@@ -9,6 +9,8 @@ import type { Workload } from './workload';
 /** A deadline that no plan can meet. */
 export interface Risk {
   task: Task;
+  /** Later than the task's own for an occurrence that its series will bring. */
+  due: Due;
   needMin: number;
   shortMin: number;
   /** It is safe if the sittings that nobody has ticked were done. */
@@ -40,7 +42,8 @@ export function risksOf(
   return [...feared]
     .filter(([{ task }]) => named.size < named.add(task.id).size)
     .map(([want, shortMin]) => ({
-      task: want.kind === 'coming' ? occurrenceFor(want.task, want.due.day) : want.task,
+      task: want.task,
+      due: want.due,
       needMin: want.needMin - onNow(want),
       shortMin,
       isInDoubt: !hoped.has(want),

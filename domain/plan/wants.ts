@@ -1,5 +1,6 @@
 import { DAY_MINUTES, type Day, dayOf, instantAt, shiftDay } from '../days';
 import type { Share, Task } from '../records';
+import { rememberingFor } from '../remembering';
 import { fitsBefore } from '../repeat/series';
 import type { Due } from '../schedule/due';
 import { scheduleOf } from '../schedule/schedule';
@@ -38,8 +39,7 @@ export const endOf = ({ day, instant }: Due) => instant ?? instantAt(day, DAY_MI
 
 /** A block under way counts whole, and one after the deadline is no help. */
 function bookedFor(agenda: Agenda, task: Task, { day, now }: View, reach: { from: number; until: number }) {
-  const own = bookingsOf(agenda).get(task.id);
-  if (!own) return { all: 0, onDay: 0 };
+  const own = bookingsOf(agenda).get(task.id) ?? [];
   const { sittings } = agenda.progressOf(task);
   const ahead = own.filter(({ end, start }) => end > now && start >= reach.from);
   const minutesOf = (one: (typeof own)[number]) =>
@@ -65,14 +65,16 @@ function wantOf(agenda: Agenda, task: Task, view: View): Want | null {
   )
     return null;
   const { due } = schedule;
-  const isAhead = schedule.kind === 'by' && endOf(due) > Math.max(now, instantAt(day));
+  const isAhead = schedule.kind === 'by' && (due.day > day || (due.day === day && endOf(due) > now));
   const progress = agenda.progressOf(task);
-  const booked = bookedFor(agenda, task, view, {
-    from: -Infinity,
-    until: isAhead ? endOf(due) : task.repeat ? instantAt(day, DAY_MINUTES) : Infinity,
-  });
+  const until = () => (isAhead ? endOf(due) : task.repeat ? instantAt(day, DAY_MINUTES) : Infinity);
+  const booked = bookingsOf(agenda).has(task.id)
+    ? bookedFor(agenda, task, view, { from: -Infinity, until: until() })
+    : { all: 0, onDay: 0 };
   return {
-    ...{ task, due, kind: schedule.kind === 'on' ? 'chore' : isAhead ? 'deadline' : 'missed' },
+    task,
+    due,
+    kind: schedule.kind === 'on' ? 'chore' : isAhead ? 'deadline' : 'missed',
     start: schedule.kind === 'by' ? schedule.start : null,
     needMin: Math.max(0, neededMinutes(progress) - booked.all - (doneBefore?.get(task.id) ?? 0)),
     coveredMin: (progress.doneByDay.get(day) ?? 0) + booked.onDay,
@@ -104,11 +106,12 @@ export function wantsOf(agenda: Agenda, view: View): Want[] {
   return wants;
 }
 
-/** A series' next occurrence is not begun on the day that the last was finished, nor while the day has one of its own. */
+const hasOneTheDayBefore = rememberingFor(
+  ({ repeat }: Task) => repeat !== null && fitsBefore(repeat, shiftDay(repeat.start, -1)),
+);
+
+/** A series' next occurrence is not begun on the day that the last was finished, nor early if it comes day after day. */
 export function isResting({ task, due }: Want, day: Day): boolean {
   if (!task.repeat || due.day <= day) return false;
-  return (
-    (task.followsId !== null && dayOf(instantOf(task.createdAt)) === day) ||
-    fitsBefore(task.repeat, shiftDay(due.day, -1))
-  );
+  return (task.followsId !== null && dayOf(instantOf(task.createdAt)) === day) || hasOneTheDayBefore(task);
 }

@@ -1,6 +1,5 @@
 import type { Day } from '../days';
 import { type Format, formatDuration } from '../format';
-import { dueOf } from '../schedule/due';
 import { dueInPhrase } from '../schedule/wording';
 import type { Progress } from './progress';
 import type { Risk } from './risks';
@@ -21,13 +20,12 @@ export function describeLeft({ leftMin, doneMin }: Pick<Progress, 'leftMin' | 'd
 
 /** Where a sitting has not been ticked, it says only what holds if that was not done. */
 export function describeRisk(
-  { task, needMin, shortMin, isInDoubt, hasDoubts }: Risk,
+  { task, due, needMin, shortMin, isInDoubt, hasDoubts }: Risk,
   today: Day,
   format: Format,
 ) {
-  const due = dueOf(task);
   const room = shortMin < needMin ? `only ${formatDuration(needMin - shortMin)} is` : 'no time is';
-  const need = `${task.estimateMin ? '' : 'about '}${formatDuration(needMin)} left, ${due ? dueInPhrase(due, today, format) : ''}, and ${room} free for it.`;
+  const need = `${task.estimateMin ? '' : 'about '}${formatDuration(needMin)} left, ${dueInPhrase(due, today, format)}, and ${room} free for it.`;
   if (isInDoubt)
     return {
       headline: `Still on track? ${task.title}`,

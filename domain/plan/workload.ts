@@ -107,7 +107,7 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
       want.kind !== 'coming' ? 0 : want.due.day === day ? want.needMin : (musts.get(want) ?? 0),
     ),
     shortfalls(assumed) {
-      const hoped = assumed && short.some(Boolean) && demandsIf(assumed);
+      const hoped = assumed && short.some(Boolean) && live.some(assumed) && demandsIf(assumed);
       return hoped ? byWant(hoped, shortfallsOf(hoped, supply)) : byWant(demands, short);
     },
   };

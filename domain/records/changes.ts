@@ -7,6 +7,7 @@ import {
   type RecordTypes,
   type Settings,
   type TimerRun,
+  indexesOf,
 } from './index';
 
 export interface Identified {
@@ -38,6 +39,8 @@ export interface Applied {
   data: Data;
   /** The records that were added or changed, as they now are. */
   written: Partial<Collections>;
+  /** Those that were changed or removed, as they were. */
+  replaced: Partial<Collections>;
   /** Takes the edit back, and leaves alone what was edited since. What the device noted, or `replace` did, stays. */
   inverse: Changes;
 }
@@ -55,25 +58,29 @@ function applyToCollection<T extends Identified>(before: T[], change: Collection
   const removed = new Set(remove);
   const touched = new Set([...additions.keys(), ...patches.keys(), ...removed]);
 
-  const written: T[] = [];
+  const [written, replaced]: [T[], T[]] = [[], []];
   const inverse: Required<CollectionChange<T>> = { put: [], reinsert: [], patch: [], remove: [] };
-  if (touched.size === 0) return { records: before, written, inverse };
+  if (touched.size === 0) return { records: before, written, replaced, inverse };
   function write(base: T) {
     const record = { ...base, ...patches.get(base.id) };
     written.push(record);
     return record;
   }
 
-  const records: T[] = [];
-  before.forEach((record, index) => {
-    if (!touched.has(record.id)) return records.push(record);
+  let records = before.slice();
+  for (const index of indexesOf(before, touched)) {
+    const record = before[index] as T;
     const [replacement, fields] = [additions.get(record.id), patches.get(record.id)];
     additions.delete(record.id);
-    if (removed.has(record.id)) return inverse.reinsert.push({ record, index });
-    if (replacement) inverse.put.push(record);
-    else if (fields) inverse.patch.push({ ...sameFieldsOf(record, fields), id: record.id });
-    return records.push(write(replacement ?? record));
-  });
+    replaced.push(record);
+    if (removed.has(record.id)) inverse.reinsert.push({ record, index });
+    else {
+      if (replacement) inverse.put.push(record);
+      else if (fields) inverse.patch.push({ ...sameFieldsOf(record, fields), id: record.id });
+      records[index] = write(replacement ?? record);
+    }
+  }
+  if (inverse.reinsert.length > 0) records = records.filter(({ id }) => !removed.has(id));
 
   const merged: T[] = [];
   let kept = 0;
@@ -89,19 +96,30 @@ function applyToCollection<T extends Identified>(before: T[], change: Collection
     }
     inverse.remove.push(record.id);
   }
-  return { records: merged.length === 0 ? records : merged.concat(records.slice(kept)), written, inverse };
+  return {
+    records: merged.length === 0 ? records : merged.concat(records.slice(kept)),
+    written,
+    replaced,
+    inverse,
+  };
 }
 
 /** Lays `changes` on `before`, unchecked. Writes go through `commit`. */
 export function applyChanges(before: Data, changes: Changes): Applied {
-  const applied: Applied = { data: { ...before, ...changes.replace }, written: {}, inverse: {} };
+  const applied: Applied = {
+    data: { ...before, ...changes.replace },
+    written: {},
+    replaced: {},
+    inverse: {},
+  };
   const { data } = applied;
   for (const name of COLLECTIONS) {
     const change = changes[name];
     if (!change) continue;
-    const { records, written, inverse } = applyToCollection<Identified>(data[name], change);
+    const { records, written, replaced, inverse } = applyToCollection<Identified>(data[name], change);
     Object.assign(data, { [name]: records });
     Object.assign(applied.written, { [name]: written });
+    Object.assign(applied.replaced, { [name]: replaced });
     Object.assign(applied.inverse, { [name]: inverse });
   }
   if (changes.settings) {

@@ -110,11 +110,19 @@ export function findById<T extends { id: string }>(records: readonly T[], id: st
   return id ? records.find((record) => record.id === id) : undefined;
 }
 
+/** Where the records with these ids are, in order. It looks from the end, where those in use mostly are. */
+export function indexesOf(records: readonly { id: string }[], ids: ReadonlySet<string>): number[] {
+  const indexes: number[] = [];
+  for (let index = records.length - 1, left = ids.size; index >= 0 && left > 0; index -= 1) {
+    if (!ids.has((records[index] as { id: string }).id)) continue;
+    indexes.push(index);
+    left -= 1;
+  }
+  return indexes.reverse();
+}
+
 /** The records that have the ids of `wanted`, as they are now, in their stored order. */
-export function latestOf<T extends { id: string }>(
+export const latestOf = <T extends { id: string }>(
   records: readonly T[],
   wanted: readonly { id: string }[],
-): T[] {
-  const ids = new Set(wanted.map(({ id }) => id));
-  return records.filter(({ id }) => ids.has(id));
-}
+): T[] => indexesOf(records, new Set(wanted.map(({ id }) => id))).map((index) => records[index] as T);

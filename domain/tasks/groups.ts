@@ -1,5 +1,6 @@
-import { type Day, dayOf } from '../days';
+import { type Day, dayOf, shiftDay } from '../days';
 import type { Task } from '../records';
+import { rememberingFor } from '../remembering';
 import { scheduleOf } from '../schedule/schedule';
 import { todaysOccurrence } from '../schedule/series';
 import { dayWithin, instantOf } from '../stamps';
@@ -54,10 +55,21 @@ const inListOrder = (a: Placing, b: Placing) =>
 export const compareDays = (a: Task, b: Task) => inDayOrder(placingOf(a), placingOf(b));
 export const compareByDate = (a: Task, b: Task) => inListOrder(placingOf(a), placingOf(b));
 
+/** The open tasks, and those finished near the day or later. This is the one pass over all tasks at each change. */
+const activeOn = rememberingFor((tasks: readonly Task[], day: Day) => {
+  const [earliest, active] = [shiftDay(day, -2), [] as Task[]];
+  for (let index = 0; index < tasks.length; index += 1) {
+    const { status, completedAt } = tasks[index] as Task;
+    if (status === 'open' || (completedAt !== null && completedAt >= earliest))
+      active.push(tasks[index] as Task);
+  }
+  return active;
+});
+
 /** A series that is behind has two rows: the one that was missed, and today's. */
 export function groupOpenTasks(tasks: readonly Task[], today: Day): OpenGroups {
   const groups: OpenGroups = { overdue: [], today: [], upcoming: [], undated: [] };
-  const open = tasks.filter((task) => task.status === 'open');
+  const open = activeOn(tasks, today).filter((task) => task.status === 'open');
   const todays = open.filter((task) => task.repeat).flatMap((task) => todaysOccurrence(task, today) ?? []);
   for (const { task, day } of open.concat(todays).map(placingOf).sort(inListOrder)) {
     groups[day === '' ? 'undated' : day < today ? 'overdue' : day === today ? 'today' : 'upcoming'].push(
@@ -103,5 +115,7 @@ export function newestDoneFirst(tasks: readonly Task[], most = Infinity): Task[]
 /** Goes by when a task was finished, whenever it was due. */
 export function doneOn(tasks: readonly Task[], day: Day): Task[] {
   const isOnDay = dayWithin({ first: day, last: day });
-  return newestDoneFirst(tasks.filter((task) => task.status === 'done' && isOnDay(task.completedAt)));
+  return newestDoneFirst(
+    activeOn(tasks, day).filter((task) => task.status === 'done' && isOnDay(task.completedAt)),
+  );
 }

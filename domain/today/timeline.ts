@@ -54,10 +54,9 @@ function entryRows(entries: readonly Entry[]) {
   }));
 }
 
-/** Folding the past hides what is over, but leaves each open task its last row. */
+/** Folding the past hides what is over, but no open task. */
 function outsideThePast(entries: readonly Entry[], now: number) {
-  const lastOfTask = new Map(entries.map((entry) => [entry.task, entry]));
-  return entries.filter((entry) => entry.end > now || (entry.task && lastOfTask.get(entry.task) === entry));
+  return entries.filter((entry) => entry.end > now || entry.task);
 }
 
 /**

@@ -99,7 +99,7 @@ function blockChanges(
 
 /** `draft` is `changes` laid on `before`. What the changes set themselves stands. */
 export function whatFollows(before: Data, draft: Applied, changes: Changes, now: number): Changes {
-  const turns = turnsOf(before, draft, changes);
+  const turns = turnsOf(draft, changes);
   const { patch, remove, removed } = blockChanges(before, draft, changes, turns, now);
   const lapsed = [...turns.values()].flatMap(({ before: was, after }) =>
     was && after ? patchOf(after.id, lapsedFields(was, after)) : [],

@@ -1,4 +1,4 @@
-import { type Data, type Task, latestOf } from '../records';
+import type { Task } from '../records';
 import type { Applied, Changes } from '../records/changes';
 
 /** What a write did to one task. */
@@ -12,15 +12,14 @@ export interface Turn {
   heirId: string | undefined;
 }
 
-export function turnsOf(data: Data, { written }: Applied, changes: Changes): Map<string | null, Turn> {
+export function turnsOf({ written, replaced }: Applied, changes: Changes): Map<string | null, Turn> {
   const now = new Map((written.tasks ?? []).map((task) => [task.id, task]));
-  const touched = [...now.values(), ...(changes.tasks?.remove ?? []).map((id) => ({ id }))];
   const binned = new Set(written.deletedTasks?.map(({ id }) => id));
   const heirs = new Map(
     [...now.values()].filter(({ repeat }) => repeat).map((task) => [task.followsId, task.id]),
   );
   const turns = new Map<string | null, Turn>();
-  for (const before of touched.length === 0 ? [] : latestOf(data.tasks, touched)) {
+  for (const before of replaced.tasks ?? []) {
     const after = now.get(before.id);
     const earlier = now.get(before.followsId ?? '');
     const heirId =

@@ -8,6 +8,8 @@ const MARK_SIZE = 12;
 /** Keeps a mark on the same line as its words. */
 const GLUE = '\u00A0';
 
+const unbroken = (words: string) => words.replaceAll(' ', GLUE);
+
 /** A row's quiet line. A repeat, a planned day or a block may take it onto a second. */
 export function DetailLine({
   span,
@@ -23,8 +25,8 @@ export function DetailLine({
 }: TaskDetails) {
   const whenTone = isLate ? 'dangerText' : 'muted';
   const parts = [
-    span,
-    left,
+    span && unbroken(span),
+    left && unbroken(left),
     (when !== '' || hasReminder) && (
       <>
         {when !== '' && (
