@@ -1,5 +1,5 @@
 import { MINUTE_MS } from '../days';
-import { type Span, between, lastOnGrid, lengthMinOf, minutesIn, spanFrom, without } from '../spans';
+import { type Span, between, lastOnGrid, lengthMinOf, minutesIn, roundUp, spanFrom, without } from '../spans';
 import { BREAK_MIN, LONGEST_SITTING_MIN } from './freeTime';
 
 // Lays a day's work into its free time.
@@ -26,9 +26,10 @@ export interface Arrangement {
   givesWay: 'nothing' | 'breaks' | 'lunch';
 }
 
-/** Work of this length stays in one piece where a gap allows, and has a break after it. */
+/** Sittings are at least this long where the work and a gap allow, and then have a break after them. */
 const LONG_MIN = 60;
 const SHORTEST_PART_MIN = 30;
+const QUARTER_MIN = 15;
 
 function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
   const taken = [...worked];
@@ -62,15 +63,14 @@ function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
     };
   }
 
-  /** The next sitting of at most `left` minutes. */
+  /** The next sitting for `left` minutes of work, which is cut into even parts. */
   function nextSitting(
     left: number,
     dueAt: number,
     givesWay: Arrangement['givesWay'],
     shortest: number,
   ): Span | undefined {
-    const wanted =
-      left <= LONGEST_SITTING_MIN ? left : Math.min(LONGEST_SITTING_MIN, left - SHORTEST_PART_MIN);
+    const wanted = Math.min(left, roundUp(left / Math.ceil(left / LONGEST_SITTING_MIN), QUARTER_MIN));
     const open = givesWay === 'lunch' ? gaps.all : gaps.outsideLunch;
     for (const whole of dueAt === Infinity ? open : between(open, -Infinity, lastOnGrid(dueAt))) {
       const gap = givesWay === 'nothing' ? rested(whole, Math.min(wanted, lengthMinOf(whole))) : whole;
@@ -86,7 +86,7 @@ function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
     const isEasy = givesWay === 'nothing';
     for (let left = minutes - minutesIn(own); left > 0; left = minutes - minutesIn(own)) {
       const next =
-        (isEasy && left <= LONG_MIN ? nextSitting(left, dueAt, givesWay, left) : undefined) ??
+        (isEasy ? nextSitting(left, dueAt, givesWay, LONG_MIN) : undefined) ??
         nextSitting(left, dueAt, givesWay, isEasy ? SHORTEST_PART_MIN : 1);
       if (!next) break;
       own.push(next);

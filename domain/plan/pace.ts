@@ -53,35 +53,35 @@ export function wholeShare(minutes: number, leftMin: number): number {
 }
 
 /**
- * `deadlines` are nearest first. The day holds what the most pressing of them needs along with all before it, and the
- * nearest take it. Small, distant work waits, unless enough of it has gathered to be worth a sitting.
+ * `deadlines` are nearest first. The day holds what the most pressing of them needs along with all before it. The
+ * nearest take most of that, and leave each of the others a sitting where they can spare it. Small, distant work
+ * waits, unless enough of it has gathered to be worth a sitting.
  */
 export function sharesOf(deadlines: readonly Paced[], day: PacedDay): number[] {
-  const [started, ripe, waiting]: [number[], number[], number[]] = [[], [], []];
-  let [demand, owed] = [0, 0];
-  deadlines.forEach(({ minutes, capacities, isStarted }, index) => {
+  let demand = 0;
+  const open = deadlines.flatMap(({ minutes, capacities, isStarted }, index) => {
     demand += minutes;
-    if (capacities.length === 0 || minutes === 0) return;
-    owed = Math.max(owed, paceOf(demand, capacities, day));
-    const isRipe = paceOf(minutes, capacities, day) >= Math.min(RIPE_MIN, minutes / 2);
-    (isRipe ? ripe : waiting).push(index);
-    if (isStarted) started.push(index);
+    if (capacities.length === 0 || minutes === 0) return [];
+    const [owed, ripeMin] = [paceOf(demand, capacities, day), Math.min(RIPE_MIN, minutes / 2)];
+    return { index, minutes, owed, isStarted, ripeMin, isRipe: paceOf(minutes, capacities, day) >= ripeMin };
   });
+  const owed = Math.max(0, ...open.map((one) => one.owed));
 
   const shares = deadlines.map(() => 0);
   let given = 0;
-  function give(index: number, minutes: number) {
-    const share = Math.min(
-      wholeShare(minutes, deadlines[index]?.minutes ?? 0),
-      Math.max(0, day.workableMin - given),
-    );
-    shares[index] = share;
-    given += share;
+  function give({ index, minutes }: (typeof open)[number], wanted: number) {
+    shares[index] = Math.min(wholeShare(wanted, minutes), Math.max(0, day.workableMin - given));
+    given += shares[index];
   }
-  for (const index of [...ripe, ...waiting]) {
-    const least = ripe.includes(index) ? Math.min(RIPE_MIN, (deadlines[index]?.minutes ?? 0) / 2) : RIPE_MIN;
-    if (owed - given >= least) give(index, owed - given);
+  const ripe = open.filter(({ isRipe }) => isRipe);
+  let keptMin = sumOf(ripe, ({ minutes }) => wholeShare(0, minutes));
+  for (const one of ripe) {
+    keptMin -= wholeShare(0, one.minutes);
+    const spare = owed - one.owed;
+    const kept = Math.min(keptMin, Math.floor(spare / SHORTEST_SHARE_MIN) * SHORTEST_SHARE_MIN);
+    if (owed - given >= one.ripeMin) give(one, owed - given - kept);
   }
-  for (const index of started) if (shares[index] === 0) give(index, 0);
+  for (const one of open) if (!one.isRipe && owed - given >= RIPE_MIN) give(one, owed - given);
+  for (const one of open) if (one.isStarted && shares[one.index] === 0) give(one, 0);
   return shares;
 }

@@ -19,7 +19,7 @@ import { type Arrangement, type Piece, arrange } from './arrange';
 import { isNothing } from './logging';
 import type { Sitting } from './progress';
 import { type Risk, risksOf } from './risks';
-import type { View } from './wants';
+import { type View, isResting } from './wants';
 import { type Job, type Load, type Workload, loadOf, workloadOf } from './workload';
 
 export interface PlanRequest {
@@ -168,7 +168,8 @@ export function planDay(agenda: Agenda, asked: PlanRequest): Plan {
   const layAll = (jobs: readonly Job[]) => lay(inOrder(jobs.filter(isListed), request));
   const plain = layAll(workload.jobs);
 
-  const takesSpare = ({ kind, task, start, share, needMin, minutes }: Job) =>
+  const takesSpare = (job: Job) => canTakeMore(job) && (job.start !== null || !isResting(job, day));
+  const canTakeMore = ({ kind, task, start, share, needMin, minutes }: Job) =>
     kind === 'deadline' && task.estimateMin && (start ?? day) <= day && !share?.isLimit && needMin > minutes;
   const [nearest] =
     plain.missingMin > 0

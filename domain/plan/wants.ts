@@ -1,7 +1,7 @@
-import { DAY_MINUTES, type Day, dayOf, instantAt, shiftDay } from '../days';
+import { DAY_MINUTES, type Day, dayOf, instantAt } from '../days';
 import type { Share, Task } from '../records';
 import { rememberingFor } from '../remembering';
-import { fitsBefore } from '../repeat/series';
+import { firstFittingDay } from '../repeat/days';
 import type { Due } from '../schedule/due';
 import { scheduleOf } from '../schedule/schedule';
 import { between, minutesIn, sumOf } from '../spans';
@@ -106,12 +106,13 @@ export function wantsOf(agenda: Agenda, view: View): Want[] {
   return wants;
 }
 
-const hasOneTheDayBefore = rememberingFor(
-  ({ repeat }: Task) => repeat !== null && fitsBefore(repeat, shiftDay(repeat.start, -1)),
-);
+const hasTurnFirst = rememberingFor(({ repeat }: Task, day: Day) => {
+  const isPlain = repeat !== null && !repeat.afterDone && repeat.every === 1 && repeat.unit !== 'year';
+  return isPlain && firstFittingDay(repeat, day) < repeat.start;
+});
 
-/** A series' next occurrence is not begun on the day that the last was finished, nor early if it comes day after day. */
+/** A series' next occurrence is not begun until the turn before it is over, nor on the day that one was finished. */
 export function isResting({ task, due }: Want, day: Day): boolean {
   if (!task.repeat || due.day <= day) return false;
-  return (task.followsId !== null && dayOf(instantOf(task.createdAt)) === day) || hasOneTheDayBefore(task);
+  return hasTurnFirst(task, day) || (task.followsId !== null && dayOf(instantOf(task.createdAt)) === day);
 }

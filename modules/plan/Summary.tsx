@@ -51,7 +51,7 @@ export function Summary({ proposal, onMove }: { proposal: Proposal; onMove(waiti
       )}
       {spare && (
         <Offer
-          text={`${nameSome([spare.task])}, the nearest deadline, ${request.usesSpare ? 'gets' : 'could get'} ${formatDuration(spare.minutes)} more.`}
+          text={`${nameSome([spare.task])} ${request.usesSpare ? 'gets' : 'could get'} ${formatDuration(spare.minutes)} more.`}
           label={request.usesSpare ? 'Keep spare time free' : 'Use spare time'}
           onPress={toggleSpare}
         />
