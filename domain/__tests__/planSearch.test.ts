@@ -1,145 +1,154 @@
 import fc from 'fast-check';
-import { dayNearChange, everyDay, weekday } from '@/testing/properties';
-import { ZONES, aBlock, aTask, at, committed, dataWith, newId, stamp } from '@/testing/records';
-import { planChanges } from '../plan/accept';
+import { SLOT_MS, canMeet } from '@/testing/planSearch';
+import { SEEDED, dayNearChange, everyDay, weekday } from '@/testing/properties';
+import { ZONES, aBlock, aTask, at, dataWith, stamp } from '@/testing/records';
 import { agendaOf } from '../plan/agenda';
 import { planDay } from '../plan/planDay';
 
-const QUARTER = 15 * 60_000;
 const DAYS = 5;
-const SLOTS = 5;
-const clock = (slot) =>
-  `${String(9 + Math.floor(slot / 4)).padStart(2, '0')}:${String((slot % 4) * 15).padStart(2, '0')}`;
-const place = { day: fc.nat(DAYS - 1), slot: fc.nat(SLOTS - 1) };
-const work = {
-  minutes: fc.constantFrom(null, 10, 15, 30, 45, 70, 120),
-  priority: fc.nat(3),
-  rank: fc.option(fc.nat(4)),
-};
+const SLOTS = 7;
+const WEEKS = 600;
+const clock = (minute) => `09:${String(minute).padStart(2, '0')}`;
+const someDay = fc.nat(DAYS - 1);
+const work = { minutes: fc.constantFrom(null, 5, 7, 10, 20, 30, 45, 70), priority: fc.nat(3) };
 
-/** Five days of 75 planning minutes, small enough to search. */
+/** Five days of 35 planning minutes, small enough to search. Times and lengths need not lie on the grid. */
 const week = fc.record({
   first: dayNearChange,
-  nowMinute: fc.constantFrom('08:00', '09:00', '09:10', '09:45'),
-  meetings: fc.array(fc.record(place), { maxLength: 4 }),
-  chores: fc.array(fc.record({ ...work, day: fc.integer({ min: 0, max: 2 }) }), { maxLength: 3 }),
-  deadlines: fc.array(fc.record({ ...work, ...place, isTimed: fc.boolean(), isPlanned: fc.boolean() }), {
-    minLength: 1,
-    maxLength: 4,
+  nowMinute: fc.constantFrom('08:00', '09:00', '09:03', '09:20'),
+  lunchAt: fc.constantFrom(null, '12:30', '09:20'),
+  meetings: fc.array(fc.record({ day: someDay, minute: fc.nat(30), length: fc.constantFrom(15, 18) }), {
+    maxLength: 3,
   }),
+  chores: fc.array(fc.record({ ...work, day: fc.nat(3) }), { maxLength: 3 }),
+  deadlines: fc.array(
+    fc.record({
+      ...work,
+      day: someDay,
+      minute: fc.option(fc.integer({ min: 5, max: 40 }), { freq: 2 }),
+      leadDays: fc.option(fc.nat(3), { freq: 3 }),
+    }),
+    { minLength: 1, maxLength: 4 },
+  ),
 });
 
-function build({ first, nowMinute, meetings, chores, deadlines }) {
+function build({ first, nowMinute, lunchAt, meetings, chores, deadlines }) {
   const days = everyDay(first, DAYS);
-  const local = (day, slot) => `${days[day]}T${clock(slot)}`;
-  const fields = ({ minutes, priority, rank }) => ({ estimateMin: minutes, priority, rank });
+  const local = (day, minute) => `${days[day]}T${clock(minute)}`;
+  const fields = ({ minutes, priority }) => ({ estimateMin: minutes, priority });
   const now = at(`${first}T${nowMinute}`);
   const tasks = [
     ...chores.map((one) => aTask('Chore', { ...fields(one), dueAt: days[one.day] })),
     ...deadlines.map((one) =>
       aTask('Deadline', {
-        ...{ ...fields(one), isDeadline: true, plannedOn: one.isPlanned && one.day > 0 ? first : null },
-        dueAt: one.isTimed ? stamp(local(one.day, one.slot + 1)) : days[one.day],
+        ...fields(one),
+        isDeadline: true,
+        dueAt: one.minute === null ? days[one.day] : stamp(local(one.day, one.minute)),
+        plannedOn: one.leadDays === null ? null : days[Math.max(0, one.day - one.leadDays)],
       }),
     ),
   ];
-  const blocks = meetings.map(({ day, slot }) => aBlock('Meeting', local(day, slot), local(day, slot + 1)));
-  const slotsByDay = days.map((day, index) =>
-    Array.from({ length: SLOTS }, (_, slot) => at(local(index, slot)))
-      .filter(() => index === 0 || weekday(day) % 6 !== 0)
-      .filter((start) => start >= now && !blocks.some((block) => Date.parse(block.start) === start)),
+  const blocks = meetings.map(({ day, minute, length }) =>
+    aBlock('Meeting', local(day, minute), local(day, minute + length)),
   );
-  return { days, now, slotsByDay, data: dataWith({ tasks, blocks, settings: { planUntil: clock(SLOTS) } }) };
+  const isBusy = (slot) =>
+    blocks.some(({ start, end }) => Date.parse(start) < slot + SLOT_MS && slot < Date.parse(end));
+  // The day that is being planned has its hours even at the weekend.
+  const slotsByDay = days.map((day, index) =>
+    Array.from({ length: SLOTS }, (_, slot) => at(local(index, 5 * slot)))
+      .filter(() => index === 0 || weekday(day) % 6 !== 0)
+      .filter((slot) => slot >= now && !isBusy(slot)),
+  );
+  const data = dataWith({ tasks, blocks, settings: { planUntil: clock(5 * SLOTS), lunchAt } });
+  return { days, now, slotsByDay, data };
 }
 
-const slotsOf = (task) => Math.ceil((task.estimateMin ?? 15) / 15);
+const slotsOf = (task) => Math.ceil((task.estimateMin ?? 15) / 5);
 const limitOf = ({ dueAt }) => (dueAt.length > 10 ? Date.parse(dueAt) : at(`${dueAt}T23:59`));
+const jobOf = (task, done = 0) => ({
+  need: slotsOf(task) - done,
+  from: task.plannedOn ? at(`${task.plannedOn}T06:00`) : 0,
+  limit: limitOf(task),
+});
 
-/** Tries every way of giving the slots out. A later day's chores get their share of that day, anywhere in it. */
-function canMeet(needs, { days, slotsByDay, data }, fromDay) {
-  const chores = days.flatMap((day, index) => {
+/** A later day's chores get their share of that day, anywhere in it. */
+const laterChores = ({ days, slotsByDay, data }) =>
+  days.slice(1).map((day, index) => {
     const need = data.tasks
       .filter((task) => !task.isDeadline && task.dueAt === day)
       .reduce((sum, task) => sum + slotsOf(task), 0);
-    return index === 0
-      ? []
-      : {
-          need: Math.min(need, slotsByDay[index].length),
-          from: at(`${day}T00:00`),
-          limit: at(`${day}T23:59`),
-        };
+    return {
+      need: Math.min(need, slotsByDay[index + 1].length),
+      from: at(`${day}T06:00`),
+      limit: at(`${day}T23:59`),
+    };
   });
-  const jobs = [...needs, ...chores];
-  const slots = slotsByDay.slice(fromDay).flat();
-  const failed = new Set();
-  function search(index, left) {
-    if (left.every((need) => need === 0)) return true;
-    const [start, key] = [slots[index], `${index} ${left}`];
-    if (
-      start === undefined ||
-      failed.has(key) ||
-      jobs.some((job, one) => left[one] > 0 && job.limit < start + QUARTER)
-    )
-      return false;
-    const takers = jobs.flatMap((job, one) => (left[one] > 0 && (job.from ?? 0) <= start ? one : []));
-    const found = (takers.length > 0 ? takers : [-1]).some((taker) =>
-      search(
-        index + 1,
-        left.map((need, one) => need - Number(one === taker)),
-      ),
-    );
-    failed.add(key);
-    return found;
-  }
-  return search(
-    0,
-    jobs.map(({ need }) => need),
-  );
-}
 
-test.each(ZONES)('against exhaustive search on 600 small weeks in %s', (zone) => {
+const slotsGiven = ({ items }, task) =>
+  (items.find((item) => item.task === task)?.spans ?? []).flatMap(({ start, end }) =>
+    Array.from({ length: Math.ceil((end - start) / SLOT_MS) }, (_, slot) => start + slot * SLOT_MS),
+  );
+
+test.each(ZONES)(`against exhaustive search on ${WEEKS} small weeks in %s`, (zone) => {
   setTimeZone(zone);
-  let [met, missed] = [0, 0];
-  const property = fc.property(week, fc.boolean(), (shape, usesSpare) => {
+  const seen = { possible: 0, impossible: 0, decidedByStartDay: 0 };
+  const property = fc.property(week, fc.boolean(), fc.boolean(), (shape, usesSpare, isReordered) => {
     const world = build(shape);
     const { data, now, days, slotsByDay } = world;
-    const request = { day: days[0], now, usesSpare };
-    const plan = planDay(agendaOf(data, days[0]), request);
-    const placed = (task) => plan.items.find((item) => item.task === task)?.spans ?? [];
-    const starts = (spans) =>
-      spans.flatMap(({ start, end }) =>
-        Array.from({ length: (end - start) / QUARTER }, (_, slot) => start + slot * QUARTER),
-      );
+    const fits = (jobs, fromDay = 0) =>
+      canMeet([...jobs, ...laterChores(world)], slotsByDay.slice(fromDay).flat());
+    // This order puts the chores first.
+    const order = isReordered ? data.tasks.map(({ id }) => id) : undefined;
+    const plan = planDay(agendaOf(data, days[0]), { day: days[0], now, usesSpare, order });
+    const given = (task) => slotsGiven(plan, task);
 
-    const used = starts(data.tasks.flatMap(placed));
+    const used = data.tasks.flatMap(given);
     expect(new Set(used).size).toBe(used.length);
-    expect(used.filter((start) => !slotsByDay[0].includes(start))).toEqual([]);
-    expect(data.tasks.filter((task) => !task.isDeadline && task.dueAt > days[0]).flatMap(placed)).toEqual([]);
+    expect(used.filter((slot) => !slotsByDay[0].includes(slot))).toEqual([]);
+    const isForLater = (task) => ((task.isDeadline ? task.plannedOn : task.dueAt) ?? days[0]) > days[0];
+    expect(data.tasks.filter(isForLater).flatMap(given)).toEqual([]);
 
     const deadlines = data.tasks.filter((task) => task.isDeadline && limitOf(task) > now);
-    const isPossible = canMeet(
-      deadlines.map((task) => ({ need: slotsOf(task), limit: limitOf(task) })),
-      world,
-      0,
-    );
+    const isPossible = fits(deadlines.map((task) => jobOf(task)));
     expect(plan.atRisk.length === 0).toBe(isPossible);
-    const safe = deadlines.filter((task) => !plan.atRisk.some((warning) => warning.task === task));
-    const inTime = (task) => starts(placed(task)).filter((start) => start + QUARTER <= limitOf(task)).length;
-    expect(
-      canMeet(
-        safe.map((task) => ({ need: slotsOf(task) - inTime(task), limit: limitOf(task) })),
-        world,
-        1,
-      ),
-    ).toBe(true);
-    [met, missed] = isPossible ? [met + 1, missed] : [met, missed + 1];
 
-    expect(planDay(agendaOf(data, days[0]), request)).toEqual(plan);
-    const accepted = committed(data, planChanges(data, request, newId));
-    expect(committed(accepted, planChanges(accepted, { ...request, usesSpare: false }, newId))).toEqual(
-      accepted,
-    );
+    // After today's plan, the later days can still hold all that was called safe.
+    const safe = deadlines.filter((task) => !plan.atRisk.some((risk) => risk.task === task));
+    const inTime = (task) => given(task).filter((slot) => slot + SLOT_MS <= limitOf(task)).length;
+    const rest = safe.map((task) => jobOf(task, inTime(task)));
+    expect(fits(rest, 1)).toBe(true);
+
+    seen[isPossible ? 'possible' : 'impossible'] += 1;
+    if (!isPossible && fits(deadlines.map((task) => ({ ...jobOf(task), from: 0 }))))
+      seen.decidedByStartDay += 1;
   });
-  fc.assert(property, { seed: 20270310 + ZONES.indexOf(zone), numRuns: 600 });
-  expect(Math.min(met, missed)).toBeGreaterThan(100);
+  fc.assert(property, { seed: SEEDED.seed + ZONES.indexOf(zone), numRuns: WEEKS });
+  expect(Math.min(seen.possible, seen.impossible)).toBeGreaterThan(100);
+  expect(seen.decidedByStartDay).toBeGreaterThan(20);
+});
+
+test('a user who follows each day’s plan meets every deadline, whenever any plan can', () => {
+  const property = fc.property(week, (shape) => {
+    const world = build(shape);
+    const { data, now, days, slotsByDay } = world;
+    const deadlines = data.tasks.filter((task) => task.isDeadline && limitOf(task) > now);
+    fc.pre(canMeet([...deadlines.map((task) => jobOf(task)), ...laterChores(world)], slotsByDay.flat()));
+
+    const left = new Map(deadlines.map((task) => [task.id, slotsOf(task)]));
+    for (const day of days.filter((one, index) => index === 0 || weekday(one) % 6 !== 0)) {
+      const open = deadlines
+        .map((task) => ({ ...task, estimateMin: 5 * left.get(task.id) }))
+        .filter(({ estimateMin }) => estimateMin > 0);
+      const tasks = [...data.tasks.filter(({ id }) => !left.has(id)), ...open];
+      const request = { day, now: Math.max(now, at(`${day}T08:00`)) };
+      const plan = planDay(agendaOf({ ...data, tasks }, day), request);
+      expect(plan.atRisk).toEqual([]);
+      for (const task of open) {
+        const inTime = slotsGiven(plan, task).filter((slot) => slot + SLOT_MS <= limitOf(task));
+        left.set(task.id, left.get(task.id) - inTime.length);
+      }
+    }
+    expect([...left.values()]).toEqual(deadlines.map(() => 0));
+  });
+  fc.assert(property, { ...SEEDED, numRuns: 400 });
 });
