@@ -91,7 +91,9 @@ export const beginning = (one, rule, day, left = one.left) =>
   standingOn({ ...one, rule: { ...rule, run: { key: newKey(), from: day } } }, day, left);
 
 export function move(one, day, givenTime = undefined) {
-  if (one.isDeadline && day <= one.day) return [{ ...one, start: day < one.day ? day : null }];
+  // A start is "not before", so it may be the deadline's own day, unless that has come.
+  if (one.isDeadline && day <= one.day)
+    return [{ ...one, start: day < one.day || day > today() ? day : null }];
   const time = givenTime ?? (one.rule ? one.time : one.instant && localTime(one.instant));
   const alone = { ...single(one), day, instant: instantAt(day, time), start: null };
   if (!one.rule) return [alone];

@@ -253,7 +253,7 @@ describe('editing an occurrence', () => {
 test.each([
   [{ estimateMin: 90, dueAt: stamp('2027-03-10T17:00') }, '2027-03-10 17:00–18:30'],
   [{ estimateMin: 45, dueAt: '2027-03-12' }, '2027-03-12 09:00–09:45'],
-  [{ estimateMin: 2, dueAt: '2027-03-01' }, '2027-03-10 10:00–10:15'],
+  [{ estimateMin: 2, dueAt: '2027-03-01' }, '2027-03-10 10:00–10:05'],
   [{}, '2027-03-10 10:00–11:00'],
 ])('a block for the task %j is %s', (fields, span) => {
   const task = aTask('Task', fields);

@@ -21,8 +21,9 @@ test('Done today goes by when a task was finished, newest first', () => {
 
 test('the day’s total is what was finished today and what is still due', () => {
   const progress = dayProgress(
-    todaySheet(groupOpenTasks(tasks, TODAY), [], TODAY, at(NOW)),
-    doneOn(tasks, TODAY).length,
+    todaySheet(groupOpenTasks(tasks, TODAY), [], { shares: new Map() }, at(NOW)),
+    doneOn(tasks, TODAY),
+    [],
   );
   expect(progress).toEqual({ done: 3, total: 4 });
 });

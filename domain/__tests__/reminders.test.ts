@@ -117,7 +117,8 @@ describe('the editor', () => {
     const opened = draftOfTask(task, data);
     const draft = { ...opened, ...fields };
     const [saved] = committed(data, updateTask(data, task.id, { opened, draft }, momentAt())).tasks;
-    expect(saved).toMatchObject(timingOf(draft, task));
+    // The field is stored only where it has been true.
+    expect({ ringsAhead: false, ...saved }).toMatchObject(timingOf(draft, task));
     return saved;
   }
 

@@ -24,6 +24,7 @@ import { moveOverdueToToday, rescheduleTasks } from '../commands/moves';
 import { orderTasks } from '../commands/order';
 import { completeTasks, skipOccurrence } from '../commands/tasks';
 import { undoLast } from '../commands/undo';
+import { selectOutlook } from '../selectors/plan';
 import { selectHeldSlices } from '../selectors/schedule';
 import { selectOpenGroups } from '../selectors/tasks';
 import { selectTodaySheet, selectTomorrowSheet } from '../selectors/today';
@@ -172,7 +173,8 @@ test.each([WED, TUE])(
       aSeries('Tablets', `${day}T21:00`, 'day'),
     ];
     const planner = await plannerAt(`${WED}T18:30`, { tasks });
-    await planner.run(rescheduleTasks(restOf(selectTodaySheet(planner.state), Date.now()).movable, THU));
+    const { movable } = restOf(selectTodaySheet(planner.state), selectOutlook(planner.state), Date.now());
+    await planner.run(rescheduleTasks(movable, THU));
     expect(planner.data.tasks.slice(0, 3)).toMatchObject([
       call,
       { dueAt: stamp(`${THU}T15:00`) },

@@ -3,6 +3,7 @@ import fc from 'fast-check';
 import { readExport } from '@/domain/backup/readExport';
 import { draftOfOccurrence, newBlockDraft } from '@/domain/blocks/draft';
 import { occurrenceOn } from '@/domain/blocks/recurrence';
+import { waitingIn } from '@/domain/plan/waiting';
 import { BLANK_TASK, draftOfTask } from '@/domain/tasks/draft';
 import { memoryStorage, sharedRows } from '@/testing/memoryStorage';
 import { pass, startPlanner } from '@/testing/planner';
@@ -16,7 +17,7 @@ import { checkHabit, removeHabit, saveHabit } from '../commands/habits';
 import { removeLabel, renameLabel } from '../commands/labels';
 import { postponeTask, rescheduleTasks } from '../commands/moves';
 import { orderTasks } from '../commands/order';
-import { acceptPlan, setEstimate } from '../commands/plan';
+import { acceptPlan, moveWhatCanWait } from '../commands/plan';
 import { savePreference } from '../commands/settings';
 import { addTag, setCategory } from '../commands/taskLabels';
 import {
@@ -30,15 +31,27 @@ import {
 } from '../commands/tasks';
 import { controlTimer, linkTimer, switchFocusTo } from '../commands/timer';
 import { undoLast } from '../commands/undo';
+import { correctLeft, logWork, markNotDone, setTodaysShare, unlogToday } from '../commands/work';
 import { createDisk } from '../persistence/disk';
+import { NEXT_FRI, deadline, progress, propose, requestOf, todo } from './planning';
 
 const TODAY = '2027-03-10';
 const NAMES = ['work', 'Work', '##work', '##', ' ', 'job', 'x'.repeat(201)];
 const GOAL = { title: 'Goal', description: '', targetDate: null, status: 'active' };
 
 const SEED = dataWith({
-  tasks: [aTask('One', { tagIds: ['a', 'b'], goalId: 'g' }), aSeries('Two', TODAY, 'day', { count: 3 })],
-  blocks: [aBlock('Class', `${TODAY}T08:00`, `${TODAY}T09:00`, repeating('daily'))],
+  tasks: [
+    aTask('One', { tagIds: ['a', 'b'], goalId: 'g' }),
+    aSeries('Two', TODAY, 'day', { count: 3 }),
+    // Together they are more than the day holds.
+    deadline('Report', 1200, NEXT_FRI, { id: 'r', ringsAhead: true }),
+    todo('Chore', 360),
+  ],
+  blocks: [
+    aBlock('Class', `${TODAY}T08:00`, `${TODAY}T09:00`, repeating('daily')),
+    aBlock('Report', `${TODAY}T09:00`, `${TODAY}T10:00`, { taskId: 'r' }),
+    aBlock('Report', `${TODAY}T11:00`, `${TODAY}T12:00`, { taskId: 'r', byPlanner: true }),
+  ],
   goals: [aGoal('Goal', { id: 'g' })],
   habits: [aHabit('Read')],
   tags: [
@@ -48,7 +61,8 @@ const SEED = dataWith({
 });
 
 /** Every command, with arguments that are often wrong, made from what one tab shows. */
-function commandsFor(data, n) {
+function commandsFor(planner, n) {
+  const { data } = planner;
   const pick = (list) => list[n % list.length];
   const [task, block, goal, habit, tag] = [data.tasks, data.blocks, data.goals, data.habits, data.tags].map(
     pick,
@@ -56,6 +70,19 @@ function commandsFor(data, n) {
   const [name, day, scope] = [pick(NAMES), plusDays(TODAY, -(n % 3)), pick(['one', 'all'])];
   const occurrence = block && occurrenceOn(block, plusDays(TODAY, n % 3));
   const taskDraft = task && draftOfTask(task, data);
+  const sat = pick(
+    data.tasks.flatMap((one) => progress(planner, one).sittings.map((sitting) => ({ task: one, sitting }))),
+  );
+  const minutes = pick([45, 0, -1, 90, 1.5, NaN, 1e9]);
+  const ids = task ? [task.id] : [];
+  const options = pick([
+    {},
+    { usesSpare: true },
+    { leftOut: ids },
+    { putBack: ids },
+    { day: plusDays(TODAY, 1) },
+  ]);
+  const plan = propose(planner, options);
   return [
     undoLast(),
     undoLast(),
@@ -63,6 +90,8 @@ function commandsFor(data, n) {
       {
         ...BLANK_TASK,
         title: 'New',
+        day: pick([null, day, NEXT_FRI]),
+        isDeadline: n % 2 === 0,
         tags: [name],
         category: pick(['Home', 'home']),
         goalId: goal?.id ?? null,
@@ -77,9 +106,16 @@ function commandsFor(data, n) {
     task && pick([duplicateTask(task), setCategory(data.tasks, name), addTag(data.tasks, name)]),
     task && tickStep(task.id, { id: pick(['a', 'b']), text: name, isDone: true }),
     completeTasks(data.tasks),
-    acceptPlan({ day: TODAY, now: Date.now() }, { items: [] }),
+    acceptPlan(requestOf(planner, options), plan),
+    moveWhatCanWait(waitingIn(plan)),
+    sat && logWork(sat.task, { sitting: sat.sitting }),
+    sat && markNotDone(sat.task, sat.sitting),
+    task && logWork(task, { shareMin: minutes }),
+    task && unlogToday(task),
+    task && correctLeft(task, minutes),
+    task && setTodaysShare(task, minutes),
     orderTasks(data.tasks.toReversed()),
-    task && pick([setEstimate(task, pick([45, -1, 90])), switchFocusTo(task.id)]),
+    task && switchFocusTo(task.id),
     pick([restoreDeleted, restoreDeleted, purgeDeleted])(data.deletedTasks),
     addBlock({ ...newBlockDraft(Date.now(), { task }), title: name }),
     block &&
@@ -95,6 +131,15 @@ function commandsFor(data, n) {
     tag && renameLabel('tags', tag.id, name),
     tag && removeLabel('tags', tag.id),
     savePreference({ workMin: pick([1, 0, 1.5]) }),
+    savePreference(
+      pick([
+        { lunchAt: null },
+        { lunchAt: '25:00' },
+        { planUntil: '00:00' },
+        { weekendHours: { from: '10:00', until: '00:00' } },
+        { weekendHours: { from: '10:00', until: '09:00' } },
+      ]),
+    ),
     controlTimer(pick(['start', 'pause', 'skip', 'stop', 'start'])),
     linkTimer({ taskId: task?.id ?? null, blockId: block?.id ?? null }),
   ].filter(Boolean);
@@ -122,7 +167,7 @@ test('after any commands, undos, failed writes and writes in a second tab, the e
       planner.storage.before = (operation) => {
         if (fails && operation === 'write') throw new Error('disk full');
       };
-      const commands = commandsFor(planner.data, argument);
+      const commands = commandsFor(planner, argument);
       void planner.store.dispatch(commands[command % commands.length]);
       if (waitMs !== null) await pass(waitMs);
     }

@@ -58,6 +58,16 @@ test('a version 1 store with doubled records opens merged, and its export restor
   expectMerged(readExport(planner.store.dispatch(exportData()).text).data);
 });
 
+test('a version 1 store gets the usual planning hours, with lunch', async () => {
+  const planner = await openStore(() => undefined);
+  expect(planner.data.settings).toMatchObject({
+    planFrom: '09:00',
+    planUntil: '18:00',
+    weekendHours: null,
+    lunchAt: '12:30',
+  });
+});
+
 test('impossible values in a version 1 store are mended, and reminders still ring', async () => {
   const planner = await openStore((data) => {
     data.habits[0].pastSchedules = [{ days: [], until: '2027-03-01' }];

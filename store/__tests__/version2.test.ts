@@ -4,9 +4,10 @@ import { readExport } from '@/domain/backup/readExport';
 import { memoryStorage } from '@/testing/memoryStorage';
 import { startPlanner } from '@/testing/planner';
 import { aSeries, aTask, stamp } from '@/testing/records';
-import { FRI, SAT, THU, TUE, WED, instants, nextRings } from '@/testing/schedules';
+import { FRI, SAT, THU, TUE, WED, allSeries, editTask, instants, nextRings } from '@/testing/schedules';
 import { exportData, replaceData } from '../commands/backup';
 import { dismissWelcome } from '../commands/settings';
+import { completeTasks } from '../commands/tasks';
 import { ROOT_KEY } from '../persistence/disk';
 
 const fixture = (path) => JSON.parse(readFileSync(path, 'utf8'));
@@ -25,6 +26,7 @@ describe('the released version 2', () => {
   const { version, exportedAt, ...records } = EXPORT;
   const data = {
     ...records,
+    settings: { ...records.settings, weekendHours: null, lunchAt: '12:30' },
     tasks: records.tasks.map(withNewFields),
     deletedTasks: records.deletedTasks.map(withNewFields),
   };
@@ -140,6 +142,20 @@ describe.each([
     expect(nextRings(planner, 5)).toEqual(
       instants(...[WED, THU, FRI, SAT, '2027-03-14'].map((day) => `${day}T20:00`)),
     );
+  });
+
+  test('with deadlines rings only as it did, also after an edit and for a series’ next turn', async () => {
+    const planner = await open([
+      aTask('Silent', { dueAt: FRI, isDeadline: true }),
+      aTask('Silent at five', { dueAt: stamp(`${FRI}T17:00`), isDeadline: true }),
+      aTask('At five', { dueAt: stamp(`${FRI}T17:00`), isDeadline: true, reminderOffsetMin: 0 }),
+      series(FRI, 'week', {}, { isDeadline: true }),
+    ]);
+    expect(nextRings(planner)).toEqual(instants(`${FRI}T17:00`));
+    for (const task of planner.data.tasks)
+      expect(await editTask(planner, task, { title: 'Renamed' })).toBeNull();
+    await planner.run(completeTasks(allSeries(planner)));
+    expect(nextRings(planner)).toEqual(instants(`${FRI}T17:00`));
   });
 
   test('with a finished task whose series has gone on keeps one series', async () => {
