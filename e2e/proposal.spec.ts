@@ -30,33 +30,38 @@ test('the proposal is put in order by touch and by keyboard, and saved in that o
   page,
 }) => {
   await app.begin(aDay());
-  await app.press('Plan my day', '30 min for Email Sam', 'Reorder');
+  await app.press('Plan my day', 'Reorder');
   await page.waitForTimeout(400);
   await app.drag(app.button('Move task Draft the budget'), { y: 135, holdMs: 50 });
-  await expect.poll(() => handleNames(page)).toEqual(['Review slides', 'Email Sam', 'Draft the budget']);
-  await expect(page.getByText(/^(11:00.AM – 12:00|1:30.PM – 2:30)/)).toBeVisible();
+  await expect
+    .poll(() => handleNames(page))
+    .toEqual(['Review slides', 'Email Sam', 'Draft the budget', 'Lab report']);
+  // The lecture moves lunch to 11:30, so the first whole hour comes after both.
+  await expect(page.getByText(/^1:30.PM – 2:30/)).toBeVisible();
   await page.waitForTimeout(400);
   await expect(app.button('Move up')).toBeHidden();
 
   await app.button('Move task Email Sam').press('Enter');
   await app.button('Move to top').press('Enter');
-  await expect.poll(() => handleNames(page)).toEqual(['Email Sam', 'Review slides', 'Draft the budget']);
+  await expect
+    .poll(() => handleNames(page))
+    .toEqual(['Email Sam', 'Review slides', 'Draft the budget', 'Lab report']);
   await expect(app.button('Move to top')).toBeFocused();
 
   await page.waitForTimeout(400);
   await app.press('Move task Review slides');
-  await expect(app.text('Task 2 of 3')).toBeVisible();
+  await expect(app.text('Task 2 of 4')).toBeVisible();
   await app.press('Move down');
-  await expect.poll(() => handleNames(page)).toEqual(['Email Sam', 'Draft the budget', 'Review slides']);
+  await expect
+    .poll(() => handleNames(page))
+    .toEqual(['Email Sam', 'Draft the budget', 'Review slides', 'Lab report']);
   await page.waitForTimeout(400);
   await app.press('Done', 'Accept plan');
   await expect(app.button('Undo')).toBeVisible();
   const { blocks } = await app.exported();
-  expect(blocks.filter(({ byPlanner }) => byPlanner).map(({ title }) => title)).toEqual([
-    'Email Sam',
-    'Draft the budget',
-    'Review slides',
-  ]);
+  const titles = blocks.filter(({ byPlanner }) => byPlanner).map(({ title }) => title);
+  // The report's share may take more than one sitting.
+  expect([...new Set(titles)]).toEqual(['Email Sam', 'Draft the budget', 'Review slides', 'Lab report']);
 });
 
 test('an order dragged on Today holds after a restart', async ({ app, page }) => {
@@ -64,7 +69,7 @@ test('an order dragged on Today holds after a restart', async ({ app, page }) =>
   await app.press('Reorder');
   await page.waitForTimeout(400);
   await app.drag(app.button('Move task Email Sam'), { y: -135 });
-  const order = ['Email Sam', 'Draft the budget', 'Review slides'];
+  const order = ['Email Sam', 'Draft the budget', 'Review slides', 'Lab report'];
   await expect.poll(() => handleNames(page)).toEqual(order);
   await app.reload();
   await app.press('Reorder');

@@ -1,4 +1,5 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { format } from 'date-fns/format';
 import { AppState, Platform } from 'react-native';
 import { State } from 'react-native-gesture-handler';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/src/jestUtils';
@@ -7,10 +8,11 @@ import { deviceServices } from '@/services/device';
 import { createKeyValueStore } from '@/services/storage/keyValueStore';
 import { createAppStore } from '@/store/createStore';
 import { createDisk } from '@/store/persistence/disk';
+import { system } from './nativeNotifications';
 import timePicker from './nativeTimePicker';
 import { dataWith } from './records';
 
-export { system } from './nativeNotifications';
+export { system };
 
 let store;
 afterEach(() => store?.stop());
@@ -114,3 +116,17 @@ export async function touch(target, { x = 100, y = 300, thenMs = 50 } = {}) {
   fireEvent.press(target, { nativeEvent: { pageX: x, pageY: y, timestamp: Date.now() } });
   await pass(thenMs);
 }
+
+/** What the device holds to ring, earliest first, as "Thu 09:00 Pay fine". */
+export const rings = () =>
+  system
+    .pending()
+    .sort((a, b) => a.trigger.timestamp - b.trigger.timestamp)
+    .map(({ trigger, content }) => `${format(trigger.timestamp, 'EEE HH:mm')} ${content.title}`);
+
+/** The planner's saved blocks, earliest first, as "Essay 10:00-11:00". */
+export const planned = async () =>
+  (await stored()).blocks
+    .filter(({ byPlanner }) => byPlanner)
+    .sort((a, b) => a.start.localeCompare(b.start))
+    .map(({ title, start, end }) => `${title} ${start.slice(11, 16)}-${end.slice(11, 16)}`);

@@ -19,7 +19,7 @@ test('the menu plans a deadline, and warns of the choices that would change it',
   expect(screen.getByText('Removes the deadline')).toBeOnTheScreen();
   await press(/^Tomorrow,(?!.*Changes)/);
   expect(await saved()).toMatchObject({ dueAt: FRIDAY, plannedOn: TOMORROW });
-  expect(control('button', 'Edit Essay, Due Fri, Planned for tomorrow')).toBeOnTheScreen();
+  expect(control('button', 'Edit Essay, Due Fri, Starts tomorrow')).toBeOnTheScreen();
   await press('Actions for Essay');
   await press('Pick a date');
   expect(screen.getByText('A day after Fri changes the deadline')).toBeOnTheScreen();
@@ -29,7 +29,7 @@ test('the swipe offers Tomorrow by the day that the task is on', async () => {
   await listing(essay({ dueAt: TOMORROW, plannedOn: TODAY }));
   await swipe('Essay', -150);
   await press('Tomorrow');
-  expect(await saved()).toMatchObject({ dueAt: TOMORROW, plannedOn: null });
+  expect(await saved()).toMatchObject({ dueAt: TOMORROW, plannedOn: TOMORROW });
 });
 
 test('Move all to today leaves a missed deadline, and says so', async () => {
@@ -46,10 +46,10 @@ test('the editor makes a date a deadline, and plans it', async () => {
   expect(screen.queryByText('Work on it')).toBeNull();
   await press('Due, Friday');
   await pick('Deadline');
-  await press('Work on it, Not planned');
+  await press('Work on it, Any day');
   await press('Pick a date');
   await press(/Saturday.*13/);
-  expect(screen.getByText('Choose a day before the deadline')).toBeOnTheScreen();
+  expect(screen.getByText('That is after the deadline')).toBeOnTheScreen();
   await pick('Tomorrow');
   await press('Save');
   expect(await saved()).toMatchObject({ dueAt: FRIDAY, isDeadline: true, plannedOn: TOMORROW });

@@ -25,9 +25,9 @@ test('the rest moves to tomorrow with one Undo, and a deadline stays', async () 
     aTask('Form', { ...TODAY, isDeadline: true }),
   ];
   await launch({ tasks });
-  expect(screen.getByText('About 45 min of work, 8 h free')).toBeOnTheScreen();
+  expect(screen.getByText('About 45 min of work, 7 h 30 min free')).toBeOnTheScreen();
   await press('Move the rest to tomorrow');
-  expect(screen.getByText('1 deadline stays: due today or overdue')).toBeOnTheScreen();
+  expect(screen.getByText('1 deadline stays: it cannot wait')).toBeOnTheScreen();
   expect(rowTitles()).toEqual(['Form']);
   await press('Tomorrow, 2');
   expect(rowTitles().sort()).toEqual(['Call', 'Form', 'Old']);
