@@ -13,6 +13,8 @@ export const TEXT_STYLES = {
   body: { fontFamily: FONTS.regular, fontSize: 16, lineHeight: 22 },
   label: { fontFamily: FONTS.medium, fontSize: 14, lineHeight: 19 },
   caption: { fontFamily: FONTS.regular, fontSize: 13, lineHeight: 18 },
+  /** A word that stands out in a caption. */
+  mark: { fontFamily: FONTS.bold, fontSize: 13, lineHeight: 18 },
   small: { fontFamily: FONTS.medium, fontSize: 12, lineHeight: 16 },
   kicker: {
     fontFamily: FONTS.bold,

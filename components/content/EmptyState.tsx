@@ -11,13 +11,15 @@ interface Props {
   title: string;
   hint?: string;
   isCelebration?: boolean;
+  /** Where more follows it on the screen. */
+  isCompact?: boolean;
   children?: ReactNode;
 }
 
-export function EmptyState({ icon, title, hint, isCelebration, children }: Props) {
+export function EmptyState({ icon, title, hint, isCelebration, isCompact, children }: Props) {
   const styles = useStyles();
   return (
-    <View style={styles.empty}>
+    <View style={[styles.empty, isCompact && styles.compact]}>
       <View style={[styles.badge, isCelebration && styles.celebration]}>
         <Icon name={icon} size={26} tone={isCelebration ? 'onFill' : 'accentText'} />
       </View>
@@ -36,6 +38,7 @@ export function EmptyState({ icon, title, hint, isCelebration, children }: Props
 
 const useStyles = themedStyles((colours) => ({
   empty: { alignItems: 'center', gap: SPACE.xs, paddingVertical: SPACE.xxxl, paddingHorizontal: SPACE.lg },
+  compact: { paddingVertical: SPACE.lg },
   badge: {
     width: 60,
     height: 60,

@@ -1,5 +1,7 @@
 import { View } from 'react-native';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
+import { FONTS } from '@/constants/typography';
+import { withCommas } from '@/domain/validation';
 import { themedStyles } from '@/hooks/useTheme';
 import { Dot } from '../content/Dot';
 import { Icon, type IconName } from '../content/Icon';
@@ -11,6 +13,11 @@ interface Props extends Omit<TouchableProps, 'style'> {
   icon?: IconName;
   dot?: string;
   isSelected?: boolean;
+  /** In the accent, for a chip that does something and is no choice. */
+  isAction?: boolean;
+  /** It would leave nothing. */
+  isDimmed?: boolean;
+  count?: number;
   /** Shares a row equally with its neighbours. */
   isStretched?: boolean;
   /** Adds a × with this accessible name. */
@@ -22,16 +29,27 @@ export function Chip({
   icon,
   dot,
   isSelected = false,
+  isAction,
+  isDimmed,
+  count,
   isStretched,
   removal,
   role = 'button',
   ...props
 }: Props) {
   const styles = useStyles();
-  const tone = isSelected ? 'accentText' : 'muted';
+  const tone = isSelected || isAction ? 'accentText' : 'muted';
   return (
-    <View style={[styles.chip, isStretched && styles.stretched]}>
-      <View style={[styles.pill, isSelected && styles.selected, props['aria-expanded'] && styles.open]} />
+    <View style={[styles.chip, isStretched && styles.stretched, isDimmed && styles.dimmed]}>
+      <View
+        style={[
+          styles.pill,
+          isAction && styles.action,
+          isDimmed && styles.faded,
+          isSelected && styles.selected,
+          props['aria-expanded'] && styles.open,
+        ]}
+      />
       <Touchable
         aria-label={label}
         {...(role !== 'button' && { 'aria-checked': isSelected })}
@@ -43,6 +61,11 @@ export function Chip({
         <Text variant="label" tone={tone} numberOfLines={1} style={styles.label}>
           {label}
         </Text>
+        {count !== undefined && (
+          <Text variant="small" tone={tone} style={styles.count}>
+            {withCommas(count)}
+          </Text>
+        )}
       </Touchable>
       {removal && (
         <Touchable aria-label={removal.label} onPress={removal.onPress} style={styles.removal}>
@@ -68,6 +91,11 @@ const useStyles = themedStyles((colours) => ({
     backgroundColor: colours.card,
   },
   selected: { borderColor: colours.accent, backgroundColor: colours.accentSoft },
+  action: { borderColor: colours.accentSoft, backgroundColor: colours.accentSoft },
+  // As faint as the words can be at a contrast of 4.5.
+  dimmed: { opacity: 0.82 },
+  faded: { borderStyle: 'dashed', backgroundColor: colours.canvas },
+  count: { fontFamily: FONTS.bold },
   open: { borderWidth: 2, borderColor: colours.accent },
   body: {
     minHeight: TOUCH_TARGET,

@@ -1,9 +1,11 @@
-import type { ViewProps } from 'react-native';
+import type { Ref } from 'react';
+import type { View, ViewProps } from 'react-native';
 import Animated from 'react-native-reanimated';
 import { GLIDE_MS } from '@/constants/motion';
 
 export interface GlidingViewProps extends ViewProps {
   glides: boolean;
+  ref?: Ref<View>;
 }
 
 const GLIDING = {

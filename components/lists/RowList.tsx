@@ -1,10 +1,11 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { type ReactElement, createContext, useContext, useEffect, useRef } from 'react';
-import { Keyboard, type ViewProps } from 'react-native';
+import { type ReactElement, type RefObject, createContext, useContext, useEffect, useRef } from 'react';
+import { Keyboard, type View, type ViewProps } from 'react-native';
 import { GUTTER } from '@/constants/layout';
 import { useClearance } from '@/hooks/useClearance';
 import { useGlide } from '@/hooks/useGlide';
 import { GlidingView } from './GlidingView';
+import { useReadingOrder } from './useReadingOrder';
 
 interface Props<Row> {
   rows: readonly Row[];
@@ -17,8 +18,9 @@ interface Props<Row> {
 const DRAW_DISTANCE = 250;
 const GlideContext = createContext(false);
 
-function Cell({ index: _index, ...props }: ViewProps & { index: number }) {
-  return <GlidingView {...props} glides={useContext(GlideContext)} />;
+function Cell({ index, ref, ...props }: ViewProps & { index: number; ref: RefObject<View | null> }) {
+  useReadingOrder(ref, index);
+  return <GlidingView {...props} ref={ref} glides={useContext(GlideContext)} />;
 }
 
 const keyOf = (row: { key: string }) => row.key;

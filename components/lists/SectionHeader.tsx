@@ -11,25 +11,27 @@ interface Props {
   title: string;
   count?: number;
   isUrgent?: boolean;
+  /** Small, where the rows should speak first. */
+  isQuiet?: boolean;
   /** Makes the header a button that folds its section. */
   fold?: { isOpen: boolean; onToggle(): void };
   action?: ReactNode;
 }
 
-export function SectionHeader({ title, count, isUrgent, fold, action }: Props) {
+export function SectionHeader({ title, count, isUrgent, isQuiet, fold, action }: Props) {
   const styles = useStyles();
-  const tone = isUrgent ? 'dangerText' : 'text';
+  const tone = isUrgent ? 'dangerText' : isQuiet ? 'muted' : 'text';
   const heading = (
     <>
       <Text
         role={fold ? undefined : 'heading'}
         aria-level={fold ? undefined : 2}
-        variant="heading"
+        variant={isQuiet ? 'label' : 'heading'}
         tone={tone}
       >
         {title}
       </Text>
-      {count !== undefined && (
+      {count !== undefined && count > 0 && (
         <Text
           variant="small"
           tone={isUrgent ? tone : 'muted'}

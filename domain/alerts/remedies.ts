@@ -8,6 +8,9 @@ import { toStamp } from '../stamps';
 export type Remedy = { offsetMin: number } | { at: number };
 
 const HOUR_MS = 60 * MINUTE_MS;
+const WAKING = { from: 8 * 60, until: 22 * 60 };
+/** Among the waking hours ahead. */
+const OFFERED_HOURS = [0, 1, 3];
 /** Minutes of the day: 23:30, 23:45 and 23:59. */
 const LAST_CALLS = [1410, 1425, 1439];
 
@@ -27,7 +30,9 @@ export function remediesFor(tasks: readonly TaskTiming[], now: number): Remedy[]
     tasks.every((task) => (ownRingOf({ ...task, reminderOffsetMin }) ?? now) > now);
   const offsets = USUAL_REMINDER_OFFSETS.filter(ringsForAll).reverse();
   if (offsets.length > 0) return offsets.map((offsetMin) => ({ offsetMin }));
-  return [0, 1, 3].map((hours) => ({ at: nextRoundTime(now) + hours * HOUR_MS }));
+  const hours = Array.from({ length: 24 }, (_, index) => nextRoundTime(now) + index * HOUR_MS);
+  const waking = hours.filter((at) => minuteOfDay(at) >= WAKING.from && minuteOfDay(at) <= WAKING.until);
+  return waking.filter((_at, index) => OFFERED_HOURS.includes(index)).map((at) => ({ at }));
 }
 
 /** A series takes it as a ring of this one's own, so that the later ones keep their reminder. */

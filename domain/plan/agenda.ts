@@ -7,7 +7,7 @@ import { rememberingFor } from '../remembering';
 import { occurrencesFrom } from '../repeat/series';
 import { type Due, dueOn } from '../schedule/due';
 import { dueDayOf, hasDeadline, workDayOf } from '../schedule/schedule';
-import { isCatchingUp, isOwedEachTime, todaysOccurrence } from '../schedule/series';
+import { isUnstored, isOwedEachTime, todaysOccurrence } from '../schedule/series';
 import { type OpenGroups, doneOn, groupOpenTasks } from '../tasks/groups';
 import { type ProgressOf, progressReader } from './progress';
 
@@ -87,7 +87,7 @@ export function agendaOf(
   const tasks = groups.overdue
     .filter((task) => isOwedEachTime(task) || !todaysOccurrence(task, today))
     .concat(
-      groups.today.filter((task) => !isCatchingUp(task) || !isOwedEachTime(task)),
+      groups.today.filter((task) => !isUnstored(task) || !isOwedEachTime(task)),
       groups.upcoming.filter((task) => (workDayOf(task) ?? last) <= last),
     );
   const all = occurrencesOf(data.blocks, sight);

@@ -1,11 +1,19 @@
 import { type Day, daysBetween } from '../days';
 import type { Task } from '../records';
-import { GRID_MIN, between, minutesIn, overlaps, startOfMinute, sumOf } from '../spans';
+import { deadlineOf } from '../schedule/schedule';
+import { GRID_MIN, type Span, between, minutesIn, overlaps, startOfMinute, sumOf, without } from '../spans';
+import { compareByDate } from '../tasks/groups';
 import type { Agenda } from './agenda';
 import { dayTimesOf } from './freeTime';
 import { ROUGH_MIN, type Sitting } from './progress';
 import { type Risk, risksOf } from './risks';
 import { type Job, type Load, loadOf, workloadOf } from './workload';
+
+/** Free time that a deadline cannot do without. */
+export interface Need {
+  task: Task;
+  minutes: number;
+}
 
 /** What Today says of the day without placing anything. */
 export interface Outlook extends Load {
@@ -17,6 +25,9 @@ export interface Outlook extends Load {
   shares: ReadonlyMap<Task, number>;
   /** A day whose plan runs into something else, or lacks work that cannot wait. */
   outdatedDay: Day | null;
+  /** Without an estimate or a plan, the figures would be guesses that nobody asked for. */
+  hasFigures: boolean;
+  needIn(span: Span): Need | null;
 }
 
 function clashingDay(agenda: Agenda, now: number): Day | null {
@@ -29,6 +40,23 @@ function clashingDay(agenda: Agenda, now: number): Day | null {
       ),
   );
   return clash?.day ?? null;
+}
+
+/** The most that some deadline needs of the span, after all other free time before it is due. */
+function needIn(
+  span: Span,
+  free: readonly Span[],
+  shares: readonly (readonly [Task, number])[],
+): Need | null {
+  let [need, demand]: [Need | null, number] = [null, 0];
+  for (const [task, shareMin] of [...shares].sort(([a], [b]) => compareByDate(a, b))) {
+    demand += shareMin;
+    const inTime = between(free, -Infinity, deadlineOf(task) ?? Infinity);
+    const inside = minutesIn(between(inTime, span.start, span.end));
+    const minutes = Math.min(inside, demand - (minutesIn(inTime) - inside));
+    if (minutes > (need?.minutes ?? 0)) need = { task, minutes };
+  }
+  return need;
 }
 
 export function outlookOf(agenda: Agenda, instant: number): Outlook {
@@ -50,6 +78,11 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
   const hasPlanAhead = agenda.occurrences.some(
     ({ block, day, end }) => block.byPlanner && day === today && end > now,
   );
+  const unplanned = () =>
+    without(
+      workload.free,
+      agenda.occurrences.filter(({ day }) => day === today),
+    );
   const lacksWork = hasPlanAhead && jobs.some((job) => job.mustMin > heldMin(job));
   return {
     ...load,
@@ -57,6 +90,8 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
     risks: risksOf(agenda, workload, now, true),
     jobs: new Map(workload.jobs.map((job) => [job.task.id, job])),
     shares: new Map(shares),
+    hasFigures: load.workMin > 0 && (hasPlanAhead || jobs.some(({ task }) => task.estimateMin)),
+    needIn: (span) => needIn(span, unplanned(), shares),
     outdatedDay: lacksWork ? today : clashingDay(agenda, now),
   };
 }

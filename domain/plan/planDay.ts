@@ -131,8 +131,8 @@ function layOut(agenda: Agenda, workload: Workload, request: PlanRequest) {
   };
 }
 
-/** A plan for tomorrow leaves to today what today's free time will hold. */
-function doneBefore(agenda: Agenda, now: number): Map<string, number> {
+/** By task, what today's free time will hold. Later days leave that to today. */
+export function placedToday(agenda: Agenda, now: number): Map<string, number> {
   const request = { day: dayOf(now), now };
   const workload = workloadOf(agenda, request);
   const { items } = layOut(
@@ -161,7 +161,7 @@ export function planDay(agenda: Agenda, asked: PlanRequest): Plan {
     day,
     now,
     shares: sharesAskedFor(request),
-    doneBefore: day > agenda.today ? doneBefore(agenda, now) : undefined,
+    doneBefore: day > agenda.today ? placedToday(agenda, now) : undefined,
   });
   const lay = layOut(agenda, workload, request);
   const isListed = ({ minutes, share, needMin }: Job) => minutes > 0 || (needMin > 0 && isNothing(share));

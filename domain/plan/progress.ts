@@ -3,7 +3,7 @@ import { isAnswered } from '../blocks/released';
 import { type Day, dayOf, shiftDay } from '../days';
 import type { FocusSession, Task, TimeBlock } from '../records';
 import { rememberingFor } from '../remembering';
-import { hasGoneOnFrom, isCatchingUp } from '../schedule/series';
+import { hasGoneOnFrom, isUnstored } from '../schedule/series';
 import { GRID_MIN, type Span, lengthMinOf, overlaps, roundUp, sumOf } from '../spans';
 import { instantOf } from '../stamps';
 
@@ -126,7 +126,7 @@ export function progressReader(
       : [];
     const all =
       own.length + rounds.length > 0 || task.workLog ? tally(task, rounds, own, today) : NO_PROGRESS;
-    const progress = isCatchingUp(task) ? since(today, all) : all;
+    const progress = isUnstored(task) ? since(today, all) : all;
     return { ...progress, leftMin: Math.max(0, (task.estimateMin ?? 0) - progress.doneMin) };
   });
 }

@@ -26,7 +26,6 @@ export interface Want {
 }
 
 export interface View {
-  /** Today or tomorrow. */
   day: Day;
   now: number;
   /** By task, what will be done before the day. */

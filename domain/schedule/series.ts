@@ -1,4 +1,4 @@
-import { type Day, dayOf, shiftDay } from '../days';
+import { type Day, type DayRange, dayOf, shiftDay } from '../days';
 import type { Moment, Repeat, Task } from '../records';
 import { rememberingFor } from '../remembering';
 import { fitsBefore, occurrenceOnDay, occurrencesFrom } from '../repeat/series';
@@ -69,7 +69,7 @@ export function occurrenceFor(task: Task, day: Day | null | undefined): Task {
 }
 
 /** Whether this is a later occurrence than the one that is stored. */
-export const isCatchingUp = (task: Task) => unstored.has(task);
+export const isUnstored = (task: Task) => unstored.has(task);
 
 const todays = rememberingFor(occurrenceFor);
 
@@ -79,9 +79,23 @@ export function todaysOccurrence(task: Task, today: Day): Task | null {
   return todays(task, today) === task ? null : todays(task, today);
 }
 
-/** The occurrences after the task's own, from `first` to `last`. */
-export const laterOccurrences = (task: Task, first: Day, last: Day): Task[] =>
-  task.repeat ? [...occurrencesFrom(task.repeat, first, last)].map((one) => standingFor(task, one)) : [];
+const laterOnes = rememberingFor((task: Task, days: string): Task[] => {
+  const [first, last] = days.split(' ') as [Day, Day];
+  // A series is due when its rule says, so these need no date written out.
+  const later = task.repeat
+    ? [...occurrencesFrom(task.repeat, first, last)].map((repeat) => ({ ...task, repeat }))
+    : [];
+  later.forEach((one) => unstored.add(one));
+  return later;
+});
+
+/** What the series among `tasks` will bring in the range, to be shown and never stored. Today's is not among them. */
+export function laterOccurrences(tasks: readonly Task[], { first, last }: DayRange, today: Day): Task[] {
+  const days = `${first > today ? first : shiftDay(today, 1)} ${last}`;
+  return last <= today
+    ? []
+    : tasks.flatMap((task) => (task.repeat && !unstored.has(task) ? laterOnes(task, days) : []));
+}
 
 /** Tells apart the rows of one series. */
 export const rowKeyOf = ({ id, repeat }: Task) => (repeat ? `${id} ${repeat.start}` : id);

@@ -1,4 +1,4 @@
-import { type Day, daysBetween, weekdayOf } from '../days';
+import { type Day, dayOf, daysBetween, weekdayOf } from '../days';
 import { type Format, countOf } from '../format';
 import type { Task } from '../records';
 import { changesDeadline } from './change';
@@ -19,6 +19,12 @@ const withTime = (day: string, { instant }: Due, format: Format) =>
 /** Standing alone: "Friday 17:00". */
 export const describeDue = (due: Due, today: Day, format: Format) =>
   withTime(format.relativeDay(due.day, today), due, format);
+
+/** "17:00" today, and with its day otherwise. */
+export const describeTime = (instant: number, today: Day, format: Format) =>
+  dayOf(instant) === today
+    ? format.timeAt(instant)
+    : describeDue({ day: dayOf(instant), instant }, today, format);
 
 /** "due Fri 17:00". */
 export const dueInPhrase = (due: Due, today: Day, format: Format) =>

@@ -25,3 +25,22 @@ export function filterTasks<One extends Task>(tasks: One[], filters: TaskFilters
       tagIds.every((id) => task.tagIds.includes(id)),
   );
 }
+
+const VALUES_OF = {
+  priorities: (task) => [task.priority],
+  categoryIds: (task) => [task.categoryId],
+  goalIds: (task) => [task.goalId],
+  tagIds: (task) => task.tagIds,
+} satisfies Record<keyof TaskFilters, (task: Task) => unknown[]>;
+
+/** For each choice of one kind, how many of the tasks it would show along with the other filters. */
+export function countsFor(
+  kind: keyof TaskFilters,
+  tasks: Task[],
+  filters: TaskFilters,
+): Map<unknown, number> {
+  const counts = new Map<unknown, number>();
+  for (const task of filterTasks(tasks, kind === 'tagIds' ? filters : { ...filters, [kind]: [] }))
+    for (const value of VALUES_OF[kind](task)) counts.set(value, (counts.get(value) ?? 0) + 1);
+  return counts;
+}

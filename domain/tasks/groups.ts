@@ -52,6 +52,7 @@ const inDayOrder = (a: Placing, b: Placing) => (a.day === b.day ? 0 : a.day < b.
 const inListOrder = (a: Placing, b: Placing) =>
   inDayOrder(a, b) || a.instant - b.instant || b.task.priority - a.task.priority || a.createdAt - b.createdAt;
 
+export const createdAtOf = (task: Task) => placingOf(task).createdAt;
 export const compareDays = (a: Task, b: Task) => inDayOrder(placingOf(a), placingOf(b));
 export const compareByDate = (a: Task, b: Task) => inListOrder(placingOf(a), placingOf(b));
 

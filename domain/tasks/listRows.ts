@@ -1,9 +1,9 @@
 import type { Day } from '../days';
 import type { DeletedTask, Task } from '../records';
 import { dueDayOf } from '../schedule/schedule';
-import { rowKeyOf } from '../schedule/series';
+import { isUnstored, rowKeyOf } from '../schedule/series';
 import { instantOf } from '../stamps';
-import { type OpenGroups, doneDayOf, newestDoneFirst } from './groups';
+import { type OpenGroups, compareByDate, doneDayOf, newestDoneFirst } from './groups';
 import { type Labels, taskSearch } from './search';
 
 export type TaskGroupName = keyof OpenGroups | 'done' | 'others';
@@ -13,7 +13,8 @@ export type TaskGroups = Record<TaskGroupName, Task[]> & { deleted: DeletedTask[
 
 export type TaskListRow =
   | { type: 'group'; key: string; group: GroupName; count: number; isOpen: boolean }
-  | { type: 'day'; key: string; day: Day }
+  | { type: 'day' | 'weekDay'; key: string; day: Day }
+  | { type: 'later'; key: string; task: Task }
   | { type: 'task'; key: string; task: Task; group: TaskGroupName }
   | { type: 'deleted'; key: string; task: DeletedTask }
   | { type: 'empty' | 'more'; key: string };
@@ -34,6 +35,12 @@ const HEADING_DAYS: Partial<Record<GroupName, (task: Task) => Day | null>> = {
   done: doneDayOf,
 };
 
+/** The days ahead that Upcoming shows even when they are empty, and the series' occurrences on them. */
+export interface Week {
+  days: Day[];
+  later: Task[];
+}
+
 function addTaskRows(rows: TaskListRow[], group: TaskGroupName, tasks: Task[]) {
   let lastDay: Day | null = null;
   for (const task of tasks) {
@@ -44,6 +51,24 @@ function addTaskRows(rows: TaskListRow[], group: TaskGroupName, tasks: Task[]) {
   }
 }
 
+/** Each day has its heading, then its tasks and what series will bring, in order of time. */
+function addWeekRows(rows: TaskListRow[], upcoming: Task[], { days, later }: Week) {
+  const last = days.at(-1) ?? '';
+  const within = upcoming.filter((task) => (dueDayOf(task) ?? last) <= last);
+  const all = within.concat(later).sort(compareByDate);
+  let next = 0;
+  for (const day of days) {
+    rows.push({ type: 'weekDay', key: `upcoming ${day}`, day });
+    for (let task = all[next]; task && dueDayOf(task) === day; task = all[(next += 1)])
+      rows.push(
+        isUnstored(task)
+          ? { type: 'later', key: rowKeyOf(task), task }
+          : { type: 'task', key: rowKeyOf(task), task, group: 'upcoming' },
+      );
+  }
+  addTaskRows(rows, 'upcoming', upcoming.slice(within.length));
+}
+
 /**
  * The rows of the Tasks list. Done holds most of the tasks, so it is sorted only when it is open, and shows
  * `doneShown` of them, which keeps the groups after it in reach.
@@ -52,23 +77,26 @@ export function taskListRows(
   groups: TaskGroups,
   collapsed: readonly GroupName[],
   doneShown = Infinity,
+  week?: Week,
 ): TaskListRow[] {
   const rows: TaskListRow[] = [];
   function addHeader(group: GroupName): boolean {
     const [count, isOpen] = [groups[group].length, !collapsed.includes(group)];
-    if (count > 0) rows.push({ type: 'group', key: group, group, count, isOpen });
-    return count > 0 && isOpen;
+    const hasRows = count > 0 || (group === 'upcoming' && Boolean(week?.later.length));
+    if (hasRows) rows.push({ type: 'group', key: group, group, count, isOpen });
+    return hasRows && isOpen;
   }
 
   for (const group of TASK_GROUPS) {
     if (!addHeader(group)) continue;
-    addTaskRows(rows, group, group === 'done' ? newestDoneFirst(groups.done, doneShown) : groups[group]);
+    if (group === 'upcoming' && week) addWeekRows(rows, groups.upcoming, week);
+    else addTaskRows(rows, group, group === 'done' ? newestDoneFirst(groups.done, doneShown) : groups[group]);
     if (group === 'done' && groups.done.length > doneShown) rows.push({ type: 'more', key: 'more' });
   }
   if (rows.length === 0) rows.push({ type: 'empty', key: 'empty' });
   if (!addHeader('deleted')) return rows;
-  const newestFirst = [...groups.deleted].sort((a, b) => instantOf(b.deletedAt) - instantOf(a.deletedAt));
-  return rows.concat(newestFirst.map((task) => ({ type: 'deleted', key: `deleted ${task.id}`, task })));
+  const lastFirst = [...groups.deleted].sort((a, b) => instantOf(b.deletedAt) - instantOf(a.deletedAt));
+  return rows.concat(lastFirst.map((task) => ({ type: 'deleted', key: `deleted ${task.id}`, task })));
 }
 
 export const narrowGroups = (

@@ -51,9 +51,15 @@ function wordTest(word: string): Term['isIn'] {
 
 function labelTerm(typed: string, { categories, tags }: Labels): Term {
   const [sign, name] = [typed.slice(0, 1), searchable(typed.slice(1))];
+  const labels = sign === '#' ? tags : categories;
+  const exact = idsOf(labels, ({ joined }) => joined === name);
+  // A name that is typed whole means that label, and not the longer ones that hold it.
+  const isNamedIn = (text: string) =>
+    text.split(/\s+/).some((word) => word.startsWith(sign) && searchable(word) === name);
   return {
-    isIn: ({ text, joined }) => joined.includes(name) && text.includes(sign),
-    labelIds: idsOf(sign === '#' ? tags : categories, ({ joined }) => joined.includes(name)),
+    isIn: ({ text, joined }) =>
+      joined.includes(name) && text.includes(sign) && (exact.size === 0 || isNamedIn(text)),
+    labelIds: exact.size > 0 ? exact : idsOf(labels, ({ joined }) => joined.includes(name)),
     namesLabel: true,
   };
 }

@@ -4,23 +4,10 @@ import { isLastPart } from '../plan/logging';
 import type { Sitting } from '../plan/progress';
 import type { Task } from '../records';
 import { hasDeadline } from '../schedule/schedule';
-import { type DaySheet, tasksOf } from './sheet';
-
-export interface DayTally {
-  done: number;
-  total: number;
-}
 
 /** Open tasks of which some was ticked off on the day. */
 export const workedOn = (tasks: readonly Task[], day: Day) =>
   tasks.filter(({ workLog }) => workLog?.some((work) => work.day === day && work.minutes > 0));
-
-/** A deadline whose share is done counts as done for the day. */
-export function dayProgress(sheet: DaySheet, finished: readonly Task[], worked: readonly Task[]): DayTally {
-  const open = tasksOf(sheet);
-  const done = finished.length + worked.filter((task) => !open.includes(task)).length;
-  return { done, total: done + open.length };
-}
 
 /** Earlier days' sittings that nobody has ticked. One that was the whole of an overdue task has that task's row. */
 export function unansweredIn({ tasks, progressOf, today }: Agenda): { task: Task; sitting: Sitting }[] {

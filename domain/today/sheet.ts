@@ -4,12 +4,12 @@ import { appointmentOf } from '../plan/freeTime';
 import type { Outlook } from '../plan/outlook';
 import { type Task, latestOf } from '../records';
 import { dueOf } from '../schedule/due';
-import { dueDayOf, hasDeadline, startDayOf, workDayOf } from '../schedule/schedule';
+import { deadlineOf, dueDayOf, hasDeadline, startDayOf, workDayOf } from '../schedule/schedule';
 import { rowKeyOf } from '../schedule/series';
-import type { Span } from '../spans';
+import { type Span, overlaps } from '../spans';
 import { instantOf } from '../stamps';
 import { type OpenGroups } from '../tasks/groups';
-import { inOwnOrder, mostPressingFirst } from '../tasks/order';
+import { inOwnOrder } from '../tasks/order';
 
 /** What has a time: a block, a timed task, or a task in its block. A deadline's own entry takes no time. */
 export type Entry = Span & { key: string } & (
@@ -27,12 +27,12 @@ export interface DaySheet {
 }
 
 export const titleOf = (entry: Entry) => (entry.task ?? entry.slice.occurrence.block).title;
-export const timedTasksOf = ({ entries }: DaySheet) => [
-  ...new Set(entries.flatMap(({ task }) => task ?? [])),
-];
+const timedTasksOf = ({ entries }: DaySheet) => [...new Set(entries.flatMap(({ task }) => task ?? []))];
 export const tasksOf = (sheet: DaySheet) => [
   ...new Set(sheet.overdue.concat(sheet.untimed, timedTasksOf(sheet))),
 ];
+
+const hasTimeOn = (task: Task, day: Day) => dueDayOf(task) === day && dueOf(task)?.instant != null;
 
 function blockEntry(slice: DaySlice, task: Task | undefined): Entry {
   const { start, end } = slice.occurrence;
@@ -44,25 +44,14 @@ function taskEntry(task: Task): Entry {
   return { key: rowKeyOf(task), task, ...(appointmentOf(task) ?? { start: due, end: due }) };
 }
 
-function sheetOf(
-  day: Day,
-  overdue: Task[],
-  tasks: Task[],
-  blocks: Entry[],
-  shares: DaySheet['shares'],
-): DaySheet {
-  const inBlocks = new Set(blocks.flatMap(({ task }) => (task && !shares.has(task) ? task : [])));
-  const isTimed = (task: Task) => dueOf(task)?.instant != null && dueDayOf(task) === day;
-  const loose = tasks.filter((task) => !inBlocks.has(task));
-  return {
-    shares,
-    overdue: mostPressingFirst(overdue.filter((task) => !inBlocks.has(task))),
-    untimed: inOwnOrder(
-      loose.filter((task) => !isTimed(task)),
-      day,
-    ),
-    entries: blocks.concat(loose.filter(isTimed).map(taskEntry)).sort((a, b) => a.start - b.start),
-  };
+/** A task's block stands for it, unless the task has a time of its own that would then be on no row. */
+function isInBlocks(task: Task, blocks: readonly Entry[], today: Day, now: number): boolean {
+  const own = blocks.filter((entry) => entry.task === task);
+  if (own.length === 0 || !hasTimeOn(task, today)) return own.length > 0;
+  const appointment = appointmentOf(task);
+  return own.some((entry) =>
+    appointment ? overlaps(entry, appointment) : entry.end > now || (deadlineOf(task) ?? 0) <= now,
+  );
 }
 
 /** Whether the task has been moved to a later day since this block, which is over, began. */
@@ -91,27 +80,16 @@ export function todaySheet(
   const planned = groups.upcoming.filter(
     (task) => shares.has(task) || (!task.estimateMin && (workDayOf(task) ?? today) <= today),
   );
-  return sheetOf(today, groups.overdue, groups.today.concat(planned), blocks, shares);
-}
-
-/** A task that today's sheet holds is not listed again, though its blocks are. */
-export function tomorrowSheet(
-  { upcoming }: OpenGroups,
-  slices: readonly DaySlice[],
-  tomorrow: Day,
-  { entries, untimed }: DaySheet,
-): DaySheet {
-  const tasks = upcoming.filter(
-    (task) =>
-      [workDayOf(task), dueDayOf(task)].includes(tomorrow) &&
-      !untimed.includes(task) &&
-      !entries.some((entry) => entry.task === task),
-  );
-  const blocks = slices.map((slice) =>
-    blockEntry(
-      slice,
-      tasks.find(({ id }) => id === slice.occurrence.block.taskId),
+  const isLoose = (task: Task) => shares.has(task) || !isInBlocks(task, blocks, today, now);
+  const loose = groups.today.concat(planned).filter(isLoose);
+  const timed = loose.filter((task) => hasTimeOn(task, today));
+  return {
+    shares,
+    overdue: groups.overdue.filter(isLoose),
+    untimed: inOwnOrder(
+      loose.filter((task) => !hasTimeOn(task, today)),
+      today,
     ),
-  );
-  return sheetOf(tomorrow, [], tasks, blocks, new Map());
+    entries: blocks.concat(timed.map(taskEntry)).sort((a, b) => a.start - b.start),
+  };
 }

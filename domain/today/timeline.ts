@@ -1,103 +1,142 @@
-import { MINUTE_MS, minuteOfDay } from '../days';
-import type { Entry } from './sheet';
+import type { Occurrence } from '../blocks/recurrence';
+import { MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
+import type { Need, Outlook } from '../plan/outlook';
+import type { Task } from '../records';
+import { dueOf, isLate } from '../schedule/due';
+import { rowKeyOf } from '../schedule/series';
+import { type Span, lengthMinOf, startOfMinute } from '../spans';
+import { mostPressingFirst } from '../tasks/order';
+import { type DaySheet, type Entry, titleOf } from './sheet';
 
-/** `hour` is set on the row that carries that hour's label on the rail. */
-export type TimelineRow = { key: string; hour: number | null } & (
-  | { type: 'task' | 'block'; entry: Entry; isOverlapped: boolean; clash: Clash | null }
-  | { type: 'now' | 'emptyHour' }
-  | { type: 'past'; blockCount: number; isOpen: boolean }
-  | { type: 'fold'; from: number; to: number }
-);
+// Today as one list, in the order in which the day will be done.
 
-/** An earlier entry that is still going on when this one starts. */
-interface Clash {
-  entry: Entry;
-  minutes: number;
+/** What is said on a row that has a time. */
+export interface Marks {
+  moment?: 'Now' | 'Next';
+  /** An earlier row that is still going on when this one starts. */
+  clash?: { title: string; minutes: number };
 }
 
-const DAY_STARTS = 6;
-const NIGHT_STARTS = 23;
-const SHORTEST_FOLD = 3;
-
-interface TimelineInput {
-  /** In order of their start. */
-  entries: readonly Entry[];
-  now: number;
-  showsPast: boolean;
-  /** Hours that the user has unfolded. */
-  unfolded: readonly number[];
+export interface TaskItem extends Marks {
+  type: 'task';
+  key: string;
+  task: Task;
+  block?: Occurrence;
+  shareMin?: number;
+  isMissed?: boolean;
 }
 
-const minuteOf = ({ slice, start }: Entry) => slice?.from ?? minuteOfDay(start);
+export type DayRow =
+  | TaskItem
+  | (Marks & { type: 'block'; key: string; block: Occurrence })
+  /** `isLast` runs to the end of the day. */
+  | (Span & { type: 'free'; key: string; need: Need | null; isLast: boolean; isOpen: boolean })
+  | { type: 'hour'; key: string; start: number };
+
+export interface Timeline {
+  /** Overdue, and what was missed today. Most pressing first. */
+  missed: TaskItem[];
+  /** Sittings that passed unticked, then what has a time with the free stretches between, then the rest. */
+  rows: DayRow[];
+  /** Blocks that are over. */
+  earlier: DayRow[];
+}
+
+const [DAY_STARTS_MIN, NIGHT_STARTS_MIN] = [6 * 60, 23 * 60];
+/** A break between two sittings is not worth a line. */
+const SHORTEST_FREE_MIN = 30;
+const HOUR_MS = 60 * MINUTE_MS;
+
 /** A task with no estimate has no known length, so it overlaps nothing. */
 const hasLength = ({ slice, task, start, end }: Entry) => end > start && Boolean(slice ?? task?.estimateMin);
 
-function entryRows(entries: readonly Entry[]) {
-  const clashes = new Map<Entry, Clash>();
+function clashesIn(entries: readonly Entry[]) {
+  const clashes = new Map<Entry, Marks['clash']>();
   let longest: Entry | undefined;
   for (const entry of entries.filter(hasLength)) {
     const shared = longest ? Math.min(longest.end, entry.end) - entry.start : 0;
-    if (longest && shared > 0) clashes.set(entry, { entry: longest, minutes: Math.ceil(shared / MINUTE_MS) });
+    if (longest && shared > 0)
+      clashes.set(entry, { title: titleOf(longest), minutes: Math.ceil(shared / MINUTE_MS) });
     if (!longest || entry.end > longest.end) longest = entry;
   }
-  const overlapped = new Set([...clashes].flatMap(([entry, clash]) => [entry, clash.entry]));
-  return entries.map((entry) => ({
-    minute: minuteOf(entry),
-    row: {
-      type: entry.task ? 'task' : 'block',
-      key: entry.key,
-      hour: null,
-      entry,
-      isOverlapped: overlapped.has(entry),
-      clash: clashes.get(entry) ?? null,
-    } as TimelineRow,
-  }));
+  return clashes;
 }
 
-/** Folding the past hides what is over, but no open task. */
-function outsideThePast(entries: readonly Entry[], now: number) {
-  return entries.filter((entry) => entry.end > now || entry.task);
-}
-
-/**
- * Today's hour rail, from now on unless `showsPast`. Runs of empty hours are folded, the small hours apart.
- * A day on which nothing has a time has no rail.
- */
-export function timelineRows({ entries, now, showsPast, unfolded }: TimelineInput): TimelineRow[] {
-  if (entries.length === 0) return [];
-  const ahead = outsideThePast(entries, now);
-  const hasMoreAhead = entries.some(({ end }) => end > now);
-  const nowMinute = minuteOfDay(now);
-  const placed = entryRows(showsPast ? entries : ahead)
-    .concat({ minute: nowMinute, row: { type: 'now', key: 'now', hour: null } })
-    .sort((a, b) => a.minute - b.minute);
-  const rows: TimelineRow[] = [
-    { type: 'past', key: 'past', hour: null, blockCount: entries.length - ahead.length, isOpen: showsPast },
-  ];
-  let emptyRun: number[] = [];
-
-  function endEmptyRun(to: number) {
-    if (emptyRun.length >= SHORTEST_FOLD && !emptyRun.every((hour) => unfolded.includes(hour))) {
-      const from = to - emptyRun.length;
-      rows.push({ type: 'fold', key: `fold ${from}`, hour: null, from, to });
-    } else {
-      rows.push(...emptyRun.map((hour) => ({ type: 'emptyHour', key: `hour ${hour}`, hour }) as const));
-    }
-    emptyRun = [];
-  }
-
-  for (let hour = 0; hour < 24; hour += 1) {
-    const held = placed.filter(({ minute }) => Math.floor(minute / 60) === hour).map(({ row }) => row);
-    const isInsideBlock = entries.some(
-      ({ slice }) => slice && slice.from < hour * 60 && slice.to > hour * 60,
-    );
-    const isEmpty = held.length === 0 && !isInsideBlock;
-    if (!isEmpty || hour === DAY_STARTS || hour === NIGHT_STARTS) endEmptyRun(hour);
-    if (isEmpty && (showsPast || (hasMoreAhead && hour * 60 > nowMinute))) emptyRun.push(hour);
-
-    // The now line shows its own time, so the hour's label goes to the first task or block.
-    const labelled = held.find(({ type }) => type !== 'now');
-    for (const row of held) rows.push(row === labelled ? { ...row, hour } : row);
-  }
+/** Its start, and then each full hour. */
+function hoursOf({ start, end }: Span): DayRow[] {
+  const rows: DayRow[] = [];
+  for (let at = start; at < end; at += HOUR_MS - (minuteOfDay(at) % 60) * MINUTE_MS)
+    rows.push({ type: 'hour', key: `hour ${at}`, start: at });
   return rows;
+}
+
+interface Input {
+  sheet: DaySheet;
+  unanswered: readonly { task: Task; sitting: Occurrence }[];
+  needIn: Outlook['needIn'];
+  now: number;
+  /** The keys of the free stretches that the user has opened. */
+  opened: readonly string[];
+}
+
+export function timelineOf({ sheet, unanswered, needIn, now: instant, opened }: Input): Timeline {
+  const [now, today] = [startOfMinute(instant), dayOf(instant)];
+  const itemOf = (task: Task): TaskItem => ({
+    type: 'task',
+    key: rowKeyOf(task),
+    task,
+    shareMin: sheet.shares.get(task),
+  });
+  function rowOf({ key, task, slice }: Entry, marks: Marks = {}): DayRow {
+    if (!task) return { type: 'block', key, block: slice.occurrence, ...marks };
+    return slice
+      ? { type: 'task', key, task, block: slice.occurrence, ...marks }
+      : { ...itemOf(task), ...marks };
+  }
+  function freeRows(span: Span, isLast: boolean): DayRow[] {
+    const key = `free ${span.end}`;
+    if (lengthMinOf(span) < SHORTEST_FREE_MIN) return [];
+    const isOpen = opened.includes(key);
+    return [
+      { type: 'free', key, ...span, need: needIn(span), isLast, isOpen },
+      ...(isOpen ? hoursOf(span) : []),
+    ];
+  }
+
+  // The minute in which a deadline falls is not over.
+  const isOver = ({ start, end }: Entry) => (end > start ? end <= now : end < now);
+  const over = sheet.entries.filter(isOver).map((entry) => rowOf(entry));
+  const passed = unanswered
+    .map(({ task, sitting }): TaskItem => ({
+      type: 'task',
+      key: `${sitting.block.id} ${sitting.day}`,
+      task,
+      block: sitting,
+    }))
+    .concat(over.filter((row) => row.type === 'task'));
+  const isMissed = ({ task }: TaskItem) => [dueOf(task)].some((due) => due && isLate(due, now));
+
+  const ahead = sheet.entries.filter((entry) => !isOver(entry));
+  const [clashes, nextStart] = [clashesIn(ahead), ahead.find(({ start }) => start > now)?.start];
+  const rows: DayRow[] = passed.filter((item) => !isMissed(item));
+  let free = Math.max(now, instantAt(today, DAY_STARTS_MIN));
+  for (const entry of ahead) {
+    const moment = entry.start <= now ? 'Now' : entry.start === nextStart ? 'Next' : undefined;
+    rows.push(
+      ...freeRows({ start: free, end: entry.start }, false),
+      rowOf(entry, { moment, clash: clashes.get(entry) }),
+    );
+    free = Math.max(free, entry.end);
+  }
+  if (ahead.length > 0)
+    rows.push(...freeRows({ start: free, end: instantAt(today, NIGHT_STARTS_MIN) }, true));
+  return {
+    missed: sheet.overdue
+      .map(itemOf)
+      .concat(passed.filter(isMissed))
+      .sort((a, b) => mostPressingFirst(a.task, b.task))
+      .map((item) => ({ ...item, isMissed: true })),
+    rows: rows.concat(sheet.untimed.map(itemOf)),
+    earlier: over.filter((row) => row.type === 'block'),
+  };
 }

@@ -4,8 +4,10 @@ import { Text } from '@/components/content/Text';
 import { Touchable } from '@/components/controls/Touchable';
 import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
+import { isUnstored } from '@/domain/schedule/series';
 import type { DueSpot } from '@/domain/tasks/dueSpots';
 import { themedStyles } from '@/hooks/useTheme';
+import { editorParams } from '@/modules/tasks/editorParams';
 import { format } from '@/services/locale';
 import { MARK_HEIGHT, markTop } from './grid';
 
@@ -25,17 +27,19 @@ export function DueMark({ spot: { minute, tasks }, right, room, showsTitle, onSh
   const navigation = useNavigation();
   const only = tasks.length === 1 ? tasks[0] : undefined;
   const title = only?.title ?? `${tasks.length} tasks`;
+  const isLater = tasks.every(isUnstored);
   return (
     <Touchable
       aria-label={`Due ${format.time(minute)}: ${title}`}
-      onPress={() => (only ? navigation.navigate('TaskEditor', { taskId: only.id }) : onShowAll())}
+      onPress={() => (only ? navigation.navigate('TaskEditor', editorParams(only)) : onShowAll())}
       style={[
         styles.mark,
+        isLater && styles.later,
         showsTitle ? [styles.titled, { maxWidth: room }] : { width: room },
         { top: markTop(minute), right },
       ]}
     >
-      <Icon name="flag" size={12} tone="accentText" />
+      <Icon name={isLater ? 'repeat' : 'flag'} size={12} tone={isLater ? 'muted' : 'accentText'} />
       {showsTitle && (
         <Text variant="small" numberOfLines={1} maxFontSizeMultiplier={1.3} style={layout.shrink}>
           {title}
@@ -58,5 +62,6 @@ const useStyles = themedStyles((colours) => ({
     borderColor: colours.accent,
     backgroundColor: colours.card,
   },
+  later: { borderColor: colours.outline },
   titled: { paddingHorizontal: SPACE.sm },
 }));

@@ -7,6 +7,7 @@ import { Dialog } from '@/components/overlay/Dialog';
 import { countOf } from '@/domain/format';
 import type { Task } from '@/domain/records';
 import { dueOf } from '@/domain/schedule/due';
+import { isUnstored } from '@/domain/schedule/series';
 import { editorParams } from '@/modules/tasks/editorParams';
 import { format } from '@/services/locale';
 import type { CalendarDay } from './useCalendarDays';
@@ -28,7 +29,7 @@ export function DueTasksDialog({ day: { day, tasks }, onClose }: { day: Calendar
           return (
             <MenuRow
               key={task.id}
-              icon="flag"
+              icon={isUnstored(task) ? 'repeat' : 'flag'}
               label={task.title}
               detail={detail}
               onPress={() => open(task)}

@@ -2,7 +2,6 @@ import { View } from 'react-native';
 import { Text } from '@/components/content/Text';
 import { CheckCircle } from '@/components/controls/CheckCircle';
 import { Touchable } from '@/components/controls/Touchable';
-import { SectionHeader } from '@/components/lists/SectionHeader';
 import { layout } from '@/components/page/layout';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { themedStyles } from '@/hooks/useTheme';
@@ -17,25 +16,22 @@ export function TodayHabits() {
   const habits = useAppSelector(selectTodayHabits);
   const setCheck = useSetCheck();
   return (
-    <View>
-      <SectionHeader title="Habits" />
-      <View style={layout.wrap}>
-        {habits.map(({ habit, isChecked }) => (
-          <Touchable
-            key={habit.id}
-            role="checkbox"
-            aria-label={habit.name}
-            aria-checked={isChecked}
-            onPress={() => setCheck(habit.id, today, !isChecked)}
-            style={[layout.row, styles.habit]}
-          >
-            <CheckCircle isChecked={isChecked} colour={habit.colour} />
-            <Text variant="label" tone={isChecked ? 'muted' : 'text'} numberOfLines={1} style={layout.shrink}>
-              {habit.name}
-            </Text>
-          </Touchable>
-        ))}
-      </View>
+    <View role="group" aria-label="Habits" style={layout.wrap}>
+      {habits.map(({ habit, isChecked }) => (
+        <Touchable
+          key={habit.id}
+          role="checkbox"
+          aria-label={habit.name}
+          aria-checked={isChecked}
+          onPress={() => setCheck(habit.id, today, !isChecked)}
+          style={[layout.row, styles.habit]}
+        >
+          <CheckCircle isChecked={isChecked} colour={habit.colour} />
+          <Text variant="label" tone={isChecked ? 'muted' : 'text'} numberOfLines={1} style={layout.shrink}>
+            {habit.name}
+          </Text>
+        </Touchable>
+      ))}
     </View>
   );
 }

@@ -40,14 +40,17 @@ export function NoticeBar({ isOverTabs }: { isOverTabs: boolean }) {
           <ErrorText message={failure} />
         </View>
       )}
-      {step?.unfinishedId && <FinishOffer taskId={step.unfinishedId} />}
-      {step && <UndoLine step={step} />}
-      {step?.note && (
-        <Text aria-live="polite" variant="caption" tone="warningText" style={styles.note}>
-          {step.note}
-        </Text>
+      {step && (
+        <UndoLine step={step}>
+          {step.note && (
+            <Text aria-live="polite" variant="caption" tone="warningText">
+              {step.note}
+            </Text>
+          )}
+          <ReminderOffer />
+          {step.unfinishedId && <FinishOffer taskId={step.unfinishedId} />}
+        </UndoLine>
       )}
-      <ReminderOffer />
     </Rise>
   );
 }
@@ -58,10 +61,10 @@ const useStyles = themedStyles((colours) => ({
     left: GUTTER,
     right: GUTTER,
     minHeight: ADD_BUTTON_SIZE,
-    justifyContent: 'center',
+    justifyContent: 'flex-end',
     paddingLeft: SPACE.lg,
     paddingRight: SPACE.sm,
-    paddingVertical: SPACE.xs,
+    paddingVertical: 5,
     borderRadius: RADIUS.panel,
     borderWidth: 1,
     borderColor: colours.accent,
@@ -69,6 +72,5 @@ const useStyles = themedStyles((colours) => ({
     boxShadow: colours.shadow,
   },
   besideAdd: { right: GUTTER + ADD_BUTTON_SIZE + SPACE.md },
-  note: { paddingBottom: SPACE.xs },
   failure: { paddingVertical: SPACE.sm },
 }));

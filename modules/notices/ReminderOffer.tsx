@@ -2,7 +2,9 @@ import { View } from 'react-native';
 import { Chip } from '@/components/controls/Chip';
 import { layout } from '@/components/page/layout';
 import { remediesFor } from '@/domain/alerts/remedies';
+import { dayOf } from '@/domain/days';
 import { formatReminder } from '@/domain/format';
+import { describeTime } from '@/domain/schedule/wording';
 import { format } from '@/services/locale';
 import { remindAgain } from '@/store/commands/moves';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
@@ -18,7 +20,8 @@ export function ReminderOffer() {
   return (
     <View style={layout.wrap}>
       {remediesFor(tasks, now).map((remedy) => {
-        const label = 'at' in remedy ? format.timeAt(remedy.at) : formatReminder(remedy.offsetMin);
+        const label =
+          'at' in remedy ? describeTime(remedy.at, dayOf(now), format) : formatReminder(remedy.offsetMin);
         return (
           <Chip
             key={label}

@@ -1,4 +1,3 @@
-import { StyleSheet } from 'react-native';
 import { Button } from '@/components/controls/Button';
 import { shiftDay } from '@/domain/days';
 import { describeStaying } from '@/domain/schedule/wording';
@@ -20,13 +19,9 @@ export function MoveRestButton() {
   if (movable.length === 0) return null;
   return (
     <Button
-      style={styles.button}
       kind="quiet"
-      icon="sunrise"
       label="Move the rest to tomorrow"
       onPress={() => void dispatch(rescheduleTasks(movable, shiftDay(today, 1), describeStaying(staying)))}
     />
   );
 }
-
-const styles = StyleSheet.create({ button: { alignSelf: 'flex-start', paddingHorizontal: 0 } });

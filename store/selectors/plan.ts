@@ -2,6 +2,7 @@ import { createSelector } from '@reduxjs/toolkit';
 import { agendaOf } from '@/domain/plan/agenda';
 import { outlookOf } from '@/domain/plan/outlook';
 import { progressReader } from '@/domain/plan/progress';
+import { weekAhead } from '@/domain/plan/week';
 import type { RootState } from '../state';
 import { selectBlocks, selectNow, selectSettings, selectTasks, selectToday } from './data';
 import { selectDoneForToday, selectOpenGroups } from './tasks';
@@ -27,3 +28,4 @@ export const selectAgenda = createSelector(
 );
 
 export const selectOutlook = createSelector([selectAgenda, selectNow], outlookOf);
+export const selectWeekAhead = createSelector([selectAgenda, selectNow], weekAhead);

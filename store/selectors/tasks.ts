@@ -1,10 +1,13 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { shallowEqual } from 'react-redux';
 import { progressByGoal } from '@/domain/goals';
+import type { Task } from '@/domain/records';
+import { rowKeyOf } from '@/domain/schedule/series';
 import { daysLeftInBin } from '@/domain/tasks/bin';
 import type { TaskFilters } from '@/domain/tasks/filters';
 import { doneOn, groupOpenTasks } from '@/domain/tasks/groups';
 import type { TaskGroups } from '@/domain/tasks/listRows';
+import { isSelected, selectSelection } from '../slices/selection';
 import type { RootState } from '../state';
 import { selectCategories, selectGoals, selectNow, selectTags, selectTasks, selectToday } from './data';
 
@@ -40,4 +43,14 @@ export const selectTaskFilters = createSelector(
     tagIds: filters.tagIds.filter((id) => tags.some((tag) => tag.id === id)),
     goalIds: filters.goalIds.filter((id) => goals.some((goal) => goal.id === id)),
   }),
+);
+
+export const selectSelectedTasks = createSelector(
+  [selectSelection, selectOpenGroups, selectTasks],
+  (selection, open, all) => {
+    const isChosen = (task: Task) => isSelected(selection, rowKeyOf(task));
+    const chosen = Object.values(open).flatMap((group: Task[]) => group.filter(isChosen));
+    if (chosen.length === Object.keys(selection.ids).length) return chosen;
+    return chosen.concat(all.filter((task) => task.status === 'done' && isChosen(task)));
+  },
 );

@@ -2,7 +2,7 @@ import { type PayloadAction, createSlice } from '@reduxjs/toolkit';
 
 interface Selection {
   isActive: boolean;
-  /** It may name tasks that the list no longer shows, which are never acted on. */
+  /** By row. A task stays selected while a search or a filter hides it. */
   ids: Record<string, true>;
 }
 

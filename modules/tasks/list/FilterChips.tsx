@@ -1,10 +1,12 @@
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { IconName } from '@/components/content/Icon';
 import { Chip } from '@/components/controls/Chip';
 import { ChipStrip } from '@/components/controls/ChipStrip';
 import type { Choice } from '@/components/form/Choices';
 import { GUTTER, SPACE } from '@/constants/layout';
-import { NO_FILTERS, type TaskFilters } from '@/domain/tasks/filters';
+import { NO_FILTERS, type TaskFilters, countsFor } from '@/domain/tasks/filters';
+import type { TaskGroups } from '@/domain/tasks/listRows';
 import { toggled } from '@/domain/toggle';
 import { useColours } from '@/hooks/useTheme';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
@@ -13,7 +15,15 @@ import { selectTaskFilters } from '@/store/selectors/tasks';
 import { taskFiltersSet } from '@/store/slices/taskFilters';
 import { priorityChoices } from '../priorities';
 
-export function FilterChips() {
+interface Props {
+  /** What the search has left, before any filter. */
+  groups: TaskGroups;
+  counts: 'open' | 'done';
+  /** Comes first in the strip. */
+  children: ReactNode;
+}
+
+export function FilterChips({ groups, counts, children }: Props) {
   const dispatch = useAppDispatch();
   const colours = useColours();
   const filters = useAppSelector(selectTaskFilters);
@@ -23,11 +33,16 @@ export function FilterChips() {
     ({ id, status }) => status === 'active' || filters.goalIds.includes(id),
   );
 
+  const counted = (
+    counts === 'done' ? groups.done : groups.overdue.concat(groups.today, groups.upcoming, groups.undated)
+  ).concat(groups.others.filter(({ status }) => status === counts));
+
   function optionsOf(kind: keyof TaskFilters, choices: (Choice<string | number> & { icon?: IconName })[]) {
     const values: (string | number)[] = filters[kind];
+    const tally = countsFor(kind, counted, filters);
     return choices.map(({ value, ...look }) => ({
       key: `${kind} ${value}`,
-      look,
+      look: { ...look, count: tally.get(value), isDimmed: !tally.has(value) && !values.includes(value) },
       isChosen: values.includes(value),
       toggle: () => dispatch(taskFiltersSet({ ...filters, [kind]: toggled(values, value) })),
     }));
@@ -53,6 +68,7 @@ export function FilterChips() {
   return (
     <View style={styles.bar}>
       <ChipStrip>
+        {children}
         {options.map(({ key, look, isChosen, toggle }) => (
           <Chip key={key} {...look} role="checkbox" isSelected={isChosen} onPress={toggle} />
         ))}

@@ -1,29 +1,25 @@
 import { type ReactElement, useState } from 'react';
-import { StyleSheet } from 'react-native';
-import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { RowList } from '@/components/lists/RowList';
 import { SectionHeader } from '@/components/lists/SectionHeader';
-import { SPACE } from '@/constants/layout';
-import { type Day, daysBetween } from '@/domain/days';
 import type { DeletedTask } from '@/domain/records';
 import {
   GROUP_TITLES,
   type GroupName,
-  TASK_GROUPS,
   type TaskGroups,
   type TaskListRow,
+  type Week,
   taskListRows,
 } from '@/domain/tasks/listRows';
 import { toggled } from '@/domain/toggle';
-import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
-import { selectToday } from '@/store/selectors/data';
 import { selectIsSelecting } from '@/store/slices/selection';
 import { TaskRow } from '../row/TaskRow';
 import { Selectable } from '../selection/Selectable';
 import { SelectGroupButton } from '../selection/SelectGroupButton';
+import { DayHeading, WeekDayHeading } from './DayHeading';
 import { DeletedRow } from './DeletedRow';
+import { LaterRow } from './LaterRow';
 import { MoveOverdueButton } from './MoveOverdueButton';
 import { PurgeQuestion } from './PurgeQuestion';
 
@@ -34,22 +30,12 @@ interface Props {
   header?: ReactElement;
   empty: ReactElement;
   contentKey?: string;
+  week?: Week;
 }
 
 const DONE_AT_A_TIME = 100;
 
-function DayHeading({ day }: { day: Day }) {
-  const today = useAppSelector(selectToday);
-  const distance = daysBetween(today, day);
-  const isNear = distance >= -1 && distance < 7;
-  return (
-    <Text role="heading" aria-level={3} variant="label" tone="muted" style={styles.day}>
-      {isNear ? `${format.relativeDay(day, today)} · ${format.dayAndMonth(day)}` : format.date(day, today)}
-    </Text>
-  );
-}
-
-export function GroupedTasks({ groups, showsAll, empty, ...list }: Props) {
+export function GroupedTasks({ groups, showsAll, empty, week, ...list }: Props) {
   const [folded, setFolded] = useState<Record<'everyday' | 'all', GroupName[]>>({
     everyday: ['done', 'deleted'],
     all: [],
@@ -58,7 +44,7 @@ export function GroupedTasks({ groups, showsAll, empty, ...list }: Props) {
   const [purging, setPurging] = useState<DeletedTask[] | null>(null);
   const isSelecting = useAppSelector(selectIsSelecting);
   const mode = showsAll ? 'all' : 'everyday';
-  const rows = taskListRows(groups, folded[mode], doneShown);
+  const rows = taskListRows(groups, folded[mode], doneShown, week);
 
   function actionFor(group: GroupName, isOpen: boolean) {
     if (isSelecting)
@@ -76,6 +62,10 @@ export function GroupedTasks({ groups, showsAll, empty, ...list }: Props) {
         return <Button kind="quiet" label="Show older" onPress={() => setDoneShown(doneShown * 4)} />;
       case 'day':
         return <DayHeading day={row.day} />;
+      case 'weekDay':
+        return <WeekDayHeading day={row.day} />;
+      case 'later':
+        return <LaterRow task={row.task} />;
       case 'task':
         return <TaskRow task={row.task} showsDay={row.group !== 'today' && row.group !== 'upcoming'} />;
       case 'deleted':
@@ -97,11 +87,9 @@ export function GroupedTasks({ groups, showsAll, empty, ...list }: Props) {
   }
 
   return (
-    <Selectable shown={TASK_GROUPS.map((group) => groups[group])}>
+    <Selectable>
       <RowList {...list} rows={rows} renderRow={renderRow} />
       {purging && <PurgeQuestion tasks={purging} onClose={() => setPurging(null)} />}
     </Selectable>
   );
 }
-
-const styles = StyleSheet.create({ day: { paddingTop: SPACE.xs, paddingBottom: SPACE.sm } });

@@ -4,41 +4,65 @@ import { EmptyState } from '@/components/content/EmptyState';
 import { Button } from '@/components/controls/Button';
 import { Chip } from '@/components/controls/Chip';
 import { layout } from '@/components/page/layout';
+import { daysIn, shiftDay } from '@/domain/days';
+import { WEEK_DAYS } from '@/domain/plan/week';
+import { dueDayOf } from '@/domain/schedule/schedule';
+import { laterOccurrences } from '@/domain/schedule/series';
 import { NO_FILTERS, filterTasks, hasFilters } from '@/domain/tasks/filters';
 import { narrowGroups, searchGroups } from '@/domain/tasks/listRows';
+import { newestFirst } from '@/domain/tasks/order';
 import { useValueAfterPaint } from '@/hooks/useValueAfterPaint';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { selectCategories, selectTags } from '@/store/selectors/data';
+import { selectCategories, selectTags, selectToday } from '@/store/selectors/data';
 import { selectAdditions, selectTaskFilters, selectTaskGroups } from '@/store/selectors/tasks';
 import { taskFiltersSet } from '@/store/slices/taskFilters';
 import { FilterChips } from './FilterChips';
 import { GroupedTasks } from './GroupedTasks';
 import { SearchField } from './SearchField';
 
+/** A view of one group alone. */
+type Only = 'done' | 'undated' | null;
+
 interface ResultsProps {
   query: string;
-  showsDoneOnly: boolean;
+  only: Only;
+  onOnly(only: Only): void;
   onReset(): void;
 }
 
-const ONLY_DONE = { overdue: [], today: [], upcoming: [], undated: [], deleted: [] };
+const NO_TASKS = { overdue: [], today: [], upcoming: [], undated: [], done: [], others: [], deleted: [] };
 
-function Results({ query, showsDoneOnly, onReset }: ResultsProps) {
+function Results({ query, only, onOnly, onReset }: ResultsProps) {
+  const today = useAppSelector(selectToday);
   const filters = useAppSelector(selectTaskFilters);
-  const all = useAppSelector(selectTaskGroups);
+  const stored = useAppSelector(selectTaskGroups);
+  const all = { ...stored, undated: newestFirst(stored.undated) };
   const labels = { categories: useAppSelector(selectCategories), tags: useAppSelector(selectTags) };
-  const groups = narrowGroups(showsDoneOnly ? { ...all, ...ONLY_DONE } : all, (tasks) =>
-    filterTasks(tasks, filters),
-  );
+  const searched = searchGroups(only ? { ...NO_TASKS, [only]: all[only] } : all, query, labels);
+  const found = narrowGroups(searched, (tasks) => filterTasks(tasks, filters));
+  const showsDoneOnly = only === 'done';
   const isNarrowed = query !== '' || hasFilters(filters);
-  const found = searchGroups(groups, query, labels);
+  const range = { first: shiftDay(today, 1), last: shiftDay(today, WEEK_DAYS) };
+  const week =
+    isNarrowed || only
+      ? undefined
+      : {
+          days: daysIn(range),
+          later: laterOccurrences(all.overdue.concat(all.today, all.upcoming), range, today),
+        };
   const noMatch = found.deleted.length > 0 ? 'Only deleted tasks match' : 'No tasks match';
   const empty =
-    isNarrowed || showsDoneOnly ? (
+    isNarrowed || only ? (
       <EmptyState
         icon="search"
-        title={isNarrowed ? noMatch : 'Nothing is done yet'}
-        hint={isNarrowed ? 'Try other words, or fewer filters.' : 'Swipe a task to the right to finish it.'}
+        title={isNarrowed ? noMatch : showsDoneOnly ? 'Nothing is done yet' : 'Every task has a date'}
+        hint={
+          isNarrowed
+            ? 'Try other words, or fewer filters.'
+            : showsDoneOnly
+              ? 'Swipe a task to the right to finish it.'
+              : undefined
+        }
       >
         <Button label="Show all tasks" onPress={onReset} />
       </EmptyState>
@@ -50,12 +74,28 @@ function Results({ query, showsDoneOnly, onReset }: ResultsProps) {
       />
     );
   return (
-    <GroupedTasks
-      groups={found}
-      showsAll={query !== '' || showsDoneOnly}
-      contentKey={JSON.stringify([query, filters, showsDoneOnly])}
-      empty={empty}
-    />
+    <>
+      <FilterChips groups={searched} counts={showsDoneOnly ? 'done' : 'open'}>
+        {(all.undated.length > 0 || only === 'undated') && (
+          <Chip
+            role="switch"
+            icon="inbox"
+            label="No date"
+            count={filterTasks(all.undated, filters).length}
+            aria-label="Show only tasks with no date"
+            isSelected={only === 'undated'}
+            onPress={() => onOnly(only === 'undated' ? null : 'undated')}
+          />
+        )}
+      </FilterChips>
+      <GroupedTasks
+        week={week}
+        groups={found}
+        showsAll={query !== '' || showsDoneOnly}
+        contentKey={JSON.stringify([query, filters, only])}
+        empty={empty}
+      />
+    </>
   );
 }
 
@@ -66,13 +106,19 @@ export function TaskBrowser() {
   // The list may lag a frame behind the keys; the field may not.
   const settledQuery = useValueAfterPaint(query.trim());
   const additions = useAppSelector(selectAdditions);
-  // Adding a task ends the search and the view of Done, which would hide it.
-  const [doneOnlyAt, setDoneOnlyAt] = useState<number | null>(null);
-  const showsDoneOnly = doneOnlyAt === additions;
+  // Adding a task ends the search, and a view that would hide it.
+  const [view, setView] = useState<{ only: Only; at: number }>({ only: null, at: additions });
+  const isLastUndated = useAppSelector(({ data }) =>
+    data.tasks.slice(-1).every((task) => dueDayOf(task) === null),
+  );
+  if (view.at !== additions)
+    setView({ only: view.only === 'undated' && isLastUndated ? view.only : null, at: additions });
+  const setOnly = (only: Only) => setView({ only, at: additions });
+  const showsDoneOnly = view.only === 'done';
   useEffect(() => search.current?.clear(), [additions]);
   function reset() {
     search.current?.clear();
-    setDoneOnlyAt(null);
+    setOnly(null);
     dispatch(taskFiltersSet(NO_FILTERS));
   }
   return (
@@ -87,11 +133,10 @@ export function TaskBrowser() {
           label="Done"
           aria-label="Show only done tasks"
           isSelected={showsDoneOnly}
-          onPress={() => setDoneOnlyAt(showsDoneOnly ? null : additions)}
+          onPress={() => setOnly(showsDoneOnly ? null : 'done')}
         />
       </View>
-      <FilterChips />
-      <Results query={settledQuery} showsDoneOnly={showsDoneOnly} onReset={reset} />
+      <Results query={settledQuery} only={view.only} onOnly={setOnly} onReset={reset} />
     </>
   );
 }

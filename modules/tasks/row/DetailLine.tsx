@@ -22,9 +22,15 @@ export function DetailLine({
   hasNotes,
   repeat,
   facts,
-}: TaskDetails) {
+  moment,
+}: TaskDetails & { moment?: string }) {
   const whenTone = isLate ? 'dangerText' : 'muted';
   const parts = [
+    moment && (
+      <Text variant="mark" tone="accentText">
+        {moment}
+      </Text>
+    ),
     span && unbroken(span),
     left && unbroken(left),
     (when !== '' || hasReminder) && (

@@ -22,6 +22,8 @@ interface Props {
   task: Task;
   showsDay: boolean;
   part: RowPart;
+  moment?: string;
+  isMissed?: boolean;
   /** Null outside a selection. Within one, the checkbox shows this. */
   isSelected: boolean | null;
   /** What swipes and drags do, offered to screen readers as the row's actions. */
@@ -38,6 +40,8 @@ export function TaskCard({
   task,
   showsDay,
   part,
+  moment,
+  isMissed,
   isSelected,
   actions,
   onToggle,
@@ -55,7 +59,14 @@ export function TaskCard({
     actions.find(({ label }) => label === nativeEvent.actionName)?.perform();
 
   return (
-    <View style={[styles.card, details.isOverdue && styles.overdue, isSelected && styles.selected]}>
+    <View
+      style={[
+        styles.card,
+        (isMissed || details.isOverdue) && styles.overdue,
+        moment === 'Now' && styles.current,
+        isSelected && styles.selected,
+      ]}
+    >
       {task.priority > 0 && !isDone && (
         <View style={[styles.edge, { backgroundColor: colours[PRIORITY_COLOURS[task.priority]] }]} />
       )}
@@ -73,7 +84,9 @@ export function TaskCard({
         )}
       </Touchable>
       <Touchable
-        aria-label={[`${verb} ${task.title}`, ...spokenDetails(details)].join(', ')}
+        aria-label={[`${verb} ${task.title}`, ...(moment ? [moment] : []), ...spokenDetails(details)].join(
+          ', ',
+        )}
         accessibilityActions={actions.map(({ label }) => ({ name: label, label }))}
         onAccessibilityAction={perform}
         onPress={onOpen}
@@ -88,7 +101,7 @@ export function TaskCard({
         >
           {task.title}
         </Text>
-        <DetailLine {...details} />
+        <DetailLine {...details} moment={moment} />
       </Touchable>
       {onNotDone && (
         <Button
@@ -120,6 +133,7 @@ const useStyles = themedStyles((colours) => ({
     backgroundColor: colours.card,
   },
   overdue: { backgroundColor: colours.dangerSoft },
+  current: { borderColor: colours.accent },
   selected: { borderColor: colours.accent, backgroundColor: colours.accentSoft },
   edge: {
     position: 'absolute',

@@ -119,7 +119,9 @@ const useStyles = themedStyles((colours) => ({
   },
   tiles: {
     flexDirection: 'row',
-    gap: SPACE.xs,
+    // With large text they take a second line, and keep apart.
+    flexWrap: 'wrap',
+    columnGap: SPACE.sm,
     marginTop: SPACE.xs,
     marginHorizontal: -SPACE.md,
     paddingTop: SPACE.sm,

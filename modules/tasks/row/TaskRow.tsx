@@ -29,12 +29,23 @@ interface Props {
   block?: Occurrence;
   /** Or for this much of its share of today. */
   shareMin?: number;
+  moment?: 'Now' | 'Next';
+  /** In red, as an overdue task always is. */
+  isMissed?: boolean;
   /** For a list that the user can order. A direction is left out at the list's end. */
   onMove?: { up?(): void; down?(): void };
 }
 
 /** The one task row, on Today, on Tasks and in a goal. */
-export const TaskRow = memo(function TaskRow({ task, showsDay = true, block, shareMin, onMove }: Props) {
+export const TaskRow = memo(function TaskRow({
+  task,
+  showsDay = true,
+  block,
+  shareMin,
+  moment,
+  isMissed,
+  onMove,
+}: Props) {
   const dispatch = useAppDispatch();
   const navigation = useNavigation();
   const tomorrow = shiftDay(useAppSelector(selectToday), 1);
@@ -81,6 +92,8 @@ export const TaskRow = memo(function TaskRow({ task, showsDay = true, block, sha
             task={task}
             showsDay={showsDay}
             part={rowPart}
+            moment={moment}
+            isMissed={isMissed}
             onNotDone={notDone && (() => isSwiped || notDone())}
             isSelected={isSelected}
             actions={isSelecting ? [] : [commit, ...buttons, ...moves]}

@@ -7,7 +7,7 @@ import { type Task, findById } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
 import { dueOf, isLate } from '@/domain/schedule/due';
 import { hasDeadline, scheduleOf, startDayOf } from '@/domain/schedule/schedule';
-import { describeDue, describeStart, describeSchedule } from '@/domain/schedule/wording';
+import { describeDue, describeSchedule, describeStart, describeTime } from '@/domain/schedule/wording';
 import { instantOf } from '@/domain/stamps';
 import { PRIORITY_NAMES } from '@/domain/tasks/draft';
 import { format } from '@/services/locale';
@@ -43,7 +43,9 @@ export function useTaskDetails(task: Task, showsDay: boolean, { sitting, partMin
   const start = isOpen && !isOnToday ? startDayOf(task) : null;
   const isBegun = isOpen && (partMin !== null || progress.doneMin > 0);
   const others = [
-    willRing && task.snoozedUntil !== null && `Snoozed to ${format.timeAt(instantOf(task.snoozedUntil))}`,
+    willRing &&
+      task.snoozedUntil !== null &&
+      `Snoozed to ${describeTime(instantOf(task.snoozedUntil), today, format)}`,
     task.priority > 0 && PRIORITY_NAMES[task.priority],
     !span && !isBegun && task.estimateMin && formatDuration(task.estimateMin),
     findById(categories, task.categoryId)?.name,

@@ -1,6 +1,3 @@
-// A list offers "Select several" by wrapping itself in `<Selectable shown={[groups.overdue, groups.today, …]}>`
-// (./Selectable), with the tasks that pass its search and filters, folded or not. Only those are ever acted on.
-// This button then goes in each group's header, as its `action`.
 import type { ReactNode } from 'react';
 import { Button } from '@/components/controls/Button';
 import type { Task } from '@/domain/records';

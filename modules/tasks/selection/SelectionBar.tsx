@@ -6,8 +6,6 @@ import { Text } from '@/components/content/Text';
 import { ActionTile } from '@/components/controls/ActionTile';
 import { Rise } from '@/components/overlay/Rise';
 import { ABOVE_TAB_BAR, GUTTER, RADIUS, SPACE } from '@/constants/layout';
-import type { Task } from '@/domain/records';
-import { rowKeyOf } from '@/domain/schedule/series';
 import { withCommas } from '@/domain/validation';
 import { useBackButton } from '@/hooks/useBackButton';
 import { useEscapeKey } from '@/hooks/useEscapeKey';
@@ -16,18 +14,18 @@ import { removeTasks } from '@/store/commands/bin';
 import type { Saving } from '@/store/commands/saving';
 import { completeTasks, reopenDone } from '@/store/commands/tasks';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { isSelected, selectSelection, selectionEnded } from '@/store/slices/selection';
+import { selectSelectedTasks } from '@/store/selectors/tasks';
+import { selectionEnded } from '@/store/slices/selection';
 import { DeleteQuestion, isSeries } from '../row/DeleteQuestion';
 import { SelectionDialog, type SelectionEdit } from './SelectionDialog';
 
 /** Takes the place of the + while selecting. Each action is one write with one Undo, and ends the selection. */
-export function SelectionBar({ shown }: { shown: readonly (readonly Task[])[] }) {
+export function SelectionBar() {
   const styles = useStyles();
   const dispatch = useAppDispatch();
   const isOverTabs = useContext(BottomTabBarHeightContext) !== undefined;
   const bottom = useSafeAreaInsets().bottom + (isOverTabs ? ABOVE_TAB_BAR : GUTTER);
-  const selection = useAppSelector(selectSelection);
-  const tasks = shown.flatMap((group) => group.filter((task) => isSelected(selection, rowKeyOf(task))));
+  const tasks = useAppSelector(selectSelectedTasks);
   const [asking, setAsking] = useState<SelectionEdit | 'delete' | null>(null);
   const disabled = tasks.length === 0;
   if (disabled && asking !== null) setAsking(null);
