@@ -47,6 +47,7 @@ export function createFormat({ locale, uses24HourClock }: LocalePreferences) {
   const hourCycle = uses24HourClock === null ? undefined : uses24HourClock ? 'h23' : 'h12';
   const writeTime = pattern({ hour: 'numeric', minute: '2-digit', hourCycle });
   const time = (minutes: number) => writeTime(minutes * MINUTE_MS);
+  const shortTime = (minutes: number) => time(minutes).replace(/[:.]00(?=\s*[ap]\.?\s?m)/i, '');
   const dayAndMonth = dayPattern({ day: 'numeric', month: 'short' });
   const dateThisYear = dayPattern({ weekday: 'short', day: 'numeric', month: 'short' });
   const dateWithYear = dayPattern({ day: 'numeric', month: 'short', year: 'numeric' });
@@ -62,7 +63,13 @@ export function createFormat({ locale, uses24HourClock }: LocalePreferences) {
     timeAt: (instant: number) => time(minuteOfDay(instant)),
     timeSpan: (start: number, end: number) => `${time(minuteOfDay(start))} – ${time(minuteOfDay(end))}`,
     /** As `time`, but "9 AM" where the clock has twelve hours. */
-    hour: (hour: number) => time(hour * 60).replace(/[:.]00(?=\s*[ap]\.?\s?m)/i, ''),
+    hour: (hour: number) => shortTime(hour * 60),
+    /** As `timeSpan`, but "9–10:30 AM". */
+    shortSpan(start: number, end: number): string {
+      const [from, until] = [shortTime(minuteOfDay(start)), shortTime(minuteOfDay(end))];
+      const half = /\s*[ap]\.?\s?m\.?$/i.exec(until)?.[0];
+      return `${half ? from.replace(half, '') : from}–${until}`;
+    },
     date,
     dayAndMonth,
     longDate: dayPattern({ weekday: 'long', day: 'numeric', month: 'long' }),

@@ -119,21 +119,22 @@ export function timelineOf({ sheet, unanswered, needIn, now: instant, opened }: 
   const ahead = sheet.entries.filter((entry) => !isOver(entry));
   const [clashes, nextStart] = [clashesIn(ahead), ahead.find(({ start }) => start > now)?.start];
   const rows: DayRow[] = passed.filter((item) => !isMissed(item));
+  const missed = sheet.overdue.map(itemOf).concat(passed.filter(isMissed));
   let free = Math.max(now, instantAt(today, DAY_STARTS_MIN));
   for (const entry of ahead) {
     const moment = entry.start <= now ? 'Now' : entry.start === nextStart ? 'Next' : undefined;
-    rows.push(
-      ...freeRows({ start: free, end: entry.start }, false),
-      rowOf(entry, { moment, clash: clashes.get(entry) }),
-    );
+    const row = rowOf(entry, { moment, clash: clashes.get(entry) });
+    rows.push(...freeRows({ start: free, end: entry.start }, false));
+    // What is late stays on top when it is given a time.
+    if (row.type === 'task' && isMissed(row) && !missed.some(({ task }) => task === row.task))
+      missed.push(row);
+    else rows.push(row);
     free = Math.max(free, entry.end);
   }
   if (ahead.length > 0)
     rows.push(...freeRows({ start: free, end: instantAt(today, NIGHT_STARTS_MIN) }, true));
   return {
-    missed: sheet.overdue
-      .map(itemOf)
-      .concat(passed.filter(isMissed))
+    missed: missed
       .sort((a, b) => mostPressingFirst(a.task, b.task))
       .map((item) => ({ ...item, isMissed: true })),
     rows: rows.concat(sheet.untimed.map(itemOf)),

@@ -1,17 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
 import { Icon, type IconName } from '@/components/content/Icon';
+import { MomentTag } from '@/components/content/MomentTag';
 import { Text } from '@/components/content/Text';
 import { Touchable } from '@/components/controls/Touchable';
 import { layout } from '@/components/page/layout';
 import { RADIUS, SPACE } from '@/constants/layout';
-import { SEPARATOR } from '@/constants/typography';
 import { KIND_NAMES } from '@/domain/blocks/draft';
 import type { Occurrence } from '@/domain/blocks/recurrence';
 import type { BlockKind } from '@/domain/records';
 import type { Marks } from '@/domain/today/timeline';
 import { themedStyles } from '@/hooks/useTheme';
-import { kindPaint } from '@/modules/calendar/kinds';
 import { format } from '@/services/locale';
 import { ClashNote } from './ClashNote';
 
@@ -37,26 +36,20 @@ export function BlockRow({
       <Touchable
         aria-label={[block.title, moment, times, KIND_NAMES[block.kind]].filter(Boolean).join(', ')}
         onPress={() => navigation.navigate('BlockEditor', { blockId: block.id, day })}
-        style={[
-          styles.card,
-          { backgroundColor: kindPaint(block.kind).backgroundColor },
-          moment === 'Now' && styles.current,
-        ]}
+        style={[styles.card, moment === 'Now' && styles.current]}
       >
         <View style={styles.icon}>
           <Icon name={ICONS[block.kind]} size={18} />
         </View>
         <View style={layout.fill}>
-          <Text variant="strong" numberOfLines={2}>
-            {block.title}
-          </Text>
+          <View style={styles.title}>
+            <Text variant="strong" numberOfLines={2} style={layout.shrink}>
+              {block.title}
+            </Text>
+            <MomentTag moment={moment} />
+          </View>
           <Text variant="caption" tone="muted">
-            {moment && (
-              <Text variant="mark" tone="text">
-                {moment}
-              </Text>
-            )}
-            {moment ? SEPARATOR + times : times}
+            {format.shortSpan(start, end)}
           </Text>
         </View>
       </Touchable>
@@ -66,16 +59,18 @@ export function BlockRow({
 
 const useStyles = themedStyles((colours) => ({
   card: {
-    minHeight: 58,
+    minHeight: 52,
     flexDirection: 'row',
     alignItems: 'center',
     marginBottom: SPACE.sm,
-    paddingVertical: SPACE.sm,
+    paddingVertical: SPACE.xs,
     paddingRight: SPACE.md,
     borderRadius: RADIUS.card,
     borderWidth: 1,
     borderColor: 'transparent',
+    backgroundColor: colours.raised,
   },
   current: { borderColor: colours.accent },
+  title: { flexDirection: 'row', alignItems: 'baseline' },
   icon: { width: 52, alignItems: 'center' },
 }));

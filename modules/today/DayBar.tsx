@@ -42,4 +42,4 @@ export function DayBar() {
   );
 }
 
-const styles = StyleSheet.create({ bar: { gap: 2, paddingBottom: SPACE.sm } });
+const styles = StyleSheet.create({ bar: { gap: 2, paddingBottom: SPACE.xs } });

@@ -10,7 +10,7 @@ const GLUE = '\u00A0';
 
 const unbroken = (words: string) => words.replaceAll(' ', GLUE);
 
-/** A row's quiet line. A repeat, a planned day or a block may take it onto a second. */
+/** A row's quiet line. Outside a plan, a repeat or a start day may take it onto a second. */
 export function DetailLine({
   span,
   left,
@@ -22,15 +22,9 @@ export function DetailLine({
   hasNotes,
   repeat,
   facts,
-  moment,
-}: TaskDetails & { moment?: string }) {
+}: TaskDetails) {
   const whenTone = isLate ? 'dangerText' : 'muted';
   const parts = [
-    moment && (
-      <Text variant="mark" tone="accentText">
-        {moment}
-      </Text>
-    ),
     span && unbroken(span),
     left && unbroken(left),
     (when !== '' || hasReminder) && (
@@ -65,7 +59,7 @@ export function DetailLine({
   ].filter(Boolean);
   if (parts.length === 0) return null;
   return (
-    <Text variant="caption" tone="muted" numberOfLines={repeat || planned || span || left ? 2 : 1}>
+    <Text variant="caption" tone="muted" numberOfLines={!span && (repeat || planned || left) ? 2 : 1}>
       {parts.map((part, index) => (
         <Fragment key={index}>
           {index > 0 && SEPARATOR}

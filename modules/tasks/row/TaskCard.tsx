@@ -1,9 +1,11 @@
 import { type AccessibilityActionEvent, View } from 'react-native';
+import { MomentTag } from '@/components/content/MomentTag';
 import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { CheckCircle } from '@/components/controls/CheckCircle';
 import { IconButton } from '@/components/controls/IconButton';
 import { Touchable } from '@/components/controls/Touchable';
+import { layout } from '@/components/page/layout';
 import { RADIUS, SPACE } from '@/constants/layout';
 import type { Task } from '@/domain/records';
 import { themedStyles, useColours } from '@/hooks/useTheme';
@@ -67,7 +69,7 @@ export function TaskCard({
         isSelected && styles.selected,
       ]}
     >
-      {task.priority > 0 && !isDone && (
+      {task.priority > 0 && !isDone && !part.sitting && (
         <View style={[styles.edge, { backgroundColor: colours[PRIORITY_COLOURS[task.priority]] }]} />
       )}
       <Touchable
@@ -93,15 +95,18 @@ export function TaskCard({
         onLongPress={onHold}
         style={styles.body}
       >
-        <Text
-          variant="strong"
-          tone={isDone ? 'muted' : 'text'}
-          numberOfLines={2}
-          style={isDone && styles.struck}
-        >
-          {task.title}
-        </Text>
-        <DetailLine {...details} moment={moment} />
+        <View style={styles.title}>
+          <Text
+            variant="strong"
+            tone={isDone ? 'muted' : 'text'}
+            numberOfLines={2}
+            style={[layout.shrink, isDone && styles.struck]}
+          >
+            {task.title}
+          </Text>
+          <MomentTag moment={moment} />
+        </View>
+        <DetailLine {...details} />
       </Touchable>
       {onNotDone && (
         <Button
@@ -146,6 +151,7 @@ const useStyles = themedStyles((colours) => ({
   },
   check: { width: 52, alignItems: 'center', justifyContent: 'center' },
   body: { flex: 1, justifyContent: 'center', paddingVertical: SPACE.sm, userSelect: 'none' },
+  title: { flexDirection: 'row', alignItems: 'baseline' },
   notDone: { paddingRight: 0 },
   struck: { textDecorationLine: 'line-through' },
 }));

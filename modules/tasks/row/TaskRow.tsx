@@ -6,7 +6,7 @@ import { SPACE } from '@/constants/layout';
 import type { Occurrence } from '@/domain/blocks/recurrence';
 import { shiftDay } from '@/domain/days';
 import type { Task } from '@/domain/records';
-import { workDayOf } from '@/domain/schedule/schedule';
+import { hasDeadline, workDayOf } from '@/domain/schedule/schedule';
 import { rowKeyOf } from '@/domain/schedule/series';
 import { removeTasks } from '@/store/commands/bin';
 import { rescheduleTasks } from '@/store/commands/moves';
@@ -59,8 +59,9 @@ export const TaskRow = memo(function TaskRow({
   const isOpen = task.status === 'open';
   const rowPart = useRowPart(task, block, shareMin);
   const { part, sitting, hasPassed, asksWhatIsLeft, progress } = rowPart;
-  const notDone =
-    sitting && hasPassed && !isSelecting ? () => void dispatch(markNotDone(task, sitting)) : undefined;
+  // An errand that is not ticked is not done, and no figure waits for the answer.
+  const isAsked = hasPassed && !isSelecting && (rowPart.partMin !== null || hasDeadline(task));
+  const notDone = sitting && isAsked ? () => void dispatch(markNotDone(task, sitting)) : undefined;
   const toggle = () =>
     void dispatch(part ? logWork(task, part) : markTask(task.id, isOpen, task.repeat?.start));
   const edit = () => navigation.navigate('TaskEditor', editorParams(task));

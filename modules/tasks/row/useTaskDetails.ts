@@ -17,11 +17,14 @@ import { selectCategories, selectTags, selectToday } from '@/store/selectors/dat
 import type { RowPart } from './useRowPart';
 
 const describeSitting = ({ day, start, end }: Sitting, today: Day) =>
-  `${day < today ? `${format.relativeDay(day, today)} ` : ''}${format.timeSpan(start, end)}`;
+  `${day < today ? `${format.relativeDay(day, today)} ` : ''}${format.shortSpan(start, end)}`;
 
 /** The words of a row's quiet line. `showsDay` is false where a heading already names the day. */
-export function useTaskDetails(task: Task, showsDay: boolean, { sitting, partMin, progress }: RowPart) {
-  const span = sitting;
+export function useTaskDetails(
+  task: Task,
+  showsDay: boolean,
+  { sitting: span, partMin, progress, hasPassed }: RowPart,
+) {
   const isOnToday = useRoute().name === 'Today';
   const today = useAppSelector(selectToday);
   const categories = useAppSelector(selectCategories);
@@ -42,23 +45,27 @@ export function useTaskDetails(task: Task, showsDay: boolean, { sitting, partMin
   // Today's own sections say when a task starts.
   const start = isOpen && !isOnToday ? startDayOf(task) : null;
   const isBegun = isOpen && (partMin !== null || progress.doneMin > 0);
+  const isPart = span !== undefined && isBegun;
+  const isUpon = late || (due?.day === today && due.instant !== null);
   const others = [
     willRing &&
       task.snoozedUntil !== null &&
       `Snoozed to ${describeTime(instantOf(task.snoozedUntil), today, format)}`,
-    task.priority > 0 && PRIORITY_NAMES[task.priority],
+    !span && task.priority > 0 && PRIORITY_NAMES[task.priority],
     !span && !isBegun && task.estimateMin && formatDuration(task.estimateMin),
     findById(categories, task.categoryId)?.name,
     task.tagIds.flatMap((id) => findById(tags, id)?.name.replace(/^/, '#') ?? []).join(' '),
   ];
   return {
     span: span ? describeSitting(span, today) : partMin === null ? null : `${formatDuration(partMin)} today`,
-    left: isBegun && progress.leftMin > 0 ? describeLeft(progress) : null,
-    when: describeWhen(),
+    // A sitting has one line, which holds what is left or else a deadline that is upon it.
+    left:
+      isBegun && progress.leftMin > 0 && !(isPart && (hasPassed || isUpon)) ? describeLeft(progress) : null,
+    when: isPart && !isUpon ? '' : describeWhen(),
     planned: start !== null && start >= today ? describeStart(start, today, format) : null,
     isLate: late,
     isOverdue,
-    hasReminder: willRing,
+    hasReminder: willRing && !isPart,
     steps:
       task.steps.length > 0
         ? { done: task.steps.filter(({ isDone }) => isDone).length, total: task.steps.length }
