@@ -41,7 +41,7 @@ const HOUR_MIN = 60;
 
 /**
  * A deadline rings at 09:00 on the day before and on its day, or an hour before its time if that is earlier. One
- * that is made after that rings an hour before its time, or else at it.
+ * that is set after that rings an hour before its time, or else at it.
  */
 function ringsAheadOf(due: Due, name: string, madeAt: number, hasEve: boolean): TaskRing[] {
   const morning = instantAt(due.day, ALL_DAY_REMINDER_MINUTE);
@@ -65,7 +65,7 @@ function ringsAheadOf(due: Due, name: string, madeAt: number, hasEve: boolean): 
 function* usualRings(task: TaskTiming, after: number): Generator<TaskRing> {
   const [due, { repeat, reminderOffsetMin, ringsAhead }] = [dueOf(task), task];
   if (!due || !hasReminder(task)) return;
-  const madeAt = ringsAhead && task.createdAt ? instantOf(task.createdAt) : after;
+  const madeAt = ringsAhead && task.createdAt ? instantOf(task.retimedAt ?? task.createdAt) : after;
   // Where the day before has an occurrence of its own, that one's ring is enough.
   const hasEve = (one: Repeat | null) => !one || !fitsBefore(one, shiftDay(one.start, -1));
   const ringsOf = (at: Due, name: string, one: Repeat | null) =>

@@ -1,7 +1,7 @@
 import { dayOf } from '../days';
 import type { Data, Moment, Share, Task, TimeBlock } from '../records';
 import { type Changes, joinChanges } from '../records/changes';
-import { type Span } from '../spans';
+import type { Span } from '../spans';
 import { toStamp } from '../stamps';
 import { rankTasks } from '../tasks/order';
 import { agendaOf } from './agenda';
@@ -22,10 +22,15 @@ export function isSaved(plan: Plan, { order, leftOut, putBack }: PlanRequest): b
   return sittings.length === plan.replaceable.length && sittings.every((one) => saved.has(keyOf(one)));
 }
 
-/** What was accepted stays the day's share, however the days around it change. */
-function shareOf({ job, isLeftOut }: PlanItem, { day }: PlanRequest): Share | null {
+/** What was accepted for today stays its share. Tomorrow's is paced again when it comes, unless the user chose it. */
+function shareOf(
+  { job, isLeftOut }: PlanItem,
+  { spare }: Plan,
+  { day, now, usesSpare }: PlanRequest,
+): Share | null {
   if (isLeftOut) return { day, minutes: 0, isLimit: true };
-  const isPaced = job.kind === 'deadline' && job.due.day > day && job.task.estimateMin;
+  const isFixed = day === dayOf(now) || job.share || (usesSpare && spare?.task === job.task);
+  const isPaced = isFixed && job.kind === 'deadline' && job.due.day > day && job.task.estimateMin;
   return isPaced || job.share?.isLimit
     ? { day, minutes: job.coveredMin + job.minutes, isLimit: job.share?.isLimit === true }
     : null;
@@ -56,7 +61,7 @@ export function planChanges(data: Data, request: PlanRequest, { now, newId }: Mo
   const listed = new Set(plan.items.map(({ task }) => task.id));
   const putBack = data.tasks.filter(({ id }) => request.putBack?.includes(id) && !listed.has(id));
   const patch = [
-    ...plan.items.flatMap((item) => withShare(item.task, request.day, shareOf(item, request), now)),
+    ...plan.items.flatMap((item) => withShare(item.task, request.day, shareOf(item, plan, request), now)),
     ...putBack.flatMap((task) => withShare(task, request.day, null, now)),
   ];
   return joinChanges(

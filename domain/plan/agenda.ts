@@ -7,7 +7,7 @@ import { rememberingFor } from '../remembering';
 import { occurrencesFrom } from '../repeat/series';
 import { type Due, dueOn } from '../schedule/due';
 import { dueDayOf, hasDeadline, workDayOf } from '../schedule/schedule';
-import { isUnstored, isOwedEachTime, todaysOccurrence } from '../schedule/series';
+import { isOwedEachTime, isUnstored, occurrenceInHand } from '../schedule/series';
 import { type OpenGroups, doneOn, groupOpenTasks } from '../tasks/groups';
 import { type ProgressOf, progressReader } from './progress';
 
@@ -85,7 +85,7 @@ export function agendaOf(
   const sight: Sight = `${today} ${last}`;
   // Today's occurrence of a series stands for a missed one, unless each is owed.
   const tasks = groups.overdue
-    .filter((task) => isOwedEachTime(task) || !todaysOccurrence(task, today))
+    .filter((task) => occurrenceInHand(task, today) === task)
     .concat(
       groups.today.filter((task) => !isUnstored(task) || !isOwedEachTime(task)),
       groups.upcoming.filter((task) => (workDayOf(task) ?? last) <= last),

@@ -17,6 +17,15 @@ const LUNCH_MIN = 30;
 /** How far from its time lunch may move, and how near a break of the user's own counts as lunch. */
 const LUNCH_REACH_MIN = 120;
 
+type Busy = Span & { isMeal?: boolean };
+
+const isLunch = ({ title }: { title: string }) => /^lunch\b/i.test(title);
+const busyIn = ({ start, end, block }: Occurrence): Busy => ({
+  start,
+  end,
+  isMeal: block.kind === 'break' || isLunch(block),
+});
+
 export interface DayTime {
   day: Day;
   isPlanningDay: boolean;
@@ -31,21 +40,22 @@ export interface DayTime {
   settledChoreMin: number;
 }
 
+const appointmentAt = (task: Task, start: number): Busy => ({
+  start,
+  end: start + expectedMinutes(task) * MINUTE_MS,
+  isMeal: isLunch(task),
+});
+
 export function appointmentOf(task: Task): Span | null {
   const start = appointmentTimeOf(task);
-  return start === null ? null : spanFrom(start, expectedMinutes(task));
+  return start === null ? null : appointmentAt(task, start);
 }
 
-function lunchOn(day: Day, { lunchAt }: PlanningHours, busy: readonly (Span | Occurrence)[]): Span | null {
+function lunchOn(day: Day, { lunchAt }: PlanningHours, busy: readonly Busy[]): Span | null {
   if (lunchAt === null) return null;
   const wanted = instantAt(day, minutesOf(lunchAt));
   const reach = spanFrom(wanted - LUNCH_REACH_MIN * MINUTE_MS, 2 * LUNCH_REACH_MIN + LUNCH_MIN);
-  const isOwnLunch = (one: Span | Occurrence) =>
-    'block' in one &&
-    (one.block.kind === 'break' || /^lunch\b/i.test(one.block.title)) &&
-    lengthMinOf(one) >= LUNCH_MIN &&
-    overlaps(one, reach);
-  if (busy.some(isOwnLunch)) return null;
+  if (busy.some((one) => one.isMeal && lengthMinOf(one) >= LUNCH_MIN && overlaps(one, reach))) return null;
   const [nearest] = without([reach], busy)
     .filter((gap) => lengthMinOf(gap) >= LUNCH_MIN)
     .map(({ start, end }) => Math.min(Math.max(wanted, start), end - LUNCH_MIN * MINUTE_MS))
@@ -53,7 +63,7 @@ function lunchOn(day: Day, { lunchAt }: PlanningHours, busy: readonly (Span | Oc
   return nearest === undefined ? null : spanFrom(nearest, LUNCH_MIN);
 }
 
-export function dayTimeOf(day: Day, hours: PlanningHours, busy: Span[]): DayTime {
+export function dayTimeOf(day: Day, hours: PlanningHours, busy: Busy[]): DayTime {
   const { from, until } = hoursOn(hours, day);
   return {
     ...{ day, busy, isPlanningDay: isPlanningDay(hours, day), choreMin: 0, settledChoreMin: 0 },
@@ -106,7 +116,7 @@ export const dayTimesOf = rememberingFor((agenda: Agenda): DayTime[] => {
     if (one && isSettled) one.settledChoreMin += left;
   }
 
-  for (const one of occurrences) if (!one.block.byPlanner) take(one, one.day);
+  for (const one of occurrences) if (!one.block.byPlanner) take(busyIn(one), one.day);
   for (const task of tasks.filter((one) => !hasDeadline(one))) {
     const [day, appointment] = [dueDayOf(task) ?? today, appointmentOf(task)];
     if (appointment) take(appointment, day);
@@ -121,7 +131,7 @@ export const dayTimesOf = rememberingFor((agenda: Agenda): DayTime[] => {
   for (const { task, due } of coming) {
     if (hasDeadline(task)) continue;
     if (due.instant === null) owe(task, due.day, expectedMinutes(task), true);
-    else take(spanFrom(due.instant, expectedMinutes(task)), due.day);
+    else take(appointmentAt(task, due.instant), due.day);
   }
   return days.map(({ day, busy, choreMin, settledChoreMin }) => ({
     ...dayTimeOf(day, hours, busy),
@@ -140,7 +150,7 @@ export function todayAsItBegan(
     today,
     hours,
     busy.concat(
-      own,
+      own.map(busyIn),
       finishedToday.flatMap((task) => appointmentOf(task) ?? []),
     ),
   );

@@ -1,10 +1,10 @@
-import { DAY_MINUTES, type Day, dayOf, instantAt } from '../days';
+import { DAY_MINUTES, type Day, MINUTE_MS, dayOf, instantAt } from '../days';
 import type { Share, Task, Work } from '../records';
-import { type Changes, type Patch, isSameValue } from '../records/changes';
-import { GRID_MIN, lengthMinOf, startOfMinute, sumOf } from '../spans';
+import { type Changes, type Patch, isSameValue, joinChanges } from '../records/changes';
+import { GRID_MIN, lengthMinOf, sumOf } from '../spans';
 import { toStamp } from '../stamps';
 import { LIMITS } from '../validation';
-import { type Progress, type Sitting, opensAt } from './progress';
+import { type Progress, ROUGH_MIN, type Sitting, opensAt } from './progress';
 
 // What the user says of work: done, not done, how much is left, and how much today.
 
@@ -31,9 +31,12 @@ export function withShare(task: Task, day: Day, share: Share | null, now: number
   ];
 }
 
+/** One that is ticked just before it starts is about to be done. */
+const isAhead = ({ start }: Sitting, now: number) => start > now + ROUGH_MIN * MINUTE_MS;
+
 function workIn(sitting: Sitting, minutes: number, now: number): Work {
-  const { block, day, start, end } = sitting;
-  const until = start > now ? now : Math.max(end, Math.min(now, instantAt(day, DAY_MINUTES)));
+  const { block, day, end } = sitting;
+  const until = isAhead(sitting, now) ? now : Math.max(end, Math.min(now, instantAt(day, DAY_MINUTES)));
   return {
     day,
     minutes,
@@ -53,10 +56,9 @@ const logged = (task: Task, works: Work[], now: number): Patch<Task> => ({
 export function logPart(task: Task, { doneByDay, sittings }: Progress, part: Part, now: number): Changes {
   if ('sitting' in part) {
     const { sitting } = part;
-    const isAhead = sitting.block.byPlanner && sitting.start > startOfMinute(now);
     return {
       tasks: { patch: [logged(task, [workIn(sitting, lengthMinOf(sitting), now)], now)] },
-      ...(isAhead && { blocks: { remove: [sitting.block.id] } }),
+      ...(sitting.block.byPlanner && isAhead(sitting, now) && { blocks: { remove: [sitting.block.id] } }),
     };
   }
   const [day, at] = [dayOf(now), toStamp(now)];
@@ -90,10 +92,15 @@ export function unlogDay(task: Task, day: Day, now: number): Changes {
   return { tasks: { patch: [{ id: task.id, workLog, updatedAt: toStamp(now) }] } };
 }
 
-/** The estimate stays the whole of the work, so it becomes what is done and what is left. */
-export function setLeft(task: Task, { doneMin }: Progress, leftMin: number, now: number): Changes {
-  const estimateMin = Math.min(doneMin + leftMin, LIMITS.estimateMin.max);
-  return { tasks: { patch: [{ id: task.id, estimateMin, updatedAt: toStamp(now) }] } };
+/** The estimate becomes what is done and what is left. That answers for the sittings gone by, which must not count again. */
+export function setLeft(task: Task, progress: Progress, leftMin: number, now: number): Changes {
+  const estimateMin = Math.min(progress.doneMin + leftMin, LIMITS.estimateMin.max);
+  const passed = progress.sittings.filter(({ end }) => end <= now).map((one) => ({ ...one, task }));
+  // A share that was the last of the work says nothing of the work that has turned up.
+  const unpinned = progress.leftMin === 0 ? withShare(task, dayOf(now), null, now) : [];
+  return joinChanges(passSittings(passed, now), {
+    tasks: { patch: [{ id: task.id, estimateMin, updatedAt: toStamp(now) }, ...unpinned] },
+  });
 }
 
 const AMOUNTS_MIN = [

@@ -71,6 +71,14 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
       .sittings.filter((one) => one.day === today && (one.block.byPlanner || one.end <= now));
   const heldMin = (job: Job) => sumOf(sittingsOf(job), ({ openMin }) => openMin);
   const goneMin = (one: Sitting) => Math.min(one.openMin, minutesIn(between([one], -Infinity, now)));
+  const mayBeDoneMin = ({ task, minutes }: Job) =>
+    Math.min(
+      minutes,
+      sumOf(
+        agenda.progressOf(task).sittings.filter(({ block, end }) => block.byPlanner || end <= now),
+        goneMin,
+      ),
+    );
 
   const shares = jobs
     .filter((job) => job.kind !== 'chore' && job.minutes - heldMin(job) >= (heldMin(job) > 0 ? ROUGH_MIN : 1))
@@ -86,7 +94,7 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
   const lacksWork = hasPlanAhead && jobs.some((job) => job.mustMin > heldMin(job));
   return {
     ...load,
-    isOverfull: load.workMin - sumOf(jobs.flatMap(sittingsOf), goneMin) > load.freeMin + GRID_MIN,
+    isOverfull: load.workMin - sumOf(jobs, mayBeDoneMin) > load.freeMin + GRID_MIN,
     risks: risksOf(agenda, workload, now, true),
     jobs: new Map(workload.jobs.map((job) => [job.task.id, job])),
     shares: new Map(shares),

@@ -4,6 +4,7 @@ import {
   GRID_MIN,
   type Span,
   between,
+  lastOnGrid,
   lengthMinOf,
   minutesIn,
   roundUp,
@@ -12,6 +13,7 @@ import {
   sumOf,
   without,
 } from '../spans';
+import { instantOf } from '../stamps';
 import { compareByDate, withOwnOrder } from '../tasks/groups';
 import { byPriority } from '../tasks/order';
 import type { Agenda } from './agenda';
@@ -105,7 +107,12 @@ function lessTheEnd(free: readonly Span[], minutes: number): Span[] {
 
 function layOut(agenda: Agenda, workload: Workload, request: PlanRequest) {
   const { kept, replaceable } = plannerSittings(agenda, request);
-  const keptMin = (job: Job) => sumOf(kept, (one) => (one.task === job.task ? one.openMin : 0));
+  // What had gone by of a sitting before its round began is planned again.
+  const begun = agenda.round?.startedAt ? lastOnGrid(instantOf(agenda.round.startedAt)) : request.now;
+  const keptMin = (job: Job) =>
+    sumOf(kept, (one) =>
+      one.task === job.task ? Math.min(one.openMin, minutesIn(between([one], begun))) : 0,
+    );
   const pieceOf = (job: Job): Piece => ({
     minutes: Math.max(0, roundUp(job.minutes - keptMin(job), GRID_MIN)),
     mustMin: Math.max(0, roundUp(job.mustMin - keptMin(job), GRID_MIN)),

@@ -3,7 +3,7 @@ import { isAnswered } from '../blocks/released';
 import { type Day, dayOf, shiftDay } from '../days';
 import type { FocusSession, Task, TimeBlock } from '../records';
 import { rememberingFor } from '../remembering';
-import { hasGoneOnFrom, isUnstored } from '../schedule/series';
+import { hasGoneOnFrom, isOwedEachTime, isUnstored, occurrenceInHand } from '../schedule/series';
 import { GRID_MIN, type Span, lengthMinOf, overlaps, roundUp, sumOf } from '../spans';
 import { instantOf } from '../stamps';
 
@@ -104,13 +104,15 @@ const sessionsByOwner = rememberingFor((sessions: readonly FocusSession[]) =>
   groupedBy(sessions, ({ taskId, blockId }) => taskId ?? blockId),
 );
 
-/** Today's occurrence of a series has none of the work that went into a missed one. */
-function since(day: Day, progress: ReturnType<typeof tally>) {
-  const doneByDay = new Map([...progress.doneByDay].filter(([one]) => one >= day));
+/** A series that is behind has two rows with one id, and each has its own work. */
+function ownPartOf(task: Task, today: Day, progress: ReturnType<typeof tally>) {
+  if (!isUnstored(task) && occurrenceInHand(task, today) === task) return progress;
+  const isOwn = (day: Day) => (isUnstored(task) ? day >= today && !isOwedEachTime(task) : day < today);
+  const doneByDay = new Map([...progress.doneByDay].filter(([day]) => isOwn(day)));
   return {
     doneMin: sumOf([...doneByDay.values()], Number),
     doneByDay,
-    sittings: progress.sittings.filter((one) => one.day >= day),
+    sittings: progress.sittings.filter(({ day }) => isOwn(day)),
   };
 }
 
@@ -126,7 +128,7 @@ export function progressReader(
       : [];
     const all =
       own.length + rounds.length > 0 || task.workLog ? tally(task, rounds, own, today) : NO_PROGRESS;
-    const progress = isUnstored(task) ? since(today, all) : all;
+    const progress = all === NO_PROGRESS ? all : ownPartOf(task, today, all);
     return { ...progress, leftMin: Math.max(0, (task.estimateMin ?? 0) - progress.doneMin) };
   });
 }

@@ -17,6 +17,8 @@ export interface Risk {
   isInDoubt: boolean;
   /** Some of `needMin` may be done already. */
   hasDoubts: boolean;
+  /** The user has left it out of the day, or asked for less. */
+  isHeldBack: boolean;
 }
 
 /** `trustsSitting` takes the sitting that is on now to be under way, as Today does. A new plan does not. */
@@ -47,6 +49,7 @@ export function risksOf(
       needMin: want.needMin - onNow(want),
       shortMin,
       isInDoubt: !hoped.has(want),
+      isHeldBack: want.share?.isLimit === true,
       hasDoubts: unknown(want) > onNow(want),
     }));
 }

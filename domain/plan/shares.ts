@@ -34,7 +34,7 @@ export function pacedShares(
 ): Map<Want, number> {
   const [first] = times as [DayTime];
   const began = day === agenda.today ? todayAsItBegan(agenda, first) : first;
-  const wholeDayMin = workableMinutes(began.free, began);
+  const wholeDayMin = began.isPlanningDay ? workableMinutes(began.free, began) : 0;
   const capacityOf = (time: DayTime, until = Infinity) =>
     time.isPlanningDay
       ? Math.max(
@@ -60,13 +60,14 @@ export function pacedShares(
   const minutesOf = (want: Want) => roundUp(want.needMin + want.coveredMin, GRID_MIN);
   const paced = deadlines.map((want): Paced => {
     const { task, kind, start, due } = want;
+    const isStarted = start !== null && start <= day;
     const isOpenToday =
       kind !== 'coming' &&
       Boolean(task.estimateMin) &&
-      (start === null ? !isResting(want, day) : start <= day);
+      (isStarted || ((start === null || want.share !== undefined) && !isResting(want, day)));
     const lastDay = daysBetween(day, due.day);
     return {
-      ...{ minutes: minutesOf(want), isStarted: start !== null || due.day === day },
+      ...{ minutes: minutesOf(want), isStarted: isStarted || due.day === day },
       capacities: isOpenToday
         ? [...capacities.slice(0, lastDay), capacityOf(days[lastDay] as DayTime, endOf(due))]
         : [],

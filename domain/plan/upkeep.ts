@@ -1,4 +1,4 @@
-import { MINUTE_MS, dayOf, shiftDay } from '../days';
+import { type Day, MINUTE_MS, dayOf, shiftDay } from '../days';
 import type { Data, Task, TimeBlock } from '../records';
 import {
   appointmentTimeOf,
@@ -8,6 +8,7 @@ import {
   isSameTime,
   startDayOf,
 } from '../schedule/schedule';
+import { occurrenceInHand } from '../schedule/series';
 import { GRID_MIN, lengthMinOf, roundUp } from '../spans';
 import { instantOf } from '../stamps';
 import { neededMinutes, progressReader } from './progress';
@@ -19,14 +20,22 @@ export const isMoved = (before: Task, after: Task) =>
   startDayOf(before) !== startDayOf(after) ||
   hasDeadline(before) !== hasDeadline(after);
 
+/** A deadline that is put off keeps an empty share of today, so that its time is not handed to the next. */
+export function sharesAfterMove(before: Task, after: Task, today: Day): Partial<Task> {
+  const isPutOff =
+    hasDeadline(before) && (startDayOf(before) ?? today) <= today && (startDayOf(after) ?? today) > today;
+  if (isPutOff && after.estimateMin) return { shares: [{ day: today, minutes: 0, isLimit: false }] };
+  return after.shares?.length ? { shares: [] } : {};
+}
+
 /** Whether a task that has been moved has no use for the time that the planner gave it. */
 export function isOutOfPlace(block: TimeBlock, before: Task, after: Task, now: number): boolean {
   if (!isMoved(before, after)) return false;
   const [day, deadline] = [dayOf(instantOf(block.start)), deadlineOf(after)];
   if (deadline === null) return appointmentTimeOf(after) !== null || day !== dueDayOf(after);
-  // One of an earlier day may have been worked, and is still asked about.
+  // One that is over may have been worked, and is still asked about.
   return (
-    (day >= dayOf(now) && day < (startDayOf(after) ?? day)) ||
+    (instantOf(block.end) > now && day < (startDayOf(after) ?? day)) ||
     (deadline > now && instantOf(block.end) > deadline)
   );
 }
@@ -38,7 +47,7 @@ export const mayNeedLess = (before: Task, after: Task) =>
 export function cutsFor({ focusSessions, blocks }: Data, tasks: readonly Task[], now: number) {
   const progressOf = progressReader(focusSessions, blocks, dayOf(now));
   return tasks.flatMap((task) => {
-    const progress = progressOf(task);
+    const progress = progressOf(occurrenceInHand(task, dayOf(now)));
     const inShare = new Map(
       task.shares?.map(({ day, minutes }) => [day, minutes - (progress.doneByDay.get(day) ?? 0)]),
     );

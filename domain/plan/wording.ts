@@ -31,12 +31,12 @@ export function describeDayLoad({ workMin, freeMin, isPlanningDay }: DayLoad): s
 
 /** Where a sitting has not been ticked, it says only what holds if that was not done. */
 export function describeRisk(
-  { task, due, needMin, shortMin, isInDoubt, hasDoubts }: Risk,
+  { task, due, needMin, shortMin, isInDoubt, hasDoubts, isHeldBack }: Risk,
   today: Day,
   format: Format,
 ) {
   const room = shortMin < needMin ? `only ${formatDuration(needMin - shortMin)} is` : 'no time is';
-  const need = `${task.estimateMin ? '' : 'about '}${formatDuration(needMin)} left, ${dueInPhrase(due, today, format)}, and ${room} free for it.`;
+  const need = `${task.estimateMin ? '' : 'about '}${formatDuration(needMin)} left, ${dueInPhrase(due, today, format)}, and ${room} ${isHeldBack ? 'kept for it, as you chose' : 'free for it'}.`;
   if (isInDoubt)
     return {
       headline: `Still on track? ${task.title}`,

@@ -2,7 +2,7 @@ import { type Day, daysBetween, instantAt } from '../days';
 import { hasDeadline } from '../schedule/schedule';
 import { GRID_MIN, type Span, between, minutesIn, nextOnGrid, roundUp, sumOf } from '../spans';
 import type { Agenda } from './agenda';
-import { type DayTime, dayTimesOf, outsideLunch } from './freeTime';
+import { type DayTime, dayTimesOf, outsideLunch, workableMinutes } from './freeTime';
 import { type Demand, type Supply, pressureOf, shortfallsOf } from './pressure';
 import { ROUGH_MIN, isUsedUp } from './progress';
 import { pacedShares } from './shares';
@@ -65,24 +65,30 @@ function byWant(demands: readonly { want: Want }[], amounts: readonly number[]):
   return sums;
 }
 
+/** A day off has time for the deadlines that the user made due on it, or moved to it. */
+const putOn = (day: Day, wants: readonly Want[]) =>
+  sumOf(wants, ({ kind, due, start, needMin }) =>
+    due.day === day || (start === day && kind !== 'coming') ? needMin : 0,
+  );
+
 /** The day itself always has its hours, so that a deadline can use a day off that nothing else would. */
 export function workloadOf(agenda: Agenda, view: View): Workload {
   const { day, now } = view;
   const times = dayTimesOf(agenda).slice(daysBetween(agenda.today, day));
   const free = between(times[0]?.free ?? [], nextOnGrid(Math.max(now, instantAt(day))));
-  const supply = times.map((time, index): Supply => {
-    if (index === 0) return { free, minutes: minutesIn(free) };
-    return {
-      free: time.free,
-      minutes: time.isPlanningDay ? Math.max(0, minutesIn(time.free) - time.choreMin) : 0,
-    };
-  });
-
   const wants = wantsOf(agenda, view);
   const live = wants.filter(
     ({ kind, due, task }) =>
       (kind === 'deadline' || (kind === 'coming' && hasDeadline(task))) && due.day <= agenda.last,
   );
+  const supply = times.map((time, index): Supply => {
+    if (index === 0) return { free, minutes: minutesIn(free) };
+    const minutes = Math.max(0, minutesIn(time.free) - time.choreMin);
+    return {
+      free: time.free,
+      minutes: time.isPlanningDay ? minutes : Math.min(minutes, putOn(time.day, live)),
+    };
+  });
   const demandsIf = (assumed: (want: Want) => number) =>
     live
       .flatMap((want) => demandsOf(want, day, Math.max(0, want.needMin - assumed(want))))
@@ -91,13 +97,21 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
   const { short, must, idle } = pressureOf(demands, supply);
   const musts = byWant(demands, must);
 
-  const jobs = [...pacedShares(agenda, wants, day, times)].map(([want, paced]): Job => {
+  const shares = [...pacedShares(agenda, wants, day, times)];
+  const [time] = times as [DayTime];
+  const spareMin = Math.max(
+    0,
+    workableMinutes(time.free, time) -
+      sumOf(shares, ([{ share }, paced]) => Math.min(paced, share?.minutes ?? paced)),
+  );
+  const jobs = shares.map(([want, paced]): Job => {
     const { task, kind, share, needMin, coveredMin } = want;
-    const isPinned = share && (share.isLimit || kind !== 'chore');
+    // Spare time that was accepted gives way to what the day has gained since.
+    const accepted = share && kind !== 'chore' ? Math.min(share.minutes, paced + spareMin) : paced;
     const asked =
       isUsedUp(task, agenda.progressOf(task)) && !share?.isLimit
         ? ROUGH_MIN
-        : (isPinned ? share.minutes : paced) - coveredMin;
+        : (share?.isLimit ? share.minutes : accepted) - coveredMin;
     const mustMin = musts.get(want) ?? 0;
     return { ...want, mustMin, minutes: Math.min(needMin, Math.max(mustMin, roundUp(asked, GRID_MIN))) };
   });

@@ -27,8 +27,8 @@ export type TaskTiming = Pick<
   Task,
   'dueAt' | 'reminderOffsetMin' | 'snoozedUntil' | 'status' | 'repeat' | 'ringsAhead'
 > &
-  /** Absent for a task that is being made now. */
-  Partial<Pick<Task, 'createdAt'>>;
+  /** Absent for a task that is being made or retimed now. */
+  Partial<Pick<Task, 'createdAt' | 'retimedAt'>>;
 
 const DAY_LENGTH = 'YYYY-MM-DD'.length;
 export const ALL_DAY_REMINDER_MINUTE = 9 * 60;

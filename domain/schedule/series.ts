@@ -43,7 +43,7 @@ const unticked = ({ steps }: Task) => steps.map((step) => ({ ...step, isDone: fa
 /** An open copy with nothing of the original's progress. */
 export function freshCopy(task: Task, id: string, now: number): Task {
   const createdAt = toStamp(now);
-  const { workLog: _workLog, shares: _shares, ...fields } = task;
+  const { workLog: _workLog, shares: _shares, retimedAt: _retimedAt, ...fields } = task;
   return {
     ...fields,
     ...{ id, status: 'open', completedAt: null, snoozedUntil: null, rank: null, rankedOn: null },
@@ -78,6 +78,10 @@ export function todaysOccurrence(task: Task, today: Day): Task | null {
   if (!task.repeat || task.repeat.start >= today) return null;
   return todays(task, today) === task ? null : todays(task, today);
 }
+
+/** Of a stored task's two rows, the one that today's plan and work are for. */
+export const occurrenceInHand = (task: Task, today: Day) =>
+  (!isOwedEachTime(task) && todaysOccurrence(task, today)) || task;
 
 const laterOnes = rememberingFor((task: Task, days: string): Task[] => {
   const [first, last] = days.split(' ') as [Day, Day];

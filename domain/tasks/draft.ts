@@ -142,7 +142,7 @@ export const filledSteps = ({ steps }: TaskDraft) => steps.filter(({ text }) => 
 export function timingOf(draft: TaskDraft, saved?: Task): TaskTiming {
   const fields = fieldsOf(scheduleOfDraft(movesOneOnly(draft) ? { ...draft, repeat: null } : draft));
   const reminderOffsetMin = reminderOf(draft);
-  const keepsSnooze =
+  const isAsSaved =
     saved?.reminderOffsetMin === reminderOffsetMin &&
     !saved.ringsAhead === !ringsAhead(draft) &&
     isSameTime(saved, fields);
@@ -150,8 +150,8 @@ export function timingOf(draft: TaskDraft, saved?: Task): TaskTiming {
     ...fields,
     reminderOffsetMin,
     ringsAhead: ringsAhead(draft),
-    createdAt: saved?.createdAt,
-    snoozedUntil: keepsSnooze ? saved.snoozedUntil : null,
+    ...(isAsSaved && { createdAt: saved.createdAt, retimedAt: saved.retimedAt }),
+    snoozedUntil: isAsSaved ? saved.snoozedUntil : null,
     status: saved?.status ?? (draft.isDone ? 'done' : 'open'),
   };
 }

@@ -1,13 +1,20 @@
-import type { Day } from '../days';
 import type { Agenda } from '../plan/agenda';
 import { isLastPart } from '../plan/logging';
+import type { Outlook } from '../plan/outlook';
 import type { Sitting } from '../plan/progress';
 import type { Task } from '../records';
 import { hasDeadline } from '../schedule/schedule';
 
-/** Open tasks of which some was ticked off on the day. */
-export const workedOn = (tasks: readonly Task[], day: Day) =>
-  tasks.filter(({ workLog }) => workLog?.some((work) => work.day === day && work.minutes > 0));
+/** Open tasks of which some was ticked off today, or whose share the timer has done. */
+export function workedToday(open: readonly Task[], { today, progressOf }: Agenda, { jobs }: Outlook): Task[] {
+  const ticked = open.filter(({ workLog }) =>
+    workLog?.some(({ day, minutes }) => day === today && minutes > 0),
+  );
+  const timed = [...jobs.values()].filter(({ minutes, coveredMin }) => minutes === 0 && coveredMin > 0);
+  return [...new Set(ticked.concat(timed.map(({ task }) => task)))].filter((task) =>
+    progressOf(task).doneByDay.get(today),
+  );
+}
 
 /** Earlier days' sittings that nobody has ticked. One that was the whole of an overdue task has that task's row. */
 export function unansweredIn({ tasks, progressOf, today }: Agenda): { task: Task; sitting: Sitting }[] {

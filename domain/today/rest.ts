@@ -1,8 +1,11 @@
-import { dayOf } from '../days';
-import type { Outlook } from '../plan/outlook';
-import type { Task } from '../records';
+import { dayOf, shiftDay } from '../days';
+import { agendaOf } from '../plan/agenda';
+import { type Outlook, outlookOf } from '../plan/outlook';
+import type { Data, Task } from '../records';
+import { foresee } from '../schedule/apply';
 import { appointmentTimeOf, dueDayOf, hasDeadline, startDayOf } from '../schedule/schedule';
 import { instantOf } from '../stamps';
+import { toDay } from '../tasks/edits';
 import { type DaySheet, type Entry, tasksOf } from './sheet';
 
 /** What "Move the rest to tomorrow" takes, and the deadlines that it would break. What has a time still ahead stays. */
@@ -35,4 +38,13 @@ export function restOf(
     ),
     staying: tasks.filter(cannotWait),
   };
+}
+
+/** The same, once the errands that move have taken their part of tomorrow. */
+export function safeRestOf(data: Data, sheet: DaySheet, outlook: Outlook, now: number) {
+  const errands = restOf(sheet, outlook, now).movable.filter((task) => !hasDeadline(task));
+  const outcomes = foresee(data.tasks, errands, toDay(shiftDay(dayOf(now), 1)), now);
+  const moved = new Map(outcomes.map(({ stored, tasks }) => [stored, tasks]));
+  const tasks = data.tasks.flatMap((task) => moved.get(task) ?? task);
+  return restOf(sheet, outlookOf(agendaOf({ ...data, tasks }, dayOf(now)), now), now);
 }

@@ -2,13 +2,14 @@ import type { DaySlice } from '../blocks/slices';
 import { type Day, dayOf } from '../days';
 import { appointmentOf } from '../plan/freeTime';
 import type { Outlook } from '../plan/outlook';
+import type { ProgressOf } from '../plan/progress';
 import { type Task, latestOf } from '../records';
 import { dueOf } from '../schedule/due';
 import { deadlineOf, dueDayOf, hasDeadline, startDayOf, workDayOf } from '../schedule/schedule';
-import { rowKeyOf } from '../schedule/series';
+import { occurrenceInHand, rowKeyOf } from '../schedule/series';
 import { type Span, overlaps } from '../spans';
 import { instantOf } from '../stamps';
-import { type OpenGroups } from '../tasks/groups';
+import type { OpenGroups } from '../tasks/groups';
 import { inOwnOrder } from '../tasks/order';
 
 /** What has a time: a block, a timed task, or a task in its block. A deadline's own entry takes no time. */
@@ -65,16 +66,23 @@ export function todaySheet(
   groups: OpenGroups,
   slices: readonly DaySlice[],
   { shares }: Outlook,
+  progressOf: ProgressOf,
   now: number,
 ): DaySheet {
   const today = dayOf(now);
   const links = slices.flatMap(({ occurrence: { block } }) => (block.taskId ? { id: block.taskId } : []));
-  // A block today is for a series' occurrence of today, before one that was missed.
-  const inReach = [groups.today, groups.overdue, groups.upcoming, groups.undated];
-  const linked = links.length === 0 ? [] : inReach.flatMap((group) => latestOf(group, links));
+  const inReach = [groups.overdue, groups.today, groups.upcoming, groups.undated];
+  const linked = (links.length === 0 ? [] : inReach.flatMap((group) => latestOf(group, links))).map((task) =>
+    occurrenceInHand(task, today),
+  );
+  const wasTimed = (task: Task, { block, end }: DaySlice['occurrence']) =>
+    end <= now &&
+    progressOf(task).sittings.some((one) => one.block === block && one.day === today && one.openMin === 0);
   const blocks = slices.map((slice) => {
     const task = linked.find(({ id }) => id === slice.occurrence.block.taskId);
-    return blockEntry(slice, task && !hasMovedOn(task, slice.occurrence, today, now) ? task : undefined);
+    const isSettled =
+      !task || hasMovedOn(task, slice.occurrence, today, now) || wasTimed(task, slice.occurrence);
+    return blockEntry(slice, isSettled ? undefined : task);
   });
   // With an estimate, a deadline is here for its share alone.
   const planned = groups.upcoming.filter(

@@ -2,18 +2,19 @@ import { singleOccurrence } from '../blocks/recurrence';
 import { isAnswered } from '../blocks/released';
 import { dayOf } from '../days';
 import { keepFocusLinks } from '../focus/categories';
-import { cutsFor, isMoved, isOutOfPlace, mayNeedLess, nextInLine } from '../plan/upkeep';
+import { cutsFor, isMoved, isOutOfPlace, mayNeedLess, nextInLine, sharesAfterMove } from '../plan/upkeep';
 import type { Data, Task, TimeBlock } from '../records';
 import { type Applied, type Changes, type Patch, joinChanges } from '../records/changes';
 import { dueDayOf, isSameTime, workDayOf } from '../schedule/schedule';
 import { startOfMinute } from '../spans';
 import { instantOf, toStamp } from '../stamps';
+import { caughtUpIn, handOverWork, isSinceToday } from './catchingUp';
 import { type Turn, turnsOf } from './turns';
 
 // What follows from a change to a task, whichever command made it.
 
 /** A snooze lasts until its task is finished or retimed, and a place in the order or a share until it moves. */
-function lapsedFields(before: Task, after: Task): Partial<Task> {
+function lapsedFields(before: Task, after: Task, now: number): Partial<Task> {
   const isRetimed =
     !isSameTime(before, after) ||
     before.reminderOffsetMin !== after.reminderOffsetMin ||
@@ -27,7 +28,10 @@ function lapsedFields(before: Task, after: Task): Partial<Task> {
     workDayOf(after) !== workDayOf(before) &&
     workDayOf(after) !== after.rankedOn;
   return {
-    ...(after.shares?.length && after.shares === before.shares && isMoved(before, after) && { shares: [] }),
+    ...(after.shares === before.shares &&
+      isMoved(before, after) &&
+      sharesAfterMove(before, after, dayOf(now))),
+    ...(after.ringsAhead && isRetimed && after.retimedAt === before.retimedAt && { retimedAt: toStamp(now) }),
     ...(isSnoozeOver && { snoozedUntil: null }),
     ...(after.rankedOn !== null && hasLeftItsDay && { rank: null, rankedOn: null }),
   };
@@ -64,12 +68,15 @@ function blockChanges(
   turns: Map<string | null, Turn>,
   now: number,
 ) {
+  const caughtUp = caughtUpIn(draft, turns, now);
   const written = new Set(draft.written.blocks);
   const [patch, remove]: [Patch<TimeBlock>[], string[]] = [[], []];
   for (const block of turns.size === 0 ? [] : draft.data.blocks) {
     const turn = block.taskId === null ? undefined : turns.get(block.taskId);
     if (!turn || written.has(block)) continue;
-    if (goesWith(turn, block, now)) remove.push(block.id);
+    const heir = caughtUp.get(block.taskId);
+    if (heir && isSinceToday(block.start, now)) patch.push({ id: block.id, taskId: heir.id });
+    else if (goesWith(turn, block, now)) remove.push(block.id);
     else patch.push(...patchOf(block.id, followedFields(turn, block)));
   }
   const resized = [...turns.values()].flatMap(({ before: was, after }) =>
@@ -102,7 +109,7 @@ export function whatFollows(before: Data, draft: Applied, changes: Changes, now:
   const turns = turnsOf(draft, changes);
   const { patch, remove, removed } = blockChanges(before, draft, changes, turns, now);
   const lapsed = [...turns.values()].flatMap(({ before: was, after }) =>
-    was && after ? patchOf(after.id, lapsedFields(was, after)) : [],
+    was && after ? patchOf(after.id, lapsedFields(was, after, now)) : [],
   );
   const goneForGood = [...turns].flatMap(([id, { after, isBinned }]) =>
     after || isBinned || id === null ? [] : id,
@@ -111,5 +118,8 @@ export function whatFollows(before: Data, draft: Applied, changes: Changes, now:
     lapsed.length > 0 ? { tasks: { patch: lapsed } } : {},
     patch.length + remove.length > 0 ? { blocks: { patch, remove } } : {},
     keepFocusLinks(before, goneForGood, removed),
+    ...[...caughtUpIn(draft, turns, now)].map(([id, heir]) =>
+      handOverWork(draft, turns.get(id) as Turn, heir, now),
+    ),
   );
 }

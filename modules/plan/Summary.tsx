@@ -44,7 +44,11 @@ export function Summary({ proposal, onMove }: { proposal: Proposal; onMove(waiti
       )}
       {canWait.length > 0 && (
         <Offer
-          text={`${nameSome(canWait)} can wait.`}
+          text={
+            waiting.eased.some(({ job }) => job.kind === 'missed')
+              ? `The day cannot hold all of ${nameSome(canWait)}.`
+              : `${nameSome(canWait)} can wait.`
+          }
           label={describeWaiting(waiting, request.now, format).offer}
           onPress={() => onMove(waiting)}
         />

@@ -11,9 +11,21 @@ const NAMED = 3;
 
 export const joinFacts = (...facts: (string | false | null)[]) => facts.filter(Boolean).join(SEPARATOR);
 
-export function describeFit({ workMin, freeMin, missingMin, atRisk, givesWay }: Plan): string {
-  if (missingMin > 0)
-    return `${formatDuration(missingMin)} does not fit${workMin <= freeMin ? ', with breaks' : ''}`;
+export function describeFit({
+  workMin,
+  freeMin,
+  missingMin,
+  atRisk,
+  givesWay,
+  items,
+  workload,
+}: Plan): string {
+  const isCutOff = items.some(
+    ({ job, missingMin: own }) =>
+      own > 0 && job.kind === 'deadline' && job.due.day === workload.day && job.due.instant,
+  );
+  const reason = isCutOff ? ' before it is due' : ', with breaks';
+  if (missingMin > 0) return `${formatDuration(missingMin)} does not fit${workMin <= freeMin ? reason : ''}`;
   const left = freeMin > workMin ? `${formatDuration(freeMin - workMin)} to spare` : 'nothing to spare';
   const sure = atRisk.filter(({ isInDoubt }) => !isInDoubt).length;
   if (sure > 0) return `${countOf(sure, 'deadline')} at risk`;

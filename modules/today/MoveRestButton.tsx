@@ -1,17 +1,14 @@
 import { Button } from '@/components/controls/Button';
-import { shiftDay } from '@/domain/days';
-import { describeStaying } from '@/domain/schedule/wording';
 import { restOf } from '@/domain/today/rest';
-import { rescheduleTasks } from '@/store/commands/moves';
+import { moveRestToTomorrow } from '@/store/commands/moves';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { selectNow, selectToday } from '@/store/selectors/data';
+import { selectNow } from '@/store/selectors/data';
 import { selectOutlook } from '@/store/selectors/plan';
 import { selectTodaySheet } from '@/store/selectors/today';
 
 export function MoveRestButton() {
   const dispatch = useAppDispatch();
-  const today = useAppSelector(selectToday);
-  const { movable, staying } = restOf(
+  const { movable } = restOf(
     useAppSelector(selectTodaySheet),
     useAppSelector(selectOutlook),
     useAppSelector(selectNow),
@@ -21,7 +18,7 @@ export function MoveRestButton() {
     <Button
       kind="quiet"
       label="Move the rest to tomorrow"
-      onPress={() => void dispatch(rescheduleTasks(movable, shiftDay(today, 1), describeStaying(staying)))}
+      onPress={() => void dispatch(moveRestToTomorrow())}
     />
   );
 }

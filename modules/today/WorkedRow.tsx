@@ -15,7 +15,7 @@ import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
 import { selectProgressOf } from '@/store/selectors/plan';
 
-/** Under Done today: the part of an open task that was ticked off. */
+/** Under Done today: the part of an open task that was done. The timer's minutes cannot be unticked. */
 export function WorkedRow({ task }: { task: Task }) {
   const styles = useStyles();
   const dispatch = useAppDispatch();
@@ -27,6 +27,7 @@ export function WorkedRow({ task }: { task: Task }) {
         role="checkbox"
         aria-label={task.title}
         aria-checked
+        disabled={!task.workLog?.some(({ day, minutes }) => day === today && minutes > 0)}
         onPress={() => void dispatch(unlogToday(task))}
         style={styles.check}
       >

@@ -1,13 +1,16 @@
 import { forecastOf } from '@/domain/alerts/forecast';
 import { type Remedy, applyRemedy } from '@/domain/alerts/remedies';
 import { ownRingsOf } from '@/domain/alerts/rings';
-import { type ClockTime, type Day, dayOf, minutesOf } from '@/domain/days';
+import { type ClockTime, type Day, dayOf, minutesOf, shiftDay } from '@/domain/days';
 import { type Task, latestOf } from '@/domain/records';
 import { type Change, changeTasks, foresee } from '@/domain/schedule/apply';
 import { hasDeadline, isSameTime } from '@/domain/schedule/schedule';
 import { describeStaying } from '@/domain/schedule/wording';
 import { toDay, toTimeToday } from '@/domain/tasks/edits';
+import { safeRestOf } from '@/domain/today/rest';
 import { selectRingConditions } from '../selectors/alerts';
+import { selectOutlook } from '../selectors/plan';
+import { selectTodaySheet } from '../selectors/today';
 import type { EventName } from '../slices/data';
 import { describeLosses, describeMove, describePassed, movedOf } from '../wording/moves';
 import { nameOf, placeOf } from '../wording/tasks';
@@ -65,6 +68,13 @@ export const moveOverdueToToday =
         describeStaying(overdue.filter(hasDeadline)),
       ),
     );
+
+export const moveRestToTomorrow = (): Saving => (dispatch, getState) => {
+  const state = getState();
+  const { now, today } = state.clock;
+  const { movable, staying } = safeRestOf(state.data, selectTodaySheet(state), selectOutlook(state), now);
+  return dispatch(rescheduleTasks(movable, shiftDay(today, 1), describeStaying(staying)));
+};
 
 /** For "Later today", with the time that the menu showed. */
 export const postponeTask =

@@ -91,13 +91,11 @@ export const setTodaysShare =
   (shown: Task, minutes: number): Saving =>
   (dispatch, getState) => {
     const job = selectOutlook(getState()).jobs.get(shown.id);
-    const isLimit =
-      minutes < (job?.minutes ?? 0) || (job?.share?.isLimit === true && minutes === job.minutes);
     const edit = onOpenTask(shown, (task, _progress, now) => {
       const day = dayOf(now);
       return {
         tasks: {
-          patch: withShare(task, day, { day, minutes: (job?.coveredMin ?? 0) + minutes, isLimit }, now),
+          patch: withShare(task, day, { day, minutes: (job?.coveredMin ?? 0) + minutes, isLimit: true }, now),
         },
       };
     });

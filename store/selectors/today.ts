@@ -1,27 +1,21 @@
 import { createSelector } from '@reduxjs/toolkit';
-import { isUnstored } from '@/domain/schedule/series';
 import { comingUp, offersFor } from '@/domain/today/ahead';
-import { unansweredIn, workedOn } from '@/domain/today/progress';
+import { unansweredIn, workedToday } from '@/domain/today/progress';
 import { todaySheet } from '@/domain/today/sheet';
-import { selectNow, selectToday } from './data';
-import { selectAgenda, selectOutlook } from './plan';
+import { selectNow } from './data';
+import { selectAgenda, selectOutlook, selectProgressOf } from './plan';
 import { selectHeldSlices } from './schedule';
 import { selectOpenGroups } from './tasks';
 
 export const selectTodaySheet = createSelector(
-  [selectOpenGroups, selectHeldSlices, selectOutlook, selectNow],
-  (open, slices, outlook, now) => todaySheet(open, slices, outlook, now),
+  [selectOpenGroups, selectHeldSlices, selectOutlook, selectProgressOf, selectNow],
+  todaySheet,
 );
 
-export const selectWorkedToday = createSelector([selectOpenGroups, selectToday], (open, today) =>
-  workedOn(
-    open.overdue.concat(
-      open.today.filter((task) => !isUnstored(task)),
-      open.upcoming,
-      open.undated,
-    ),
-    today,
-  ),
+export const selectWorkedToday = createSelector(
+  [selectOpenGroups, selectAgenda, selectOutlook],
+  (open, agenda, outlook) =>
+    workedToday(open.overdue.concat(open.today, open.upcoming, open.undated), agenda, outlook),
 );
 export const selectUnanswered = createSelector([selectAgenda], unansweredIn);
 export const selectComingUp = createSelector([selectAgenda, selectTodaySheet], comingUp);

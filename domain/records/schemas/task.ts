@@ -84,9 +84,11 @@ export const taskSchema = v.object({
   repeat: optional(repeatSchema),
   /** The occurrence from which it took over a series. That one may be gone. */
   followsId: optional(id),
-  // Most tasks have none of these three, so they may be absent.
+  // Most tasks have none of these four, so they may be absent.
   /** For a deadline: it rings on the day before and on its day, in place of `reminderOffsetMin`. */
   ringsAhead: v.nullish(v.boolean()),
+  /** When such a deadline was last set, if not at its making. It decides the ring on its day. */
+  retimedAt: v.nullish(stamp),
   workLog: v.nullish(v.array(workSchema)),
   shares: v.nullish(v.array(shareSchema)),
   steps: v.nullish(steps, () => []),

@@ -2,6 +2,7 @@ import type { Occurrence } from '@/domain/blocks/recurrence';
 import { type Part, isLastPart, minutesOfPart } from '@/domain/plan/logging';
 import { isUsedUp } from '@/domain/plan/progress';
 import type { Task } from '@/domain/records';
+import { hasDeadline } from '@/domain/schedule/schedule';
 import { useAppSelector } from '@/store/hooks';
 import { selectProgressOf } from '@/store/selectors/plan';
 
@@ -15,7 +16,8 @@ export function useRowPart(task: Task, block: Occurrence | undefined, shareMin: 
   return {
     ...{ progress, sitting, part, hasPassed },
     partMin: part && !isLastPart(progress, part) ? minutesOfPart(part) : null,
-    asksWhatIsLeft: task.status === 'open' && isUsedUp(task, progress),
+    asksWhatIsLeft:
+      task.status === 'open' && isUsedUp(task, progress) && !(sitting?.openMin === 0 && hasDeadline(task)),
   };
 }
 
