@@ -54,13 +54,14 @@ function build({ first, nowMinute, lunchAt, meetings, chores, deadlines }) {
   const isBusy = (slot) =>
     blocks.some(({ start, end }) => Date.parse(start) < slot + SLOT_MS && slot < Date.parse(end));
   // The day that is being planned has its hours even at the weekend.
-  const slotsByDay = days.map((day, index) =>
-    Array.from({ length: SLOTS }, (_, slot) => at(local(index, 5 * slot)))
-      .filter(() => index === 0 || weekday(day) % 6 !== 0)
-      .filter((slot) => slot >= now && !isBusy(slot)),
-  );
+  const slotsWith = (hasWeekends) =>
+    days.map((day, index) =>
+      Array.from({ length: SLOTS }, (_, slot) => at(local(index, 5 * slot)))
+        .filter(() => hasWeekends || index === 0 || weekday(day) % 6 !== 0)
+        .filter((slot) => slot >= now && !isBusy(slot)),
+    );
   const data = dataWith({ tasks, blocks, settings: { planUntil: clock(5 * SLOTS), lunchAt } });
-  return { days, now, slotsByDay, data };
+  return { days, now, slotsByDay: slotsWith(false), allSlots: slotsWith(true), data };
 }
 
 const slotsOf = (task) => Math.ceil((task.estimateMin ?? 15) / 5);
@@ -95,8 +96,7 @@ test.each(ZONES)(`against exhaustive search on ${WEEKS} small weeks in %s`, (zon
   const property = fc.property(week, fc.boolean(), fc.boolean(), (shape, usesSpare, isReordered) => {
     const world = build(shape);
     const { data, now, days, slotsByDay } = world;
-    const fits = (jobs, fromDay = 0) =>
-      canMeet([...jobs, ...laterChores(world)], slotsByDay.slice(fromDay).flat());
+    const fits = (jobs) => canMeet([...jobs, ...laterChores(world)], slotsByDay.flat());
     // This order puts the chores first.
     const order = isReordered ? data.tasks.map(({ id }) => id) : undefined;
     const plan = planDay(agendaOf(data, days[0]), { day: days[0], now, usesSpare, order });
@@ -110,13 +110,20 @@ test.each(ZONES)(`against exhaustive search on ${WEEKS} small weeks in %s`, (zon
 
     const deadlines = data.tasks.filter((task) => task.isDeadline && limitOf(task) > now);
     const isPossible = fits(deadlines.map((task) => jobOf(task)));
-    expect(plan.atRisk.length === 0).toBe(isPossible);
+    // A deadline that is due or starts at the weekend may be done then.
+    const usesWeekend = deadlines.some(({ dueAt, plannedOn }) =>
+      [dueAt.slice(0, 10), plannedOn].some((day) => day > days[0] && weekday(day) % 6 === 0),
+    );
+    if (isPossible || !usesWeekend) expect(plan.atRisk.length === 0).toBe(isPossible);
 
     // After today's plan, the later days can still hold all that was called safe.
     const safe = deadlines.filter((task) => !plan.atRisk.some((risk) => risk.task === task));
     const inTime = (task) => given(task).filter((slot) => slot + SLOT_MS <= limitOf(task)).length;
     const rest = safe.map((task) => jobOf(task, inTime(task)));
-    expect(fits(rest, 1)).toBe(true);
+    const later = usesWeekend ? world.allSlots : slotsByDay;
+    expect(canMeet([...rest, ...laterChores({ ...world, slotsByDay: later })], later.slice(1).flat())).toBe(
+      true,
+    );
 
     seen[isPossible ? 'possible' : 'impossible'] += 1;
     if (!isPossible && fits(deadlines.map((task) => ({ ...jobOf(task), from: 0 }))))

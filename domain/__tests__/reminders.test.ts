@@ -118,7 +118,7 @@ describe('the editor', () => {
     const draft = { ...opened, ...fields };
     const [saved] = committed(data, updateTask(data, task.id, { opened, draft }, momentAt())).tasks;
     // The field is stored only where it has been true.
-    expect({ ringsAhead: false, ...saved }).toMatchObject(timingOf(draft, task));
+    expect({ ringsAhead: false, retimedAt: undefined, ...saved }).toMatchObject(timingOf(draft, task));
     return saved;
   }
 

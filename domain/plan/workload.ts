@@ -65,11 +65,16 @@ function byWant(demands: readonly { want: Want }[], amounts: readonly number[]):
   return sums;
 }
 
-/** A day off has time for the deadlines that the user made due on it, or moved to it. */
-const putOn = (day: Day, wants: readonly Want[]) =>
-  sumOf(wants, ({ kind, due, start, needMin }) =>
-    due.day === day || (start === day && kind !== 'coming') ? needMin : 0,
-  );
+/** A deadline that is due on a day off, or was moved to one, has days off for what the others cannot hold. */
+function afterDaysOff(demands: readonly Demand[], short: readonly number[], daysOff: readonly Supply[]) {
+  const isOff = (day: number) => Boolean(daysOff[day]?.minutes);
+  const rest = demands.map((one, index) => ({
+    ...one,
+    minutes: short[index] ?? 0,
+    lastDay: isOff(one.firstDay) || isOff(one.lastDay) ? one.lastDay : 0,
+  }));
+  return shortfallsOf(rest, daysOff);
+}
 
 /** The day itself always has its hours, so that a deadline can use a day off that nothing else would. */
 export function workloadOf(agenda: Agenda, view: View): Workload {
@@ -81,14 +86,15 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
     ({ kind, due, task }) =>
       (kind === 'deadline' || (kind === 'coming' && hasDeadline(task))) && due.day <= agenda.last,
   );
-  const supply = times.map((time, index): Supply => {
-    if (index === 0) return { free, minutes: minutesIn(free) };
-    const minutes = Math.max(0, minutesIn(time.free) - time.choreMin);
-    return {
-      free: time.free,
-      minutes: time.isPlanningDay ? minutes : Math.min(minutes, putOn(time.day, live)),
-    };
-  });
+  const supplyOf = (isPlanningDay: boolean) =>
+    times.map((time, index): Supply => {
+      if (index === 0) return { free, minutes: isPlanningDay ? minutesIn(free) : 0 };
+      return {
+        free: time.free,
+        minutes: time.isPlanningDay === isPlanningDay ? Math.max(0, minutesIn(time.free) - time.choreMin) : 0,
+      };
+    });
+  const supply = supplyOf(true);
   const demandsIf = (assumed: (want: Want) => number) =>
     live
       .flatMap((want) => demandsOf(want, day, Math.max(0, want.needMin - assumed(want))))
@@ -121,8 +127,12 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
       want.kind !== 'coming' ? 0 : want.due.day === day ? want.needMin : (musts.get(want) ?? 0),
     ),
     shortfalls(assumed) {
-      const hoped = assumed && short.some(Boolean) && live.some(assumed) && demandsIf(assumed);
-      return hoped ? byWant(hoped, shortfallsOf(hoped, supply)) : byWant(demands, short);
+      if (!short.some(Boolean)) return new Map();
+      const hoped = assumed && live.some(assumed) ? demandsIf(assumed) : demands;
+      return byWant(
+        hoped,
+        afterDaysOff(hoped, hoped === demands ? short : shortfallsOf(hoped, supply), supplyOf(false)),
+      );
     },
   };
 }

@@ -21,7 +21,8 @@ function toData(stored: PersistedState): Data {
   const hasCollections = COLLECTIONS.every((name) => Array.isArray(data[name]) && data[name].every(isRecord));
   if (!(_persist.version >= 1) || !hasCollections || !data.settings || !data.device)
     throw new LoadError('damaged');
-  return data as Data;
+  // A setting that is newer than the store has its default.
+  return { ...data, settings: { ...EMPTY_DATA.settings, ...data.settings } } as Data;
 }
 
 /**
