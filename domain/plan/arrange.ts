@@ -51,12 +51,19 @@ function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
     };
   }
 
+  function runAfter(end: number): number {
+    const next = taken.find(({ start }) => start >= end && start - end < BREAK_MIN * MINUTE_MS);
+    return next ? lengthMinOf(next) + runAfter(next.end) : 0;
+  }
+
   /** The gap, less the break that is due before `minutes` more, and the one before a long sitting that follows it. */
   function rested(gap: Span, minutes: number): Span {
     const run = runBefore(gap.start);
     const isDue =
       run.wasLong || (run.minutes >= SHORTEST_PART_MIN && run.minutes + minutes > LONGEST_SITTING_MIN);
-    const runsOn = minutes >= LONG_MIN && taken.some(({ start }) => start === gap.end);
+    const after = runAfter(gap.end);
+    const runsOn =
+      after > 0 && (minutes >= LONG_MIN || (isDue ? 0 : run.minutes) + minutes + after > LONGEST_SITTING_MIN);
     return {
       start: isDue ? run.end + BREAK_MIN * MINUTE_MS : gap.start,
       end: gap.end - (runsOn ? BREAK_MIN * MINUTE_MS : 0),

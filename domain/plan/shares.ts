@@ -2,24 +2,26 @@ import { type Day, dayOf, daysBetween } from '../days';
 import { scheduleOf } from '../schedule/schedule';
 import { GRID_MIN, between, minutesIn, nextOnGrid, roundUp, sumOf } from '../spans';
 import { instantOf } from '../stamps';
+import { compareByDate } from '../tasks/groups';
 import type { Agenda } from './agenda';
 import { type DayTime, todayAsItBegan, workableMinutes } from './freeTime';
 import { type Paced, sharesOf, wholeShare } from './pace';
+import { neededMinutes } from './progress';
 import { type Want, endOf, isResting } from './wants';
 
 /** Deadlines that were finished today still count, or finishing one would hand its time to the others. */
 function finishedWants({ finishedToday, progressOf, today }: Agenda): Want[] {
   return finishedToday.flatMap((task) => {
     const schedule = scheduleOf(task);
-    if (schedule.kind !== 'by' || schedule.due.day < today || !task.estimateMin) return [];
-    const { leftMin, doneByDay } = progressOf(task);
+    if (schedule.kind !== 'by' || schedule.due.day < today) return [];
+    const progress = progressOf(task);
     return {
       task,
       kind: 'deadline',
       due: schedule.due,
       start: schedule.start,
-      needMin: leftMin,
-      coveredMin: doneByDay.get(today) ?? 0,
+      needMin: neededMinutes(progress),
+      coveredMin: progress.doneByDay.get(today) ?? 0,
       share: undefined,
     };
   });
@@ -54,7 +56,11 @@ export function pacedShares(
     .concat(day === agenda.today ? finishedWants(agenda).filter(({ due }) => due.day <= agenda.last) : [])
     .map((want) => ({ want, end: want.due.instant ?? Infinity }))
     .sort(
-      (a, b) => daysBetween(b.want.due.day, a.want.due.day) || Number(a.end > b.end) - Number(a.end < b.end),
+      (a, b) =>
+        daysBetween(b.want.due.day, a.want.due.day) ||
+        Number(a.end > b.end) - Number(a.end < b.end) ||
+        compareByDate(a.want.task, b.want.task) ||
+        (a.want.task.id < b.want.task.id ? -1 : 1),
     )
     .map(({ want }) => want);
   const minutesOf = (want: Want) => roundUp(want.needMin + want.coveredMin, GRID_MIN);
