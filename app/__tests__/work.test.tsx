@@ -238,9 +238,12 @@ test.each(['Today', 'Tasks'])(
   },
 );
 
-test('Today asks as soon as the estimate is used up, though the deadline is two weeks off', async () => {
+test.each([
+  ['two weeks', '2027-03-24'],
+  ['three weeks', '2027-03-31'],
+])('Today asks once the estimate is used up, though the deadline is %s off', async (_time, dueAt) => {
   await launch({
-    tasks: [essay({ dueAt: '2027-03-24', estimateMin: 120 })],
+    tasks: [essay({ dueAt, estimateMin: 120 })],
     focusSessions: [round(`${YESTERDAY}T09:00`, 120)],
   });
   expect(screen.queryByText('2 h done. How much is left?')).toBeOnTheScreen();
