@@ -9,7 +9,7 @@ import { type Due, dueOn } from '../schedule/due';
 import { dueDayOf, hasDeadline, workDayOf } from '../schedule/schedule';
 import { isOwedEachTime, isUnstored, occurrenceInHand } from '../schedule/series';
 import { type OpenGroups, doneOn, groupOpenTasks } from '../tasks/groups';
-import { type ProgressOf, progressReader } from './progress';
+import { type ProgressOf, isUsedUp, progressReader } from './progress';
 
 /** An occurrence that a series will bring, which has no task yet. */
 export interface Coming {
@@ -48,7 +48,7 @@ function lastInSight(upcoming: readonly Task[], today: Day, progressOf: Progress
     const day = task.estimateMin && hasDeadline(task) ? dueDayOf(task) : null;
     if (day === null || day <= last || daysBetween(today, day) > MOST_DAYS) continue;
     workMin += progressOf(task).leftMin;
-    if (workMin >= SLIGHT_MIN_A_DAY * daysBetween(today, day)) last = day;
+    if (isUsedUp(task, progressOf(task)) || workMin >= SLIGHT_MIN_A_DAY * daysBetween(today, day)) last = day;
   }
   return last;
 }

@@ -91,7 +91,9 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
       workload.free,
       agenda.occurrences.filter(({ day }) => day === today),
     );
-  const lacksWork = hasPlanAhead && jobs.some((job) => job.mustMin > heldMin(job));
+  const pressing = jobs
+    .filter((job) => job.mustMin > heldMin(job))
+    .map((job) => [job.task, job.mustMin - heldMin(job)] as const);
   return {
     ...load,
     isOverfull: load.workMin - sumOf(jobs, mayBeDoneMin) > load.freeMin + GRID_MIN,
@@ -99,7 +101,7 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
     jobs: new Map(workload.jobs.map((job) => [job.task.id, job])),
     shares: new Map(shares),
     hasFigures: load.workMin > 0 && (hasPlanAhead || jobs.some(({ task }) => task.estimateMin)),
-    needIn: (span) => needIn(span, unplanned(), shares),
-    outdatedDay: lacksWork ? today : clashingDay(agenda, now),
+    needIn: (span) => needIn(span, unplanned(), pressing),
+    outdatedDay: hasPlanAhead && pressing.length > 0 ? today : clashingDay(agenda, now),
   };
 }

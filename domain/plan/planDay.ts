@@ -172,7 +172,9 @@ export function planDay(agenda: Agenda, asked: PlanRequest): Plan {
   });
   const lay = layOut(agenda, workload, request);
   const isListed = ({ minutes, share, needMin }: Job) => minutes > 0 || (needMin > 0 && isNothing(share));
-  const layAll = (jobs: readonly Job[]) => lay(inOrder(jobs.filter(isListed), request));
+  // Work that only spare time brings comes after the day's own.
+  const order = request.order ?? inOrder(workload.jobs.filter(isListed), request).map(({ task }) => task.id);
+  const layAll = (jobs: readonly Job[]) => lay(inOrder(jobs.filter(isListed), { ...request, order }));
   const plain = layAll(workload.jobs);
 
   const takesSpare = (job: Job) => canTakeMore(job) && (job.start !== null || !isResting(job, day));

@@ -71,7 +71,7 @@ export function useTaskDetails(
         ? { done: task.steps.filter(({ isDone }) => isDone).length, total: task.steps.length }
         : null,
     hasNotes: Boolean(task.notes),
-    repeat: isOpen && task.repeat ? describeRepeat(task.repeat, task.repeat.start, format) : null,
+    repeat: isOpen && !span && task.repeat ? describeRepeat(task.repeat, task.repeat.start, format) : null,
     facts: others.filter(Boolean),
   };
 }
