@@ -211,3 +211,15 @@ test('on a Sunday, this weekend is today', () => {
     { label: 'Next week', day: '2027-03-15' },
   ]);
 });
+
+test.each([
+  ['10T20:30', ['10T21:00', '10T22:00', '11T09:00']],
+  ['10T22:00', ['11T08:00', '11T09:00', '11T11:00']],
+  ['11T03:00', ['11T08:00', '11T09:00', '11T11:00']],
+  // The clocks change in this night.
+  ['13T23:00', ['14T08:00', '14T09:00', '14T11:00']],
+])('the times offered at %s for a passed reminder are in waking hours', (now, times) => {
+  expect(remediesFor([aReminder('Late', '2027-03-10T09:00')], at(`2027-03-${now}`))).toEqual(
+    times.map((time) => ({ at: at(`2027-03-${time}`) })),
+  );
+});

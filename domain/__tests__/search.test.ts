@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { SEEDED } from '@/testing/properties';
 import { aTask } from '@/testing/records';
-import { NO_FILTERS, filterTasks } from '../tasks/filters';
+import { NO_FILTERS, countsFor, filterTasks } from '../tasks/filters';
 import { searchTasks } from '../tasks/search';
 
 const titles = (tasks) => tasks.map(({ title }) => title);
@@ -48,6 +48,24 @@ describe('search and filters', () => {
     expect(
       [{ priorities: [2, 3] }, { tagIds: ['x', 'y'] }, { priorities: [2, 3], categoryIds: ['c'] }].map(found),
     ).toEqual(['ab', 'a', 'b']);
+  });
+});
+
+describe('a chip counts the tasks that it would show', () => {
+  const tasks = [
+    aTask('a', { categoryId: 'work', tagIds: ['x', 'y'], priority: 3 }),
+    aTask('b', { categoryId: 'work', tagIds: ['x'] }),
+    aTask('c', { categoryId: 'home', tagIds: ['z'] }),
+  ];
+
+  test.each([
+    ['tagIds', {}, { x: 2, y: 1, z: 1 }],
+    ['tagIds', { tagIds: ['y'] }, { x: 1, y: 1 }],
+    ['tagIds', { categoryIds: ['home'] }, { z: 1 }],
+    ['categoryIds', { categoryIds: ['home'] }, { work: 2, home: 1 }],
+    ['categoryIds', { priorities: [3] }, { work: 1 }],
+  ])('%s, with %j chosen', (kind, chosen, counts) => {
+    expect(Object.fromEntries(countsFor(kind, tasks, { ...NO_FILTERS, ...chosen }))).toEqual(counts);
   });
 });
 

@@ -1,11 +1,13 @@
 import { newBlockDraft } from '@/domain/blocks/draft';
 import { readEntry } from '@/domain/entry';
 import { planDay } from '@/domain/plan/planDay';
+import { pass } from '@/testing/planner';
 import { aBlock, aTask, at, stamp } from '@/testing/records';
 import { WED, plannerAt } from '@/testing/schedules';
 import { addBlock } from '../commands/blocks';
 import { acceptPlan } from '../commands/plan';
 import { addTasks } from '../commands/tasks';
+import { controlTimer, linkTimer } from '../commands/timer';
 import { logWork } from '../commands/work';
 import { selectToday } from '../selectors/data';
 import { selectAgenda, selectOutlook, selectProgressOf } from '../selectors/plan';
@@ -44,7 +46,7 @@ export const propose = (planner, options = {}) =>
 export const accept = (planner, options = {}) =>
   planner.run(acceptPlan(requestOf(planner, options), propose(planner, options)));
 
-const clock = (instant) => new Date(instant).toTimeString().slice(0, 5);
+export const clock = (instant) => new Date(instant).toTimeString().slice(0, 5);
 const lineOf = ({ start, end }, title) => `${clock(start)}-${clock(end)} ${title}`;
 export const linesOf = ({ items }) =>
   items.flatMap(({ task, spans }) => spans.map((span) => lineOf(span, task.title))).sort();
@@ -60,6 +62,18 @@ export const tickSitting = (planner, task, index = 0) =>
 export function tickShare(planner, { id }) {
   const [task, shareMin] = [...outlook(planner).shares].find(([one]) => one.id === id);
   return planner.run(logWork(task, { shareMin }));
+}
+
+export async function startRound(planner, link) {
+  await planner.run(linkTimer(link));
+  await planner.run(controlTimer('start'));
+}
+
+/** A whole round is 25 minutes. */
+export async function timeRound(planner, link, minutes = 25) {
+  await startRound(planner, link);
+  await pass(minutes * 60_000);
+  await planner.run(controlTimer('stop'));
 }
 
 /** Does each day's shares, and never plans. Gives the minutes worked on each. */
