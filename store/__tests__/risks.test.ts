@@ -1,7 +1,7 @@
 import '@/testing/fakeClock';
 import { describeRisk } from '@/domain/plan/wording';
 import { format } from '@/testing/records';
-import { FRI, THU, WED, plannerAt } from '@/testing/schedules';
+import { FRI, MON, SAT, THU, WED, plannerAt } from '@/testing/schedules';
 import { undoLast } from '../commands/undo';
 import {
   HOUR,
@@ -94,6 +94,24 @@ test('a deadline at risk has the same reason, whichever days are planned', async
     await accept(planner, { day });
     expect(reasons()).toEqual(expected);
   }
+});
+
+describe('a deadline on a day off', () => {
+  test.each([
+    ['Journal due every day', `${MON}T08:00`],
+    ['Journal due every day', `${SAT}T08:00`],
+    ['Essay due Sunday ~4h', `${FRI}T19:00`],
+  ])('is not at risk: %s, added at %s', async (text, local) => {
+    const planner = await plannerAt(local);
+    expect(await capture(planner, text)).toMatchObject({ isDeadline: true });
+    expect([outlook(planner).risks, propose(planner).atRisk]).toEqual([[], []]);
+  });
+
+  test('is at risk where the weekend’s 18 hours cannot hold it', async () => {
+    const planner = await plannerAt(`${FRI}T19:00`);
+    await capture(planner, 'Essay due Sunday ~20h');
+    expect(outlook(planner).risks).toMatchObject([{ shortMin: 2 * HOUR }]);
+  });
 });
 
 test('a block of the user’s own is time for its task, and no time for another', async () => {

@@ -1,10 +1,12 @@
 import '@/testing/fakeClock';
 import { everyDay } from '@/testing/properties';
-import { FRI, THU, WED, openTasks } from '@/testing/schedules';
+import { FRI, SAT, THU, WED, openTasks, plannerAt } from '@/testing/schedules';
 import {
   HOUR,
   NEXT_FRI,
   NEXT_MON,
+  accept,
+  addMeeting,
   asked,
   capture,
   deadline,
@@ -83,5 +85,40 @@ describe('a deadline’s share', () => {
     expect(outlook(planner).risks).toEqual([]);
     await workThrough(planner, everyDay(NEXT_MON, 5));
     expect(stored(planner, task).status).toBe('done');
+  });
+});
+
+test('a missed deadline of 14 hours asks little of Saturday, and more of Monday', async () => {
+  const task = deadline('Report', 14 * HOUR, FRI);
+  const planner = await plannerAt(`${SAT}T08:00`, { tasks: [task] });
+  expect(asked(planner, task)).toBeGreaterThan(0);
+  expect(asked(planner, task)).toBeLessThanOrEqual(2 * HOUR);
+  await planner.awayUntil(`${NEXT_MON}T08:00`);
+  expect(asked(planner, task)).toBeGreaterThan(4 * HOUR);
+});
+
+describe('a share that was accepted for tomorrow is paced again', () => {
+  const task = deadline('Thesis', 12 * HOUR, NEXT_FRI);
+
+  async function withTomorrowPlanned() {
+    const planner = await morningWith([task]);
+    const acceptedMin = propose(planner, { day: THU }).workMin;
+    await accept(planner, { day: THU });
+    return { planner, acceptedMin };
+  }
+
+  test('and grows when today was missed', async () => {
+    const { planner, acceptedMin } = await withTomorrowPlanned();
+    await planner.awayUntil(`${THU}T08:00`);
+    expect(asked(planner, task)).toBeGreaterThan(acceptedMin);
+  });
+
+  test('and shrinks when the day gains a long meeting', async () => {
+    const { planner, acceptedMin } = await withTomorrowPlanned();
+    await workThrough(planner, [WED]);
+    await planner.awayUntil(`${THU}T08:00`);
+    expect(asked(planner, task)).toBe(acceptedMin);
+    await addMeeting(planner, THU, '13:00', '18:00');
+    expect(asked(planner, task)).toBeLessThan(acceptedMin);
   });
 });

@@ -1,10 +1,8 @@
 import '@/testing/fakeClock';
-import { restOf } from '@/domain/today/rest';
 import { everyDay } from '@/testing/properties';
 import { FRI, THU, WED, nextRings } from '@/testing/schedules';
-import { rescheduleTasks } from '../commands/moves';
+import { moveRestToTomorrow } from '../commands/moves';
 import { undoLast } from '../commands/undo';
-import { selectTodaySheet } from '../selectors/today';
 import {
   HOUR,
   NEXT_FRI,
@@ -21,11 +19,6 @@ import {
   todo,
   workThrough,
 } from './planning';
-
-function moveTheRest(planner, day) {
-  const { movable } = restOf(selectTodaySheet(planner.state), outlook(planner), Date.now());
-  return planner.run(rescheduleTasks(movable, day));
-}
 
 test('a start day means not before, and gets only a share', async () => {
   const task = deadline('Thesis', 20 * HOUR, '2027-03-26', { plannedOn: NEXT_MON });
@@ -53,7 +46,7 @@ describe('Move the rest to tomorrow', () => {
 
   test('gives tomorrow a share, not the whole estimate, and keeps the deadline', async () => {
     const planner = await morningWith([thesis, errand]);
-    await moveTheRest(planner, THU);
+    await planner.run(moveRestToTomorrow());
     expect([outlook(planner).workMin, stored(planner, thesis).dueAt]).toEqual([0, NEXT_FRI]);
     expect(propose(planner, { day: THU }).missingMin).toBe(0);
     await planner.awayUntil(`${THU}T08:00`);
@@ -67,7 +60,7 @@ describe('Move the rest to tomorrow', () => {
     await accept(planner);
     const facts = () => [planned(planner), nextRings(planner), outlook(planner).workMin];
     const before = facts();
-    await moveTheRest(planner, THU);
+    await planner.run(moveRestToTomorrow());
     expect(facts()).toEqual([[], [], 0]);
     await planner.run(undoLast());
     expect(facts()).toEqual(before);
@@ -76,14 +69,25 @@ describe('Move the rest to tomorrow', () => {
   test('leaves a deadline that needs today', async () => {
     const urgent = deadline('Urgent', 12 * HOUR, THU);
     const planner = await morningWith([urgent, errand]);
-    await moveTheRest(planner, THU);
+    await planner.run(moveRestToTomorrow());
     expect(planner.data.tasks).toMatchObject([urgent, { dueAt: THU }]);
     expect(outlook(planner).risks).toEqual([]);
   });
 
+  test('leaves a deadline that tomorrow cannot hold along with the errands', async () => {
+    const tasks = [deadline('Essay', 7 * HOUR, THU), todo('Shop', 2 * HOUR), todo('Bank', HOUR)];
+    const planner = await morningWith(tasks);
+    await planner.awayUntil(`${WED}T14:00`);
+    await planner.run(moveRestToTomorrow());
+    expect(planner.data.tasks).toMatchObject([tasks[0], { dueAt: THU }, { dueAt: THU }]);
+    expect(outlook(planner).risks).toEqual([]);
+    await planner.run(undoLast());
+    expect(planner.data.tasks).toEqual(tasks);
+  });
+
   test('puts no deadline at risk where tomorrow holds only one of two', async () => {
     const planner = await morningWith([deadline('A', 6 * HOUR, THU), deadline('B', 6 * HOUR, THU), errand]);
-    await moveTheRest(planner, THU);
+    await planner.run(moveRestToTomorrow());
     expect(outlook(planner).risks).toEqual([]);
   });
 });

@@ -2,10 +2,10 @@ import '@/testing/fakeClock';
 import { insightsFor } from '@/domain/insights';
 import { isUsedUp } from '@/domain/plan/progress';
 import { pass } from '@/testing/planner';
-import { THU, WED } from '@/testing/schedules';
-import { controlTimer, linkTimer } from '../commands/timer';
+import { THU, WED, plannerAt } from '@/testing/schedules';
 import { undoLast } from '../commands/undo';
 import { correctLeft } from '../commands/work';
+import { selectWorkedToday } from '../selectors/today';
 import {
   HOUR,
   NEXT_FRI,
@@ -18,9 +18,11 @@ import {
   planned,
   progress,
   propose,
+  startRound,
   stored,
   tickShare,
   tickSitting,
+  timeRound,
   todo,
 } from './planning';
 
@@ -33,17 +35,14 @@ async function withSittings() {
   return planner;
 }
 
-async function startRound(planner, from, link = { taskId: essay.id }) {
+async function startAt(planner, from) {
   await planner.awayUntil(`${WED}T${from}`);
-  await planner.run(linkTimer(link));
-  await planner.run(controlTimer('start'));
+  await startRound(planner, { taskId: essay.id });
 }
 
-/** A whole round is 25 minutes. */
-async function focus(planner, from, minutes, link = undefined) {
-  await startRound(planner, from, link);
-  await pass(minutes * 60_000);
-  await planner.run(controlTimer('stop'));
+async function focus(planner, from, minutes, link = { taskId: essay.id }) {
+  await planner.awayUntil(`${WED}T${from}`);
+  await timeRound(planner, link, minutes);
 }
 
 test('the timer’s rounds count, stopped ones too', async () => {
@@ -61,6 +60,22 @@ test('a round comes off the day’s share, and ticking the rest makes the share,
   expect(asked(planner, task)).toBe(share - 25);
   await tickShare(planner, task);
   expect([progress(planner, task).doneMin, asked(planner, task)]).toEqual([share, 0]);
+});
+
+test.each([
+  ['without a plan', () => {}],
+  ['with a plan', accept],
+])('a share that the timer has done whole is among the day’s work, %s', async (_how, prepare) => {
+  const task = deadline('Thesis', 4 * HOUR, NEXT_FRI);
+  const planner = await morningWith([task]);
+  const facts = () => [asked(planner, task), selectWorkedToday(planner.state).map(({ title }) => title)];
+  await prepare(planner);
+  for (const from of ['09:00', '09:30']) await focus(planner, from, 25, { taskId: task.id });
+  expect(facts()).toEqual([10, []]);
+  await focus(planner, '10:00', 10, { taskId: task.id });
+  expect(facts()).toEqual([0, ['Thesis']]);
+  await planner.awayUntil(`${THU}T08:00`);
+  expect(selectWorkedToday(planner.state)).toEqual([]);
 });
 
 describe('a round counts once with a ticked sitting', () => {
@@ -86,9 +101,17 @@ describe('a round counts once with a ticked sitting', () => {
     expect(progress(planner, essay).doneMin).toBe(90);
   });
 
+  test('when the tick came two minutes before the sitting began', async () => {
+    const planner = await withSittings();
+    await planner.awayUntil(`${WED}T08:58`);
+    await tickSitting(planner, essay);
+    await focus(planner, '09:05', 25);
+    expect(progress(planner, essay).doneMin).toBe(90);
+  });
+
   test('when it ends after the tick', async () => {
     const planner = await withSittings();
-    await startRound(planner, '10:00');
+    await startAt(planner, '10:00');
     await pass(10 * 60_000);
     await tickSitting(planner, essay);
     await pass(15 * 60_000);
@@ -115,12 +138,22 @@ test('logged work is not focus time in Insights', async () => {
 test('a sitting with the timer running is not replaced by a new plan', async () => {
   const planner = await withSittings();
   const [first] = planner.data.blocks;
-  await startRound(planner, '09:20');
+  await startAt(planner, '09:20');
   await capture(planner, 'Call today ~30m !!!');
   await accept(planner);
   expect(planner.data.blocks).toContainEqual(first);
   expect(planned(planner).filter((line) => line < '10:30')).toEqual(['09:00-10:30 Essay']);
   expect(planned(planner).join()).toContain('Call');
+});
+
+test('a new plan books the 90 minutes of a sitting that were lost before its timer began', async () => {
+  const planner = await plannerAt(`${WED}T13:00`, { tasks: [{ ...essay, estimateMin: 2 * HOUR }] });
+  await accept(planner);
+  await startAt(planner, '14:30');
+  await accept(planner);
+  expect(planned(planner)).toEqual(['13:00-15:00 Essay', '15:15-16:45 Essay']);
+  await planner.run(undoLast());
+  expect(planned(planner)).toEqual(['13:00-15:00 Essay']);
 });
 
 test('a round still counts once a new plan has replaced its block', async () => {
@@ -144,4 +177,15 @@ test.each([
   }
   await planner.run(correctLeft(task, HOUR));
   expect([asksWhatIsLeft(), progress(planner, task).leftMin]).toEqual([false, HOUR]);
+});
+
+test('work that turns up after a planned estimate is used up is asked for that day', async () => {
+  const task = deadline('Memo', 25, THU);
+  const planner = await morningWith([task]);
+  await accept(planner);
+  await focus(planner, '09:00', 25, { taskId: task.id });
+  await planner.run(correctLeft(task, HOUR));
+  expect([asked(planner, task), propose(planner).workMin]).toEqual([HOUR, HOUR]);
+  await planner.run(undoLast());
+  expect(isUsedUp(stored(planner, task), progress(planner, task))).toBe(true);
 });

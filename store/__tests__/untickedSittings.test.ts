@@ -2,8 +2,9 @@ import '@/testing/fakeClock';
 import { describeRisk } from '@/domain/plan/wording';
 import { aBlock, format, repeating } from '@/testing/records';
 import { FRI, THU, TUE, WED, plannerAt } from '@/testing/schedules';
+import { moveRestToTomorrow, rescheduleTasks } from '../commands/moves';
 import { undoLast } from '../commands/undo';
-import { markNotDone } from '../commands/work';
+import { correctLeft, markNotDone } from '../commands/work';
 import { selectToday } from '../selectors/data';
 import { selectUnanswered } from '../selectors/today';
 import {
@@ -62,6 +63,15 @@ describe.each([
     expect([warnings(planner), progress(planner, report).sittings]).toEqual([[], []]);
   });
 
+  test('is settled by saying what is left, so it cannot count again, until Undo', async () => {
+    const planner = await leftUntickedUntil(local);
+    await planner.run(correctLeft(report, 2 * HOUR));
+    expect(progress(planner, report)).toMatchObject({ leftMin: 2 * HOUR, sittings: [] });
+    expect([warnings(planner), selectUnanswered(planner.state)]).toEqual([[], []]);
+    await planner.run(undoLast());
+    expect(progress(planner, report)).toMatchObject({ leftMin: 4 * HOUR, sittings: [{ day: WED }] });
+  });
+
   test('leaves the calendar once it is not done, and the risk is a fact until Undo', async () => {
     const planner = await leftUntickedUntil(local);
     await planner.run(markNotDone(report, progress(planner, report).sittings[0]));
@@ -92,6 +102,23 @@ test('Friday’s sitting is still asked about on Monday', async () => {
   await accept(planner);
   await planner.awayUntil(`${NEXT_MON}T08:00`);
   expect(selectUnanswered(planner.state)).toMatchObject([{ task: { id: task.id }, sitting: { day: FRI } }]);
+});
+
+test.each([
+  ['by itself', (task) => rescheduleTasks([task], THU)],
+  ['with the rest', moveRestToTomorrow],
+])('a deadline moved to tomorrow %s keeps its passed sitting, to be asked about', async (_how, move) => {
+  const task = deadline('Essay', 3 * HOUR, FRI);
+  const planner = await morningWith([task]);
+  await accept(planner);
+  expect(planned(planner)).toEqual(['09:00-10:30 Essay', '10:45-12:15 Essay']);
+  await planner.awayUntil(`${WED}T10:40`);
+  await planner.run(move(task));
+  expect(planned(planner)).toEqual(['09:00-10:30 Essay']);
+  await planner.awayUntil(`${THU}T08:00`);
+  expect(selectUnanswered(planner.state)).toMatchObject([{ task: { id: task.id }, sitting: { day: WED } }]);
+  await tickSitting(planner, task);
+  expect(progress(planner, task).leftMin).toBe(90);
 });
 
 test('a new plan asks about yesterday’s sitting, and takes it as not done only once accepted', async () => {
