@@ -2,7 +2,6 @@ import '@/testing/fakeClock';
 import { draftOfOccurrence } from '@/domain/blocks/draft';
 import { singleOccurrence } from '@/domain/blocks/recurrence';
 import { inOwnOrder } from '@/domain/tasks/order';
-import { nowAndNext } from '@/domain/today/nowAndNext';
 import { restOf } from '@/domain/today/rest';
 import { titleOf } from '@/domain/today/sheet';
 import { NOW, aBlock, aReminder, aSeries, aTask, repeating, stamp } from '@/testing/records';
@@ -27,10 +26,10 @@ import { undoLast } from '../commands/undo';
 import { selectOutlook } from '../selectors/plan';
 import { selectHeldSlices } from '../selectors/schedule';
 import { selectOpenGroups } from '../selectors/tasks';
-import { selectTodaySheet, selectTomorrowSheet } from '../selectors/today';
+import { selectTodaySheet } from '../selectors/today';
+import { progress, upNext } from './planning';
 
 const titles = (records) => records.map(({ title }) => title);
-const upNext = ({ state }) => nowAndNext(selectTodaySheet(state).entries, Date.now()).next;
 const blockFor = (task, day, from, to, fields = {}) =>
   aBlock(task.title, `${day}T${from}`, `${day}T${to}`, { taskId: task.id, ...fields });
 
@@ -65,7 +64,7 @@ describe('a deleted task’s block', () => {
     await planner.run(
       saveBlock(occurrence, { ...draftOfOccurrence(occurrence), title: 'Sync', kind: 'meeting' }, 'all'),
     );
-    expect(titleOf(upNext(planner).entry)).toBe('Sync');
+    expect(upNext(planner).block.block.title).toBe('Sync');
     expect(nextRings(planner)).toEqual(instants(`${WED}T14:00`));
     await planner.run(purgeDeleted(planner.data.deletedTasks));
     expect(planner.data.blocks).toMatchObject([{ title: 'Sync', kind: 'meeting', taskId: null }]);
@@ -90,7 +89,7 @@ describe('a planner block that is under way is freed', () => {
     const block = underWay(task);
     const planner = await plannerAt(NOW, { tasks: [task], blocks: [block] });
     await planner.run(command(task));
-    expect(selectHeldSlices(planner.state).today).toEqual([]);
+    expect(selectHeldSlices(planner.state)).toEqual([]);
     await planner.run(undoLast());
     expect(planner.data).toMatchObject({ tasks: [task], blocks: [block] });
   });
@@ -117,9 +116,7 @@ test.each([
   const planner = await plannerAt(NOW, { tasks: [task], blocks: [block] });
   await planner.run(command(task));
   expect(upNext(planner)).toBeNull();
-  expect(selectTomorrowSheet(planner.state).entries).toMatchObject([
-    { task: allSeries(planner)[0], slice: { occurrence: { day: THU } } },
-  ]);
+  expect(progress(planner, allSeries(planner)[0]).sittings).toMatchObject([{ day: THU }]);
   expect(nextRings(planner, 2)).toEqual(instants(`${THU}T14:00`, `${FRI}T14:00`));
   await planner.run(undoLast());
   expect(planner.data.blocks).toEqual([block]);

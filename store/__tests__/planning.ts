@@ -1,6 +1,7 @@
 import { newBlockDraft } from '@/domain/blocks/draft';
 import { readEntry } from '@/domain/entry';
 import { planDay } from '@/domain/plan/planDay';
+import { timelineOf } from '@/domain/today/timeline';
 import { pass } from '@/testing/planner';
 import { aBlock, aTask, at, stamp } from '@/testing/records';
 import { WED, plannerAt } from '@/testing/schedules';
@@ -11,6 +12,7 @@ import { controlTimer, linkTimer } from '../commands/timer';
 import { logWork } from '../commands/work';
 import { selectToday } from '../selectors/data';
 import { selectAgenda, selectOutlook, selectProgressOf } from '../selectors/plan';
+import { selectTodaySheet, selectUnanswered } from '../selectors/today';
 
 // What a user does and reads when planning. The usual hours are 09:00 to 18:00, Monday to Friday.
 
@@ -35,6 +37,16 @@ export const outlook = ({ state }) => selectOutlook(state);
 export const progress = (planner, task) => selectProgressOf(planner.state)(stored(planner, task));
 /** The minutes that today still asks of the task, in sittings or not. */
 export const asked = (planner, { id }) => outlook(planner).jobs.get(id)?.minutes ?? 0;
+
+export const timeline = (planner, opened = []) =>
+  timelineOf({
+    sheet: selectTodaySheet(planner.state),
+    unanswered: selectUnanswered(planner.state),
+    needIn: outlook(planner).needIn,
+    now: Date.now(),
+    opened,
+  });
+export const upNext = (planner) => timeline(planner).rows.find(({ moment }) => moment === 'Next') ?? null;
 
 export const requestOf = ({ state }, options = {}) => ({
   day: selectToday(state),

@@ -15,7 +15,7 @@ import { addBlock, moveBlock, removeBlock, saveBlock } from '../commands/blocks'
 import { achieveGoal, removeGoal, saveGoal } from '../commands/goals';
 import { checkHabit, removeHabit, saveHabit } from '../commands/habits';
 import { removeLabel, renameLabel } from '../commands/labels';
-import { postponeTask, rescheduleTasks } from '../commands/moves';
+import { moveRestToTomorrow, postponeTask, rescheduleTasks } from '../commands/moves';
 import { orderTasks } from '../commands/order';
 import { acceptPlan, moveWhatCanWait } from '../commands/plan';
 import { savePreference } from '../commands/settings';
@@ -106,6 +106,7 @@ function commandsFor(planner, n) {
     task && pick([duplicateTask(task), setCategory(data.tasks, name), addTag(data.tasks, name)]),
     task && tickStep(task.id, { id: pick(['a', 'b']), text: name, isDone: true }),
     completeTasks(data.tasks),
+    moveRestToTomorrow(),
     acceptPlan(requestOf(planner, options), plan),
     moveWhatCanWait(waitingIn(plan)),
     sat && logWork(sat.task, { sitting: sat.sitting }),

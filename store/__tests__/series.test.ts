@@ -1,7 +1,6 @@
 import '@/testing/fakeClock';
 import { remediesFor } from '@/domain/alerts/remedies';
 import { taskRings } from '@/domain/alerts/rings';
-import { nowAndNext } from '@/domain/today/nowAndNext';
 import { NO_LONGER_FITS } from '@/domain/write/undo';
 import { failing } from '@/testing/memoryStorage';
 import { pass, startPlanner, twoTabs } from '@/testing/planner';
@@ -27,6 +26,7 @@ import { undoLast } from '../commands/undo';
 import { selectProgressOf } from '../selectors/plan';
 import { selectOpenGroups } from '../selectors/tasks';
 import { selectTodaySheet } from '../selectors/today';
+import { upNext } from './planning';
 
 const WEEKDAYS = { weekdays: [1, 2, 3, 4, 5] };
 const dues = (tasks) => tasks.map(({ dueAt }) => dueAt);
@@ -120,9 +120,9 @@ test.each(['Europe/London', 'Pacific/Auckland', 'America/Los_Angeles'])(
 describe('with yesterday’s left unticked', () => {
   test('today’s is Next, and finishing it settles both', async () => {
     const { planner } = await withSeries(`${WED}T08:30`, `${TUE}T09:30`, 'week', WEEKDAYS);
-    const { next } = nowAndNext(selectTodaySheet(planner.state).entries, Date.now());
-    expect(next).toMatchObject({ inMinutes: 60, entry: { task: { title: 'Series' } } });
-    await planner.run(completeTasks([next.entry.task]));
+    const { task } = upNext(planner);
+    expect(task).toMatchObject({ title: 'Series', dueAt: stamp(`${WED}T09:30`) });
+    await planner.run(completeTasks([task]));
     expect(selectTodaySheet(planner.state)).toMatchObject({ overdue: [], untimed: [], entries: [] });
     expect(dues(openTasks(planner))).toEqual([stamp(`${THU}T09:30`)]);
     expect(nextRings(planner, 1)).toEqual(instants(`${THU}T09:30`));

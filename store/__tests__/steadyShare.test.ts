@@ -1,9 +1,11 @@
 import '@/testing/fakeClock';
+import fc from 'fast-check';
 import { singleOccurrence } from '@/domain/blocks/recurrence';
-import { everyDay } from '@/testing/properties';
+import { SEEDED, everyDay, weekday } from '@/testing/properties';
 import { aReminder, aSeries } from '@/testing/records';
 import { THU, WED } from '@/testing/schedules';
 import { removeBlock } from '../commands/blocks';
+import { moveRestToTomorrow, rescheduleTasks } from '../commands/moves';
 import { completeTasks } from '../commands/tasks';
 import { undoLast } from '../commands/undo';
 import { setTodaysShare } from '../commands/work';
@@ -24,6 +26,7 @@ import {
   workThrough,
 } from './planning';
 
+const WEEKDAYS = everyDay(THU, 16).filter((day) => weekday(day) % 6 !== 0);
 const report = deadline('Report', 12 * HOUR, NEXT_FRI);
 
 describe('the share holds still', () => {
@@ -74,6 +77,27 @@ describe('the share holds still', () => {
     await planner.run(completeTasks([sheet]));
     expect([asked(planner, report), outlook(planner).workMin]).toEqual([share, share]);
   });
+});
+
+test.each([
+  ['one of three deadlines', ([first]) => rescheduleTasks([first], THU)],
+  ['the rest', moveRestToTomorrow],
+])('moving %s to tomorrow gives no deadline more of today, and Undo restores each', async (_what, move) => {
+  // Three hours a day each, so that the later days can hold all three and nothing is forced onto today.
+  const shape = fc
+    .tuple(fc.integer({ min: 1, max: 14 }), fc.constantFrom(...WEEKDAYS))
+    .filter(([hours, due]) => hours <= 3 * (WEEKDAYS.indexOf(due) + 1));
+  const property = fc.asyncProperty(fc.tuple(shape, shape, shape), async (shapes) => {
+    const tasks = shapes.map(([hours, due], index) => deadline(`Essay ${index}`, hours * HOUR, due));
+    const planner = await morningWith(tasks);
+    const shares = () => tasks.map((task) => asked(planner, task));
+    const before = shares();
+    await planner.run(move(tasks));
+    shares().forEach((share, index) => expect(share).toBeLessThanOrEqual(before[index]));
+    await planner.run(undoLast());
+    expect(shares()).toEqual(before);
+  });
+  await fc.assert(property, { ...SEEDED, numRuns: 60 });
 });
 
 test('once the share is done the day asks no more, until Undo or the next day', async () => {

@@ -1,22 +1,12 @@
 import '@/testing/fakeClock';
-import { timelineOf } from '@/domain/today/timeline';
 import { aBlock, aReminder } from '@/testing/records';
 import { FRI, THU, TUE, WED, plannerAt } from '@/testing/schedules';
 import { postponeTask } from '../commands/moves';
-import { selectTodaySheet, selectUnanswered } from '../selectors/today';
-import { HOUR, accept, clock, deadline, morningWith, outlook, todo } from './planning';
+import { HOUR, accept, clock, deadline, morningWith, outlook, timeline, todo } from './planning';
 
 const on = (time) => `${WED}T${time}`;
 const block = (title, from, to) => aBlock(title, on(from), on(to));
 
-const timeline = (planner, opened = []) =>
-  timelineOf({
-    sheet: selectTodaySheet(planner.state),
-    unanswered: selectUnanswered(planner.state),
-    needIn: outlook(planner).needIn,
-    now: Date.now(),
-    opened,
-  });
 const timelineAt = async (time, data) => timeline(await plannerAt(on(time), data));
 
 function lineOf(row) {
