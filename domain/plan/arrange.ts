@@ -6,9 +6,9 @@ import { BREAK_MIN, LONGEST_SITTING_MIN } from './freeTime';
 
 export interface Piece {
   minutes: number;
-  /** The part that has to fit, by `dueAt`. */
+  /** The part that has to fit, by `endsBy`. */
   mustMin: number;
-  dueAt: number;
+  endsBy: number;
   /** Short work that can wait is not begun unless it fits. */
   isWholeOrNothing: boolean;
 }
@@ -73,13 +73,13 @@ function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
   /** The next sitting for `left` minutes of work, which is cut into even parts. */
   function nextSitting(
     left: number,
-    dueAt: number,
+    endsBy: number,
     givesWay: Arrangement['givesWay'],
     shortest: number,
   ): Span | undefined {
     const wanted = Math.min(left, roundUp(left / Math.ceil(left / LONGEST_SITTING_MIN), QUARTER_MIN));
     const open = givesWay === 'lunch' ? gaps.all : gaps.outsideLunch;
-    for (const whole of dueAt === Infinity ? open : between(open, -Infinity, lastOnGrid(dueAt))) {
+    for (const whole of endsBy === Infinity ? open : between(open, -Infinity, lastOnGrid(endsBy))) {
       const gap = givesWay === 'nothing' ? rested(whole, Math.min(wanted, lengthMinOf(whole))) : whole;
       const minutes = Math.min(wanted, lengthMinOf(gap));
       if (minutes >= Math.min(shortest, wanted)) return spanFrom(gap.start, minutes);
@@ -89,12 +89,12 @@ function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
 
   /** Gives the piece sittings until it has `minutes` in all, or no more fit. */
   function place(index: number, minutes: number, givesWay: Arrangement['givesWay']) {
-    const [{ dueAt, isWholeOrNothing }, own] = [pieces[index] as Piece, spans[index] as Span[]];
+    const [{ endsBy, isWholeOrNothing }, own] = [pieces[index] as Piece, spans[index] as Span[]];
     const isEasy = givesWay === 'nothing';
     for (let left = minutes - minutesIn(own); left > 0; left = minutes - minutesIn(own)) {
       const next =
-        (isEasy ? nextSitting(left, dueAt, givesWay, LONG_MIN) : undefined) ??
-        nextSitting(left, dueAt, givesWay, isEasy ? SHORTEST_PART_MIN : 1);
+        (isEasy ? nextSitting(left, endsBy, givesWay, LONG_MIN) : undefined) ??
+        nextSitting(left, endsBy, givesWay, isEasy ? SHORTEST_PART_MIN : 1);
       if (!next) break;
       own.push(next);
       taken.push(next);
@@ -116,7 +116,7 @@ function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
 export function arrange(pieces: readonly Piece[], room: Room): Arrangement {
   const musts = [...pieces.entries()]
     .filter(([, { mustMin }]) => mustMin > 0)
-    .sort(([, a], [, b]) => Number(a.dueAt > b.dueAt) - Number(a.dueAt < b.dueAt));
+    .sort(([, a], [, b]) => Number(a.endsBy > b.endsBy) - Number(a.endsBy < b.endsBy));
   function attempt(givesWay: Arrangement['givesWay'], mustsGoFirst: boolean): Arrangement {
     const board = createBoard(room, pieces);
     for (const [index, { mustMin }] of mustsGoFirst ? musts : []) board.place(index, mustMin, givesWay);

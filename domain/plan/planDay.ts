@@ -19,7 +19,7 @@ import { byPriority } from '../tasks/order';
 import type { Agenda } from './agenda';
 import { type Arrangement, type Piece, arrange } from './arrange';
 import { isNothing } from './logging';
-import type { Sitting } from './progress';
+import { type Sitting, isBeingWorked } from './progress';
 import { type Risk, risksOf } from './risks';
 import { type View, isResting } from './wants';
 import { type Job, type Load, type Workload, loadOf, workloadOf } from './workload';
@@ -67,11 +67,14 @@ export interface Plan extends Load {
 const SPARE_STEP_MIN = 15;
 const LEAST_SPARE_MIN = 30;
 
-/** A deadline that was just missed, then priority, with the user's own order on top of that. */
+/** A deadline that was just missed, then priority, then extra work, with the user's own order on top of that. */
 function inOrder(jobs: readonly Job[], { day, order = [] }: PlanRequest): Job[] {
   const byTask = new Map(jobs.map((job) => [job.task, job]));
   const usual = [...jobs].sort(
-    (a, b) => Number(b.kind === 'missed') - Number(a.kind === 'missed') || byPriority(a.task, b.task),
+    (a, b) =>
+      Number(b.kind === 'missed') - Number(a.kind === 'missed') ||
+      Number(a.isExtra) - Number(b.isExtra) ||
+      byPriority(a.task, b.task),
   );
   const places = new Map(order.map((id, index) => [id, index]));
   const placeOf = ({ id }: Task) => places.get(id) ?? order.length;
@@ -90,11 +93,8 @@ function plannerSittings(agenda: Agenda, { day, now }: PlanRequest) {
       .sittings.filter((one) => one.block.byPlanner && (day === today ? one.day <= day : one.day === day))
       .map((one) => ({ ...one, task })),
   );
-  const isBeingWorked = ({ block, start, end }: Sitting) =>
-    round !== null &&
-    end > now &&
-    (round.blockId === block.id || (start <= now && round.taskId === block.taskId));
-  return { kept: all.filter(isBeingWorked), replaceable: all.filter((one) => !isBeingWorked(one)) };
+  const kept = all.filter((one) => isBeingWorked(one, round, now));
+  return { kept, replaceable: all.filter((one) => !kept.includes(one)) };
 }
 
 /** What series will bring keeps the end of the day. */
@@ -116,7 +116,7 @@ function layOut(agenda: Agenda, workload: Workload, request: PlanRequest) {
   const pieceOf = (job: Job): Piece => ({
     minutes: Math.max(0, roundUp(job.minutes - keptMin(job), GRID_MIN)),
     mustMin: Math.max(0, roundUp(job.mustMin - keptMin(job), GRID_MIN)),
-    dueAt: (job.kind === 'deadline' && job.due.instant) || Infinity,
+    endsBy: (job.kind === 'deadline' && job.due.instant) || Infinity,
     isWholeOrNothing: job.kind === 'chore',
   });
   const ticked = agenda.releasedToday.filter(({ block, end }) => block.byPlanner && end <= request.now);
@@ -172,9 +172,7 @@ export function planDay(agenda: Agenda, asked: PlanRequest): Plan {
   });
   const lay = layOut(agenda, workload, request);
   const isListed = ({ minutes, share, needMin }: Job) => minutes > 0 || (needMin > 0 && isNothing(share));
-  // Work that only spare time brings comes after the day's own.
-  const order = request.order ?? inOrder(workload.jobs.filter(isListed), request).map(({ task }) => task.id);
-  const layAll = (jobs: readonly Job[]) => lay(inOrder(jobs.filter(isListed), { ...request, order }));
+  const layAll = (jobs: readonly Job[]) => lay(inOrder(jobs.filter(isListed), request));
   const plain = layAll(workload.jobs);
 
   const takesSpare = (job: Job) => canTakeMore(job) && (job.start !== null || !isResting(job, day));

@@ -8,7 +8,7 @@ export interface Demand {
   firstDay: number;
   lastDay: number;
   /** Infinity where the whole of its last day will do. */
-  dueAt: number;
+  endsBy: number;
 }
 
 export interface Supply {
@@ -27,10 +27,10 @@ export interface Pressure {
 }
 
 /** How much of a day's time the demand can reach. */
-function reachOf({ lastDay, dueAt }: Demand, day: number, { free, minutes }: Supply): number {
-  return day < lastDay || dueAt === Infinity
+function reachOf({ lastDay, endsBy }: Demand, day: number, { free, minutes }: Supply): number {
+  return day < lastDay || endsBy === Infinity
     ? minutes
-    : Math.min(minutes, minutesIn(between(free, -Infinity, lastOnGrid(dueAt))));
+    : Math.min(minutes, minutesIn(between(free, -Infinity, lastOnGrid(endsBy))));
 }
 
 /** `demands` are in order of their deadlines. */

@@ -1,7 +1,7 @@
 import { type Occurrence, occurrencesIn } from '../blocks/recurrence';
 import { isAnswered } from '../blocks/released';
 import { type Day, dayOf, shiftDay } from '../days';
-import type { FocusSession, Task, TimeBlock } from '../records';
+import type { FocusSession, Task, TimeBlock, TimerRun } from '../records';
 import { rememberingFor } from '../remembering';
 import { hasGoneOnFrom, isOwedEachTime, isUnstored, occurrenceInHand } from '../schedule/series';
 import { GRID_MIN, type Span, lengthMinOf, overlaps, roundUp, sumOf } from '../spans';
@@ -37,6 +37,11 @@ export const isUsedUp = (task: Task, { leftMin }: Progress) => Boolean(task.esti
 /** From when the timer's rounds count towards a sitting, even if they lie outside it. */
 export const opensAt = ({ block, start }: Occurrence) =>
   block.plannedAt ? Math.min(start, instantOf(block.plannedAt)) : start;
+
+export const isBeingWorked = ({ block, start, end }: Occurrence, round: TimerRun | null, now: number) =>
+  round?.startedAt != null &&
+  end > now &&
+  (round.blockId === block.id || (start <= now && round.taskId === block.taskId));
 
 /** Takes the minutes out of what each still has open, in turn. Gives those that are left. */
 function fill(rooms: { openMin: number }[], minutes: number): number {

@@ -11,7 +11,7 @@ import {
 import { occurrenceInHand } from '../schedule/series';
 import { GRID_MIN, lengthMinOf, roundUp } from '../spans';
 import { instantOf } from '../stamps';
-import { neededMinutes, progressReader } from './progress';
+import { isBeingWorked, neededMinutes, progressReader } from './progress';
 
 // Keeps an accepted plan true when its tasks change. The write path applies it.
 
@@ -44,7 +44,7 @@ export const mayNeedLess = (before: Task, after: Task) =>
   after.status === 'open' && (after.estimateMin !== before.estimateMin || after.shares !== before.shares);
 
 /** The sittings ahead that hold more than is left of their task, or of its share. `end` is null for one that goes. */
-export function cutsFor({ focusSessions, blocks }: Data, tasks: readonly Task[], now: number) {
+export function cutsFor({ focusSessions, blocks, settings }: Data, tasks: readonly Task[], now: number) {
   const progressOf = progressReader(focusSessions, blocks, dayOf(now));
   return tasks.flatMap((task) => {
     const progress = progressOf(occurrenceInHand(task, dayOf(now)));
@@ -55,7 +55,12 @@ export function cutsFor({ focusSessions, blocks }: Data, tasks: readonly Task[],
     return progress.sittings.flatMap((sitting) => {
       const { block, day, start, end, openMin } = sitting;
       if (end <= now || !block.byPlanner) return [];
-      const keptMin = Math.max(0, Math.min(openMin, leftMin, inShare.get(day) ?? Infinity));
+      // Only the user's own word shortens a sitting whose timer is running.
+      const isSpared =
+        isBeingWorked(sitting, settings.timerRun, now) &&
+        !task.shares?.some((one) => one.day === day && one.isLimit);
+      const shareMin = isSpared ? Infinity : (inShare.get(day) ?? Infinity);
+      const keptMin = Math.max(0, Math.min(openMin, leftMin, shareMin));
       leftMin -= keptMin;
       if (inShare.has(day)) inShare.set(day, (inShare.get(day) ?? 0) - keptMin);
       const minutes = roundUp(lengthMinOf(sitting) - openMin + keptMin, GRID_MIN);

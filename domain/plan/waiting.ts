@@ -26,7 +26,8 @@ export function waitingIn({ items, workload: { day, times, idle } }: Plan): Wait
   const days = (missing.length === 0 ? [] : times.slice(1)).map((time, index) => {
     const workableMin = time.isPlanningDay ? workableMinutes(time.free, time) : 0;
     const roomMin = workableMin - time.choreMin - Math.min(paceMin, workableMin / 2);
-    return { day: time.day, roomMin: Math.min(roomMin, idle[index + 1] ?? 0) };
+    const restMin = minutesIn(time.free) - workableMin;
+    return { day: time.day, roomMin: Math.min(roomMin, (idle[index + 1] ?? 0) - restMin) };
   });
   const moves = missing.flatMap(({ task, job }) => {
     const target = job.kind === 'chore' ? days.find(({ roomMin }) => roomMin >= job.needMin) : undefined;

@@ -6,7 +6,7 @@ import { type DayTime, dayTimesOf, outsideLunch, workableMinutes } from './freeT
 import { type Demand, type Supply, pressureOf, shortfallsOf } from './pressure';
 import { ROUGH_MIN, isUsedUp } from './progress';
 import { pacedShares } from './shares';
-import { type View, type Want, wantsOf } from './wants';
+import { type View, type Want, isResting, wantsOf } from './wants';
 
 /** A task's work on the day. */
 export interface Job extends Want {
@@ -14,6 +14,8 @@ export interface Job extends Want {
   minutes: number;
   /** The part of that which no later day can take. */
   mustMin: number;
+  /** The day asks none of it, so any that it holds is extra. */
+  isExtra: boolean;
 }
 
 /** One day's work and time. Today and the proposal both take their figures from it. */
@@ -42,19 +44,19 @@ function demandsOf(want: Want, day: Day, needMin: number): (Demand & { want: Wan
     minutes: needMin,
     firstDay: start ? Math.max(0, daysBetween(day, start)) : 0,
     lastDay,
-    dueAt: due.instant ?? Infinity,
+    endsBy: due.instant ?? Infinity,
   };
   if (!share?.isLimit || whole.firstDay > 0) return [whole];
   const minutes = Math.min(needMin, Math.max(0, share.minutes - coveredMin));
   return [
-    { ...whole, minutes, lastDay: 0, dueAt: lastDay === 0 ? whole.dueAt : Infinity },
+    { ...whole, minutes, lastDay: 0, endsBy: lastDay === 0 ? whole.endsBy : Infinity },
     { ...whole, minutes: needMin - minutes, firstDay: 1 },
   ];
 }
 
 const nearestFirst = (a: Demand & { want: Want }, b: Demand & { want: Want }) =>
   a.lastDay - b.lastDay ||
-  Number(a.dueAt > b.dueAt) - Number(a.dueAt < b.dueAt) ||
+  Number(a.endsBy > b.endsBy) - Number(a.endsBy < b.endsBy) ||
   b.want.task.priority - a.want.task.priority;
 
 function byWant(demands: readonly { want: Want }[], amounts: readonly number[]): Map<Want, number> {
@@ -66,14 +68,22 @@ function byWant(demands: readonly { want: Want }[], amounts: readonly number[]):
 }
 
 /** A deadline that is due on a day off, or was moved to one, has days off for what the others cannot hold. */
-function afterDaysOff(demands: readonly Demand[], short: readonly number[], daysOff: readonly Supply[]) {
-  const isOff = (day: number) => Boolean(daysOff[day]?.minutes);
+function afterDaysOff(
+  day: Day,
+  demands: readonly (Demand & { want: Want })[],
+  short: readonly number[],
+  daysOff: readonly Supply[],
+) {
+  const isOff = (index: number) => Boolean(daysOff[index]?.minutes);
+  // Nobody chose the day after a series' last turn.
+  const startsOff = ({ kind, task, start }: Want) =>
+    start !== null && (kind !== 'coming' || task.repeat?.leadDays !== null) && isOff(daysBetween(day, start));
   const rest = demands.map((one, index) => ({
     ...one,
     minutes: short[index] ?? 0,
-    lastDay: isOff(one.firstDay) || isOff(one.lastDay) ? one.lastDay : 0,
+    lastDay: startsOff(one.want) || isOff(one.lastDay) ? one.lastDay : 0,
   }));
-  return shortfallsOf(rest, daysOff);
+  return byWant(demands, shortfallsOf(rest, daysOff));
 }
 
 /** The day itself always has its hours, so that a deadline can use a day off that nothing else would. */
@@ -102,6 +112,13 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
   const demands = demandsIf(() => 0);
   const { short, must, idle } = pressureOf(demands, supply);
   const musts = byWant(demands, must);
+  // A series' next turn is not begun early to spare the day off on which it falls.
+  const resting = [...musts.keys()].filter((want) => want.kind === 'deadline' && isResting(want, day));
+  if (resting.length > 0) {
+    const unheld = must.map((minutes, index) => minutes + (short[index] ?? 0));
+    const beyond = afterDaysOff(day, demands, unheld, supplyOf(false));
+    for (const want of resting) if (!beyond.has(want)) musts.delete(want);
+  }
 
   const shares = [...pacedShares(agenda, wants, day, times)];
   const [time] = times as [DayTime];
@@ -119,7 +136,13 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
         ? ROUGH_MIN
         : (share?.isLimit ? share.minutes : accepted) - coveredMin;
     const mustMin = musts.get(want) ?? 0;
-    return { ...want, mustMin, minutes: Math.min(needMin, Math.max(mustMin, roundUp(asked, GRID_MIN))) };
+    const isExtra = kind === 'deadline' && paced + mustMin === 0;
+    return {
+      ...want,
+      mustMin,
+      isExtra,
+      minutes: Math.min(needMin, Math.max(mustMin, roundUp(asked, GRID_MIN))),
+    };
   });
   return {
     ...{ day, jobs, free, times, idle },
@@ -129,9 +152,11 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
     shortfalls(assumed) {
       if (!short.some(Boolean)) return new Map();
       const hoped = assumed && live.some(assumed) ? demandsIf(assumed) : demands;
-      return byWant(
+      return afterDaysOff(
+        day,
         hoped,
-        afterDaysOff(hoped, hoped === demands ? short : shortfallsOf(hoped, supply), supplyOf(false)),
+        hoped === demands ? short : shortfallsOf(hoped, supply),
+        supplyOf(false),
       );
     },
   };

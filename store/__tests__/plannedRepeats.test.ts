@@ -61,6 +61,13 @@ test('a weekly deadline gets its whole estimate each week', async () => {
   expect(openTasks(planner)).toMatchObject([{ dueAt: '2027-04-02' }]);
 });
 
+test('a daily deadline’s weekend turns are asked for on their own days, not on Friday', async () => {
+  const planner = await plannerAt(`${FRI}T08:00`, { tasks: [owed('Journal', 30, FRI, 'day')] });
+  await workThrough(planner, [FRI]);
+  expect(openTasks(planner)).toMatchObject([{ dueAt: SAT }]);
+  expect(outlook(planner)).toMatchObject({ workMin: 0, risks: [] });
+});
+
 test('the next occurrence has none of the last one’s work, and Undo gives that work back', async () => {
   const sheet = owed('Sheet', 6 * HOUR, FRI, 'week');
   const planner = await morningWith([sheet]);

@@ -6,6 +6,7 @@ import { undoLast } from '../commands/undo';
 import {
   HOUR,
   NEXT_FRI,
+  NEXT_MON,
   accept,
   addMeeting,
   asked,
@@ -112,6 +113,12 @@ describe('a deadline on a day off', () => {
     await capture(planner, 'Essay due Sunday ~20h');
     expect(outlook(planner).risks).toMatchObject([{ shortMin: 2 * HOUR }]);
   });
+});
+
+test('leaving Monday’s deadline out of Friday does not count on the weekend', async () => {
+  const task = deadline('Essay', 12 * HOUR, NEXT_MON);
+  const planner = await plannerAt(`${FRI}T08:00`, { tasks: [task] });
+  expect(propose(planner, { leftOut: [task.id] }).atRisk).toMatchObject([{ shortMin: 3 * HOUR }]);
 });
 
 test('a block of the user’s own is time for its task, and no time for another', async () => {

@@ -1,6 +1,6 @@
 import '@/testing/fakeClock';
 import { pass } from '@/testing/planner';
-import { MON, TUE, WED, nextRings, openTasks, plannerAt } from '@/testing/schedules';
+import { MON, TUE, nextRings, openTasks, plannerAt } from '@/testing/schedules';
 import { moveOverdueToToday } from '../commands/moves';
 import { completeTasks, skipOccurrence } from '../commands/tasks';
 import { undoLast } from '../commands/undo';
