@@ -130,3 +130,17 @@ export const planned = async () =>
     .filter(({ byPlanner }) => byPlanner)
     .sort((a, b) => a.start.localeCompare(b.start))
     .map(({ title, start, end }) => `${title} ${start.slice(11, 16)}-${end.slice(11, 16)}`);
+
+/** A list recycles its cells, so their order in the tree is not the order on screen. */
+function asShown(elements) {
+  const rowOf = (element) => element && (element.props.index ?? rowOf(element.parent));
+  return elements.sort((a, b) => (rowOf(a) ?? -1) - (rowOf(b) ?? -1));
+}
+
+/** What a screen reader calls each match, in the order shown. */
+export const namesOf = (role, name = undefined) =>
+  asShown(screen.queryAllByRole(role, { name })).map(({ props }) => props.accessibilityLabel);
+
+/** The texts that match, in the order shown. */
+export const textsOf = (pattern) =>
+  asShown(screen.queryAllByText(pattern)).map(({ props }) => [props.children].flat().join(''));

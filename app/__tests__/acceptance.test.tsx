@@ -33,7 +33,7 @@ test('1. create a task', async () => {
   await launch();
   await press('Skip');
   await capture('Draft chapter today at 17:00 !high');
-  expect(control('button', /^Edit Draft chapter, 17:00, High, reminder set/)).toBeOnTheScreen();
+  expect(control('button', /^Edit Draft chapter, Next, 17:00, High, reminder set/)).toBeOnTheScreen();
   await openTab('Tasks');
   expect(control('button', 'Today, 1')).toBeOnTheScreen();
   expect(taskRow('Draft chapter')).not.toBeChecked();

@@ -12,7 +12,7 @@ import { aReminder, aTask, dataWith } from '@/testing/records';
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => undefined) }));
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
 jest.mock('@/domain/today/timeline', () => ({
-  timelineRows: jest.fn(jest.requireActual('@/domain/today/timeline').timelineRows),
+  timelineOf: jest.fn(jest.requireActual('@/domain/today/timeline').timelineOf),
 }));
 
 const share = jest.spyOn(Share, 'share').mockResolvedValue({ action: 'sharedAction' });
@@ -203,16 +203,16 @@ describe('recovery', () => {
   });
 
   test('a render error shows a recovery screen with export', async () => {
-    const working = timeline.timelineRows.getMockImplementation();
+    const working = timeline.timelineOf.getMockImplementation();
     const logged = jest.spyOn(console, 'error').mockImplementation(() => undefined);
-    timeline.timelineRows.mockImplementation(() => {
+    timeline.timelineOf.mockImplementation(() => {
       throw new Error('broken');
     });
     await launch({ tasks: [aTask('Kept', TODAY)] });
     logged.mockRestore();
     await press('Export data');
     expect((await sharedJson()).tasks).toMatchObject([{ title: 'Kept' }]);
-    timeline.timelineRows.mockImplementation(working);
+    timeline.timelineOf.mockImplementation(working);
     await press('Try again');
     expect(taskRow('Kept')).toBeOnTheScreen();
   });

@@ -109,7 +109,7 @@ describe('the task editor', () => {
         end: '2027-03-10T10:45:00-05:00',
       },
     ]);
-    expect(screen.getByText(/^10:00 – 10:45/)).toBeOnTheScreen();
+    expect(screen.getByText(/^10:00–10:45/)).toBeOnTheScreen();
     await press(/^Edit Essay/);
     await press('Today, 10:00 – 10:45');
     expect(control('heading', 'Edit block')).toBeOnTheScreen();

@@ -31,7 +31,7 @@ test('a selection with mixed categories can go into a new one', async () => {
     categories: [{ id: 'c', name: 'Study', colour: '#0D9488' }],
     tasks: [aTask('Call', { dueAt: '2027-03-10', categoryId: 'c' }), aTask('Write', { dueAt: '2027-03-10' })],
   });
-  for (const name of ['Actions for Call', 'Select', 'Select all in All day', 'Set labels']) await press(name);
+  for (const name of ['Actions for Call', 'Select', 'Select all in Today', 'Set labels']) await press(name);
   expect(screen.queryByRole('radio', { checked: true })).toBeNull();
   await press('New category');
   await type('Name', 'Home');
