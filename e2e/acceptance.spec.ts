@@ -14,9 +14,9 @@ test('1. create a task', async ({ app, page }) => {
   await app.capture('Draft chapter today at 17:00 !high');
   await app.reload();
   await expect(
-    page.getByRole('button', { name: /^Edit Draft chapter, 5:00\sPM, High, reminder set/ }),
+    page.getByRole('button', { name: /^Edit Draft chapter, Next, 5:00\sPM, High, reminder set/ }),
   ).toBeInViewport();
-  await expect(app.text('5 PM')).toBeVisible();
+  await expect(page.getByRole('button', { name: /^(7 h|6 h 5\d min) free$/ })).toBeVisible();
   await app.tab('Tasks');
   await expect(app.button('Today, 1')).toBeVisible();
   await expect(app.row('Draft chapter')).toBeVisible();
@@ -54,7 +54,7 @@ test('4. overlap warning', async ({ app, page }) => {
   await newBlock(app, 'Reading', '09:30', '10:30');
   await expect(page.getByText(/^Overlaps “Seminar”/)).toBeVisible();
   await app.press('Save');
-  await expect(page.getByRole('button', { name: /^Reading 9:30\sAM – 10:30\sAM/ })).toBeVisible();
+  await expect(page.getByRole('button', { name: /^Reading, Now, 9:30.*10:30\sAM/ })).toBeVisible();
 });
 
 test('5. invalid block', async ({ app }) => {

@@ -1,6 +1,6 @@
 import { sampleData } from '@/bench/sampleData';
 import { NOW, aTask, at } from '@/testing/records';
-import { expect, test } from './planner';
+import { enlargeText, expect, test } from './planner';
 
 /** Visits every screen, calling `check` on each. */
 async function tour(app, check) {
@@ -69,15 +69,6 @@ const beyondEdge = () =>
     .filter((node) => getComputedStyle(node.parentElement.parentElement.parentElement).overflowX !== 'auto')
     .map((node) => node.ariaLabel ?? node.textContent);
 
-/** Runs in the page. Styles are added as screens load, so it is called on each. */
-function enlargeText() {
-  const rules = [...document.styleSheets].flatMap((sheet) => [...sheet.cssRules]);
-  for (const { style } of rules.filter(({ selectorText }) => selectorText?.startsWith('.r-'))) {
-    for (const size of ['fontSize', 'lineHeight'])
-      if (/^[\d.]+px$/.test(style[size])) style[size] = `calc(${style[size]} * 1.5)`;
-  }
-}
-
 for (const colorScheme of ['light', 'dark']) {
   test.describe(colorScheme, () => {
     test.use({ colorScheme });
@@ -145,7 +136,7 @@ test('the core job can be done by keyboard alone', async ({ app, page }) => {
   for (const title of ['Post parcel', 'Oil hinge']) await page.keyboard.type(`${title}\n`);
   await page.keyboard.press('Escape');
   await reach(app.row('Post parcel'), 'Space');
-  await expect(app.text('1 of 2 done')).toBeVisible();
+  await expect(app.button('Done today, 1')).toBeVisible();
   await reach(app.button('Undo'), 'Enter');
   await reach(app.button('Actions for Oil hinge'), 'Enter');
   await reach(app.button('Tomorrow, Thu, Mar 11'), 'Enter');

@@ -31,9 +31,13 @@ test('two tabs show each other’s changes, and lose nothing', async ({ app, con
   await other.page.goto(origin);
   await Promise.all([app.capture('One a', 'One b', 'One c'), other.capture('Two a', 'Two b', 'Two c')]);
   await other.row('Before').tap();
-  for (const tab of [app, other]) await expect(tab.text('1 of 7 done')).toBeVisible();
+  async function showsAll({ button, page }) {
+    await expect(button('Done today, 1')).toBeVisible();
+    await expect(page.getByRole('checkbox', { name: /^(One|Two) / })).toHaveCount(6);
+  }
+  for (const tab of [app, other]) await showsAll(tab);
   await app.reload();
-  await expect(app.text('1 of 7 done')).toBeVisible();
+  await showsAll(app);
 });
 
 test('a write that the browser refuses keeps the text, and takes back a swipe', async ({ app, page }) => {
@@ -67,6 +71,6 @@ test.describe('in Chicago, in British English', () => {
 
   test('a task made for 15:00 in New York shows 14:00', async ({ app }) => {
     await app.begin({ tasks: [aReminder('Call', '2027-03-10T15:00')] });
-    await expect(app.button('Edit Call, 14:00, reminder set')).toBeVisible();
+    await expect(app.button('Edit Call, Next, 14:00, reminder set')).toBeVisible();
   });
 });

@@ -56,7 +56,7 @@ for (const gapMs of [120, 300]) {
         tasks: [aReminder('Call', '2027-03-10T11:00'), aReminder('Write', '2027-03-10T11:01')],
       });
       await doubleTap(app.row('Call'));
-      await expect(app.text('1 of 2 done')).toBeVisible();
+      await expect(app.button('Done today, 1')).toBeVisible();
       await page.clock.fastForward('01:05:00');
       await expect.poll(app.rung).toEqual(['Write']);
     });
@@ -98,7 +98,7 @@ for (const gapMs of [120, 300]) {
       await doubleTap(app.button('Pick a date'));
       await expect(app.button('Next month')).toBeVisible();
       await app.press('Cancel');
-      await expect(app.text('0 of 6 done')).toBeVisible();
+      await expect(app.page.getByRole('checkbox', { checked: false })).toHaveCount(6);
     });
 
     test('on Undo take back one step', async ({ app }) => {
@@ -159,7 +159,7 @@ for (const gapMs of [120, 300]) {
 test('ticking down a list at a normal pace finishes every task', async ({ app, page }) => {
   await app.begin(today('A', 'B', 'C', 'D'));
   await tapsAt(page, await centreOf(app.row('A')), 400, 3);
-  await expect(app.text('3 of 4 done')).toBeVisible();
+  await expect(app.button('Done today, 3')).toBeVisible();
 });
 
 test('quick taps on one spot step the month picker through a year', async ({ app, page }) => {

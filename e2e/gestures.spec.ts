@@ -15,7 +15,8 @@ test('a scroll that drifts sideways, and a short swipe, complete nothing', async
   await app.drag(app.text('Task 7'), { x: 100, y: -240 });
   await expect(app.text('Task 0')).not.toBeInViewport();
   await app.reload();
-  await expect(app.text('0 of 300 done')).toBeVisible();
+  await app.tab('Tasks');
+  await expect(app.button('Today, 300')).toBeVisible();
 });
 
 test('the undo bar names each swiped task, covers neither the tabs nor the +, and undoes both', async ({
@@ -30,7 +31,7 @@ test('the undo bar names each swiped task, covers neither the tabs nor the +, an
   for (const control of [app.button('Add'), page.getByRole('tab', { name: 'Today' })])
     await control.tap({ trial: true });
   await app.press('Undo', 'Undo');
-  await expect(app.text('0 of 2 done')).toBeVisible();
+  await expect(page.getByRole('checkbox', { checked: false })).toHaveCount(2);
 });
 
 test('a swipe to the left offers Reschedule and Delete, on one row at a time', async ({ app }) => {
@@ -62,7 +63,7 @@ test('holding a row selects it, swipes then do nothing, and Escape closes a dial
   await expect(app.text('2 selected')).toBeVisible();
   await page.keyboard.press('Escape');
   await expect(app.button('Add')).toBeVisible();
-  await expect(app.text('0 of 3 done')).toBeVisible();
+  await expect(page.getByRole('checkbox', { checked: false })).toHaveCount(3);
 });
 
 test('the fullest menu fits a small phone', async ({ app, page }) => {
@@ -74,14 +75,24 @@ test('the fullest menu fits a small phone', async ({ app, page }) => {
     await expect(app.button(name)).toBeInViewport({ ratio: 1 });
 });
 
-test('the rows below a finished task glide up', async ({ app, page }) => {
-  await app.begin(today('Post parcel', 'Oil hinge'));
-  await page.evaluate(() =>
-    addEventListener('transitionrun', ({ propertyName }) => (window.glided ||= propertyName === 'top')),
-  );
-  await app.tap(app.row('Post parcel'));
-  await expect.poll(() => page.evaluate(() => window.glided)).toBe(true);
-});
+for (const tab of ['Today', 'Tasks']) {
+  test(`on ${tab}, the rows below a finished task glide up, and back on Undo`, async ({ app, page }) => {
+    await app.begin(today('A', 'B', 'C', 'D', 'E'));
+    await app.tab(tab);
+    // A row that is moved in the document loses its glide, so this waits for each to end.
+    await page.evaluate(() =>
+      addEventListener('transitionend', ({ propertyName, target }) => {
+        const row = propertyName === 'top' && target.querySelector('[role=checkbox]');
+        if (row) window.glided?.add(row.ariaLabel);
+      }),
+    );
+    for (const control of [app.row('B'), app.button('Undo')]) {
+      await page.evaluate(() => void (window.glided = new Set()));
+      await app.tap(control);
+      await expect.poll(() => page.evaluate(() => [...window.glided].sort())).toEqual(['C', 'D', 'E']);
+    }
+  });
+}
 
 test('a recycled row does not inherit a swipe', async ({ app, page }) => {
   await app.begin(many);
@@ -125,7 +136,7 @@ test('a swipe by mouse completes the task, and a short one does not open it', as
     await page.mouse.move(x + 20 + distance, y + 10, { steps: 10 });
     await page.mouse.up();
   }
-  await expect(app.text('1 of 2 done')).toBeVisible();
+  await expect(app.button('Done today, 1')).toBeVisible();
   await expect(app.text('Edit task')).toBeHidden();
 });
 

@@ -36,6 +36,15 @@ async function tap(target) {
   await target.tap();
 }
 
+/** Runs in the page. Styles are added as screens load, so it is called on each. */
+export function enlargeText() {
+  const rules = [...document.styleSheets].flatMap((sheet) => [...sheet.cssRules]);
+  for (const { style } of rules.filter(({ selectorText }) => selectorText?.startsWith('.r-'))) {
+    for (const size of ['fontSize', 'lineHeight'])
+      if (/^[\d.]+px$/.test(style[size])) style[size] = `calc(${style[size]} * 1.5)`;
+  }
+}
+
 export function drive(page) {
   const button = (name) => page.getByRole('button', { name, exact: true });
   const app = {
