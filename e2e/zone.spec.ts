@@ -28,6 +28,6 @@ test('a new time zone loses nothing typed in an editor, and moves no time', asyn
   await expect(app.field('Notes')).toHaveValue('Ask about the diet');
   expect(await page.evaluate(() => sessionStorage.length)).toBe(0);
   await app.press('Save');
-  await expect(page.getByRole('button', { name: /^Edit Call the vet, 2:00/ })).toBeVisible();
+  await expect(page.getByRole('button', { name: /^Edit Call the vet, Next, 2:00/ })).toBeVisible();
   expect((await app.exported()).tasks).toMatchObject([{ notes: 'Ask about the diet', dueAt: task.dueAt }]);
 });
