@@ -1,11 +1,13 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { Icon, type IconName } from '../content/Icon';
 import { Text } from '../content/Text';
-import { Touchable, type TouchableProps } from '../controls/Touchable';
+import { Touchable } from '../controls/Touchable';
 import { layout } from '../page/layout';
 
-interface Props extends Omit<TouchableProps, 'style'> {
+interface Props {
+  'aria-label'?: string;
+  onPress?(): void;
   icon: IconName;
   title: string;
   detail?: string;
@@ -14,9 +16,10 @@ interface Props extends Omit<TouchableProps, 'style'> {
 }
 
 /** One line with no card, for what is mentioned beside a list. Its words line up with a task's title. */
-export function QuietRow({ icon, title, detail, isAction, ...props }: Props) {
-  return (
-    <Touchable aria-label={detail ? `${title}, ${detail}` : title} {...props} style={styles.row}>
+export function QuietRow({ icon, title, detail, isAction, onPress, ...named }: Props) {
+  const props = { 'aria-label': detail ? `${title}, ${detail}` : title, ...named, style: styles.row };
+  const content = (
+    <>
       <Icon name={icon} size={16} tone={isAction ? 'accentText' : 'muted'} />
       <Text variant="label" tone={isAction ? 'text' : 'muted'} numberOfLines={1} style={layout.fill}>
         {title}
@@ -26,7 +29,16 @@ export function QuietRow({ icon, title, detail, isAction, ...props }: Props) {
           {detail}
         </Text>
       )}
+    </>
+  );
+  return onPress ? (
+    <Touchable {...props} onPress={onPress}>
+      {content}
     </Touchable>
+  ) : (
+    <View accessible role="group" {...props}>
+      {content}
+    </View>
   );
 }
 

@@ -42,21 +42,21 @@ function clashingDay(agenda: Agenda, now: number): Day | null {
   return clash?.day ?? null;
 }
 
-/** The most that some deadline needs of the span, after all other free time before it is due. */
+/** What the nearest deadline that needs the span needs of it, after all other free time before it is due. */
 function needIn(
   span: Span,
   free: readonly Span[],
   shares: readonly (readonly [Task, number])[],
 ): Need | null {
-  let [need, demand]: [Need | null, number] = [null, 0];
+  let demand = 0;
   for (const [task, shareMin] of [...shares].sort(([a], [b]) => compareByDate(a, b))) {
     demand += shareMin;
     const inTime = between(free, -Infinity, deadlineOf(task) ?? Infinity);
     const inside = minutesIn(between(inTime, span.start, span.end));
     const minutes = Math.min(inside, demand - (minutesIn(inTime) - inside));
-    if (minutes > (need?.minutes ?? 0)) need = { task, minutes };
+    if (minutes > 0) return { task, minutes };
   }
-  return need;
+  return null;
 }
 
 export function outlookOf(agenda: Agenda, instant: number): Outlook {

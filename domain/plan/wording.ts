@@ -18,7 +18,7 @@ const alongside = (first: number, second: number) =>
 
 /** "4 h left of 6". */
 export const describeLeft = ({ leftMin, doneMin }: Pick<Progress, 'leftMin' | 'doneMin'>) =>
-  `${formatDuration(leftMin)} left of ${alongside(leftMin, leftMin + doneMin)}`;
+  `${formatDuration(leftMin)} left${doneMin > 0 ? ` of ${alongside(leftMin, leftMin + doneMin)}` : ''}`;
 
 /** "3 h of 6 free". A day off has no free time to speak of. */
 export function describeDayLoad({ workMin, freeMin, isPlanningDay }: DayLoad): string {

@@ -3,6 +3,8 @@ import type { Agenda } from '../plan/agenda';
 import type { Outlook } from '../plan/outlook';
 import type { Task } from '../records';
 import { dueDayOf, hasDeadline } from '../schedule/schedule';
+import { isOwedEachTime, laterOccurrences } from '../schedule/series';
+import { compareByDate } from '../tasks/groups';
 import { newestFirst } from '../tasks/order';
 import { type DaySheet, tasksOf } from './sheet';
 
@@ -15,10 +17,14 @@ const MOST_OFFERED = 3;
 /** The next week's deadlines that are not in the list, nearest first. */
 export function comingUp({ tasks, today }: Agenda, sheet: DaySheet): Task[] {
   const [listed, last] = [new Set(tasksOf(sheet)), shiftDay(today, DAYS_AHEAD)];
-  return tasks.filter((task) => {
-    const day = hasDeadline(task) ? dueDayOf(task) : null;
-    return day !== null && day > today && day <= last && !listed.has(task);
-  });
+  const behind = tasks.filter((task) => isOwedEachTime(task) && (dueDayOf(task) ?? today) < today);
+  return tasks
+    .concat(laterOccurrences(behind, { first: today, last }, today))
+    .filter((task) => {
+      const day = hasDeadline(task) ? dueDayOf(task) : null;
+      return day !== null && day > today && day <= last && !listed.has(task);
+    })
+    .sort(compareByDate);
 }
 
 /** Tasks with no date, for a day with few tasks and at least half of its time to spare. */

@@ -3,8 +3,9 @@ import { MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
 import type { Need, Outlook } from '../plan/outlook';
 import type { Task } from '../records';
 import { dueOf, isLate } from '../schedule/due';
+import { dueDayOf, hasDeadline } from '../schedule/schedule';
 import { rowKeyOf } from '../schedule/series';
-import { type Span, lengthMinOf, startOfMinute } from '../spans';
+import { type Span, lengthMinOf, nextOnGrid, startOfMinute } from '../spans';
 import { mostPressingFirst } from '../tasks/order';
 import { type DaySheet, type Entry, titleOf } from './sheet';
 
@@ -12,7 +13,7 @@ import { type DaySheet, type Entry, titleOf } from './sheet';
 
 /** What is said on a row that has a time. */
 export interface Marks {
-  moment?: 'Now' | 'Next';
+  moment?: 'Now' | 'Next' | `1 of ${number}`;
   /** An earlier row that is still going on when this one starts. */
   clash?: { title: string; minutes: number };
 }
@@ -65,21 +66,31 @@ function clashesIn(entries: readonly Entry[]) {
 /** Its start, and then each full hour. */
 function hoursOf({ start, end }: Span): DayRow[] {
   const rows: DayRow[] = [];
-  for (let at = start; at < end; at += HOUR_MS - (minuteOfDay(at) % 60) * MINUTE_MS)
+  for (let at = nextOnGrid(start); at < end; at += HOUR_MS - (minuteOfDay(at) % 60) * MINUTE_MS)
     rows.push({ type: 'hour', key: `hour ${at}`, start: at });
   return rows;
+}
+
+/** A task is said once: by its own row, or else by the first of its passed sittings, which are answered in turn. */
+function firstOfEach(items: readonly TaskItem[]): TaskItem[] {
+  const byTask = new Map<Task, TaskItem[]>();
+  for (const item of items) byTask.set(item.task, [...(byTask.get(item.task) ?? []), item]);
+  return [...byTask.values()].map((own) => {
+    const first = own.find(({ block }) => !block) ?? (own[0] as TaskItem);
+    return first.block && own.length > 1 ? { ...first, moment: `1 of ${own.length}` } : first;
+  });
 }
 
 interface Input {
   sheet: DaySheet;
   unanswered: readonly { task: Task; sitting: Occurrence }[];
-  needIn: Outlook['needIn'];
+  outlook: Pick<Outlook, 'needIn' | 'hasFigures'>;
   now: number;
   /** The keys of the free stretches that the user has opened. */
   opened: readonly string[];
 }
 
-export function timelineOf({ sheet, unanswered, needIn, now: instant, opened }: Input): Timeline {
+export function timelineOf({ sheet, unanswered, outlook, now: instant, opened }: Input): Timeline {
   const [now, today] = [startOfMinute(instant), dayOf(instant)];
   const itemOf = (task: Task): TaskItem => ({
     type: 'task',
@@ -93,14 +104,15 @@ export function timelineOf({ sheet, unanswered, needIn, now: instant, opened }: 
       ? { type: 'task', key, task, block: slice.occurrence, ...marks }
       : { ...itemOf(task), ...marks };
   }
+  const showsFree = outlook.hasFigures || sheet.entries.some(({ slice }) => slice);
   function freeRows(span: Span, isLast: boolean): DayRow[] {
     const key = `free ${span.end}`;
-    if (lengthMinOf(span) < SHORTEST_FREE_MIN) return [];
+    if (!showsFree || lengthMinOf(span) < SHORTEST_FREE_MIN) return [];
+    const need = outlook.needIn(span);
+    // The rest of the day is not free while tasks follow.
+    if (isLast && !need && sheet.untimed.length > 0) return [];
     const isOpen = opened.includes(key);
-    return [
-      { type: 'free', key, ...span, need: needIn(span), isLast, isOpen },
-      ...(isOpen ? hoursOf(span) : []),
-    ];
+    return [{ type: 'free', key, ...span, need, isLast, isOpen }, ...(isOpen ? hoursOf(span) : [])];
   }
 
   // The minute in which a deadline falls is not over.
@@ -118,8 +130,8 @@ export function timelineOf({ sheet, unanswered, needIn, now: instant, opened }: 
 
   const ahead = sheet.entries.filter((entry) => !isOver(entry));
   const [clashes, nextStart] = [clashesIn(ahead), ahead.find(({ start }) => start > now)?.start];
-  const rows: DayRow[] = passed.filter((item) => !isMissed(item));
-  const missed = sheet.overdue.map(itemOf).concat(passed.filter(isMissed));
+  const rows: DayRow[] = firstOfEach(passed.filter((item) => !isMissed(item)));
+  const missed = firstOfEach(sheet.overdue.map(itemOf).concat(passed.filter(isMissed)));
   let free = Math.max(now, instantAt(today, DAY_STARTS_MIN));
   for (const entry of ahead) {
     const moment = entry.start <= now ? 'Now' : entry.start === nextStart ? 'Next' : undefined;
@@ -133,9 +145,10 @@ export function timelineOf({ sheet, unanswered, needIn, now: instant, opened }: 
   }
   if (ahead.length > 0)
     rows.push(...freeRows({ start: free, end: instantAt(today, NIGHT_STARTS_MIN) }, true));
+  const urgencyOf = (task: Task) => (hasDeadline(task) ? 2 : Number(dueDayOf(task) === today));
   return {
     missed: missed
-      .sort((a, b) => mostPressingFirst(a.task, b.task))
+      .sort((a, b) => urgencyOf(b.task) - urgencyOf(a.task) || mostPressingFirst(a.task, b.task))
       .map((item) => ({ ...item, isMissed: true })),
     rows: rows.concat(sheet.untimed.map(itemOf)),
     earlier: over.filter((row) => row.type === 'block'),

@@ -7,7 +7,7 @@ import { QuietRow } from '@/components/lists/QuietRow';
 import { layout } from '@/components/page/layout';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { formatDuration } from '@/domain/format';
-import { lengthMinOf, nextOnGrid } from '@/domain/spans';
+import { lengthMinOf } from '@/domain/spans';
 import type { DayRow } from '@/domain/today/timeline';
 import { themedStyles } from '@/hooks/useTheme';
 import { format } from '@/services/locale';
@@ -42,13 +42,12 @@ export function FreeLine({ stretch, onToggle }: { stretch: Stretch; onToggle(): 
 
 export function FreeHour({ start }: { start: number }) {
   const navigation = useNavigation();
-  const at = nextOnGrid(start);
   return (
     <QuietRow
       icon="plus"
-      title={format.timeAt(at)}
-      aria-label={`Add a block at ${format.timeAt(at)}`}
-      onPress={() => navigation.navigate('BlockEditor', { start: at })}
+      title={format.timeAt(start)}
+      aria-label={`Add a block at ${format.timeAt(start)}`}
+      onPress={() => navigation.navigate('BlockEditor', { start })}
     />
   );
 }

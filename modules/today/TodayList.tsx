@@ -33,14 +33,15 @@ export function TodayList() {
     open,
     done,
     doneCount,
-    missedCount,
+    late,
+    overdue,
     earlierCount,
     hasMoreBelow,
     showsEarlier,
     showsDone,
     toggle,
   } = useTodayRows();
-  const { overdue, untimed } = sheet;
+  const { untimed } = sheet;
 
   function renderRow(row: TodayRow) {
     switch (row.type) {
@@ -65,9 +66,9 @@ export function TodayList() {
             isQuiet
             isUrgent
             title="Overdue"
-            count={missedCount}
+            count={late.length}
             action={
-              <SelectGroupButton name="Overdue" tasks={overdue}>
+              <SelectGroupButton name="Overdue" tasks={late}>
                 <MoveOverdueButton tasks={overdue} />
               </SelectGroupButton>
             }

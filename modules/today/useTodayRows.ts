@@ -1,5 +1,7 @@
 import { useState } from 'react';
+import { dayOf } from '@/domain/days';
 import type { Task } from '@/domain/records';
+import { dueDayOf } from '@/domain/schedule/schedule';
 import { tasksOf } from '@/domain/today/sheet';
 import { type DayRow, type TaskItem, timelineOf } from '@/domain/today/timeline';
 import { toggled } from '@/domain/toggle';
@@ -35,7 +37,7 @@ export function useTodayRows() {
   const now = useAppSelector(selectNow);
   const sheet = useAppSelector(selectTodaySheet);
   const unanswered = useAppSelector(selectUnanswered);
-  const { needIn, risks } = useAppSelector(selectOutlook);
+  const outlook = useAppSelector(selectOutlook);
   const done = useAppSelector(selectDoneForToday);
   const worked = useAppSelector(selectWorkedToday);
   const hasHabits = useAppSelector((state) => selectTodayHabits(state).length > 0);
@@ -43,20 +45,24 @@ export function useTodayRows() {
   const hasOffers = useAppSelector((state) => selectOffers(state).length > 0);
   const [opened, setOpened] = useState<string[]>([]);
 
-  const { missed, rows: day, earlier } = timelineOf({ sheet, unanswered, needIn, now, opened });
+  const { missed, rows: day, earlier } = timelineOf({ sheet, unanswered, outlook, now, opened });
   const open = tasksOf(sheet);
   const doneCount = done.length + worked.length;
   const [showsEarlier, showsDone] = [opened.includes('earlier'), opened.includes('done')];
-  const isEmpty = missed.length + day.length === 0 && risks.length === 0;
-  const rows = part('overdueHeader', sheet.overdue.length > 0).concat(
+  const isEmpty = missed.length + day.length === 0 && outlook.risks.length === 0;
+  const late = missed.map(({ task }) => task);
+  const overdue = late.filter((task) => dueDayOf(task) !== dayOf(now));
+  const rows = part('overdueHeader', overdue.length > 0).concat(
     missed,
     day,
     part('nothing', isEmpty && doneCount === 0),
     part('allDone', isEmpty && doneCount > 0),
-    part('listActions', open.length > 0),
+    part('listActions', open.length > 0 && !hasOffers),
     part('habits', hasHabits),
     part('comingUp', hasComingUp),
     part('offers', hasOffers),
+    // Above the offers, a task that is pulled in would push them under the finger.
+    part('listActions', open.length > 0 && hasOffers),
     part('earlierHeader', earlier.length > 0),
     showsEarlier ? earlier : [],
     part('doneHeader', doneCount > 0),
@@ -65,8 +71,7 @@ export function useTodayRows() {
   );
 
   return {
-    ...{ rows, sheet, open, done, doneCount, showsEarlier, showsDone },
-    missedCount: missed.length,
+    ...{ rows, sheet, open, late, overdue, done, doneCount, showsEarlier, showsDone },
     earlierCount: earlier.length,
     hasMoreBelow: hasHabits || hasComingUp || hasOffers,
     toggle: (key: string) => setOpened(toggled(opened, key)),

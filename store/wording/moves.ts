@@ -3,7 +3,7 @@ import { type Format, countOf } from '@/domain/format';
 import type { Task } from '@/domain/records';
 import type { Outcome } from '@/domain/schedule/apply';
 import { changesDeadline } from '@/domain/schedule/change';
-import { scheduleOf } from '@/domain/schedule/schedule';
+import { scheduleOf, startDayOf } from '@/domain/schedule/schedule';
 import { describeStart, dueInPhrase, lostWithDate } from '@/domain/schedule/wording';
 import { describeNext, nameOf } from './tasks';
 
@@ -43,7 +43,16 @@ export function describeMove(outcomes: readonly Outcome[], place: string, now: n
     return { label, detail: `${place} has ${countOf(skips, 'repeating task')} already: skipped` };
   const [only, another] = outcomes;
   const after = only && !another ? movedOf(only) : undefined;
-  if (!only || !after) return { label };
+  if (!only || !after) {
+    const starting = outcomes.flatMap((one) => movedOf(one) ?? []).filter(startDayOf).length;
+    if (starting === 0) return { label };
+    const starts = `${countOf(starting, 'deadline starts', 'deadlines start')} ${place.replace(/^To/, 'to')}`;
+    if (starting === tasks.length) return { label: starts, detail: 'Still due as before' };
+    return {
+      label: `${verb} ${place}: ${countOf(tasks.length - starting, 'task')}`,
+      detail: `${starts}, still due as before`,
+    };
+  }
   if (only.tasks.some((task) => task !== after && task.repeat))
     return { label, detail: `Only this one. ${next}` };
   const schedule = scheduleOf(after);

@@ -1,12 +1,10 @@
-import { useNavigation } from '@react-navigation/native';
 import { QuietRow } from '@/components/lists/QuietRow';
 import type { Task } from '@/domain/records';
 import { dueOf } from '@/domain/schedule/due';
 import { format } from '@/services/locale';
 
-/** An occurrence that a series will bring. It opens the series. */
+/** An occurrence that a series will bring. There is nothing to act on until its turn. */
 export function LaterRow({ task }: { task: Task }) {
-  const navigation = useNavigation();
   const instant = dueOf(task)?.instant;
   const time = instant == null ? undefined : format.timeAt(instant);
   return (
@@ -15,7 +13,6 @@ export function LaterRow({ task }: { task: Task }) {
       title={task.title}
       detail={time}
       aria-label={[`Repeats: ${task.title}`, time].filter(Boolean).join(', ')}
-      onPress={() => navigation.navigate('TaskEditor', { taskId: task.id })}
     />
   );
 }

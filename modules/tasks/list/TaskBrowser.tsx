@@ -40,6 +40,8 @@ function Results({ query, only, onOnly, onReset }: ResultsProps) {
   const labels = { categories: useAppSelector(selectCategories), tags: useAppSelector(selectTags) };
   const searched = searchGroups(only ? { ...NO_TASKS, [only]: all[only] } : all, query, labels);
   const found = narrowGroups(searched, (tasks) => filterTasks(tasks, filters));
+  const backlog = searchGroups({ ...NO_TASKS, undated: all.undated }, query, labels);
+  const undatedCount = filterTasks(backlog.undated.concat(backlog.others), filters).length;
   const showsDoneOnly = only === 'done';
   const isNarrowed = query !== '' || hasFilters(filters);
   const range = { first: shiftDay(today, 1), last: shiftDay(today, WEEK_DAYS) };
@@ -81,7 +83,8 @@ function Results({ query, only, onOnly, onReset }: ResultsProps) {
             role="switch"
             icon="inbox"
             label="No date"
-            count={filterTasks(all.undated, filters).length}
+            count={undatedCount || undefined}
+            isDimmed={undatedCount === 0 && only !== 'undated'}
             aria-label="Show only tasks with no date"
             isSelected={only === 'undated'}
             onPress={() => onOnly(only === 'undated' ? null : 'undated')}

@@ -26,7 +26,7 @@ export function DetailLine({
   const whenTone = isLate ? 'dangerText' : 'muted';
   const parts = [
     span && unbroken(span),
-    left && unbroken(left),
+    !isLate && left && unbroken(left),
     (when !== '' || hasReminder) && (
       <>
         {when !== '' && (
@@ -37,6 +37,7 @@ export function DetailLine({
         {hasReminder && <Icon name="bell" size={MARK_SIZE} tone={whenTone} />}
       </>
     ),
+    isLate && left && unbroken(left),
     planned,
     steps && (
       <>

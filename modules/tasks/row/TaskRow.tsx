@@ -29,7 +29,7 @@ interface Props {
   block?: Occurrence;
   /** Or for this much of its share of today. */
   shareMin?: number;
-  moment?: 'Now' | 'Next';
+  moment?: string;
   /** In red, as an overdue task always is. */
   isMissed?: boolean;
   /** For a list that the user can order. A direction is left out at the list's end. */
