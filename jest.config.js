@@ -3,7 +3,6 @@ const shared = {
   setupFilesAfterEnv: ['<rootDir>/testing/quietConsole.js'],
   moduleNameMapper: {
     '^@/(.*)$': '<rootDir>/$1',
-    '^chrono-node/en$': '<rootDir>/node_modules/chrono-node/dist/cjs/locales/en/index.js',
   },
   transformIgnorePatterns: [
     '/node_modules/(?!(react-native|@react-native|expo|@expo|@react-navigation|standard-navigation|@gorhom|@shopify|@reduxjs|react-redux|immer))',

@@ -1,12 +1,12 @@
 // Runs the app's capture parser over JSON lines on standard input. See docs/capture.md.
-import { createInterface } from 'node:readline';
-
 import { isValid } from 'date-fns/isValid';
 import { parseISO } from 'date-fns/parseISO';
+import { createInterface } from 'node:readline';
 import * as v from 'valibot';
-
 import { parseCapture } from '@/domain/capture/parseCapture';
-import { isDay } from '@/domain/days';
+import { readFindings } from '@/domain/capture/readFindings';
+import { foldLine } from '@/domain/capture/text/foldLine';
+import { CONTEXT_RULES } from '@/domain/capture/when/context';
 import { followingDays, repeatFrom } from '@/domain/repeat/series';
 
 const requestSchema = v.object({
@@ -29,11 +29,14 @@ function answer(line: string): string {
   const { text, ...context } = request.output;
   const { parts, repeat, ...fields } = parseCapture(text, context);
   const { date, time } = fields;
-  const next =
-    repeat && date && isDay(date)
-      ? followingDays(repeatFrom(repeat, date, time), context.now.getTime())
-      : [];
-  return JSON.stringify({ ...fields, next, afterDone: repeat?.afterDone ?? false });
+  const next = repeat && date ? followingDays(repeatFrom(repeat, date, time), context.now.getTime()) : [];
+  const folded = foldLine(text);
+  const rulings = process.argv.includes('--why')
+    ? readFindings(folded, context).weighed.flatMap(({ start, end, ruling }) =>
+        ruling ? `${folded.cased.slice(start, end)} → ${ruling}` : [],
+      )
+    : undefined;
+  return JSON.stringify({ ...fields, next, afterDone: repeat?.afterDone ?? false, rulings });
 }
 
 async function main() {
@@ -50,4 +53,5 @@ async function main() {
   }
 }
 
-void main();
+if (process.argv.includes('--rules')) console.log(Object.keys(CONTEXT_RULES).join('\n'));
+else void main();

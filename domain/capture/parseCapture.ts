@@ -1,14 +1,14 @@
-import { distinctNames } from './marks/labels';
+import { withoutDuplicates } from '../records/labels';
 import { withLinkWord, wordsOf } from './marks/reminder';
 import { chooseRing } from './marks/ring';
 import { readFindings } from './readFindings';
 import { chooseSchedule } from './repeat/chooseSchedule';
 import { foldLine, typedSpan } from './text/foldLine';
-import { byStart, overlap, type Span } from './text/spans';
+import { type Span, byStart, overlap } from './text/spans';
 import { asRequested, tidySpaces, titleWithout } from './title';
 import type { Capture, CaptureContext, PartKind } from './types';
 import { choosePlanned } from './when/choosePlanned';
-import type { Mention } from './when/mention';
+import type { Group } from './when/mention';
 
 /** Far beyond any title, so not worth a keystroke's time. */
 const MAX_READ_LENGTH = 1000;
@@ -34,11 +34,6 @@ const plainTitle = (line: string): Capture => ({
   parts: [],
 });
 
-const last = <T>(items: readonly T[]) => items[items.length - 1];
-
-const partsOf = (kind: PartKind, spans: readonly (Span | undefined)[]) =>
-  spans.flatMap((span) => (span ? [{ kind, start: span.start, end: span.end }] : []));
-
 /** Reads one typed line as a task. The language is described in docs/capture.md. */
 export function parseCapture(line: string, context: CaptureContext): Capture {
   if (line.length > MAX_READ_LENGTH) return plainTitle(line);
@@ -49,40 +44,37 @@ export function parseCapture(line: string, context: CaptureContext): Capture {
     const { start, end } = typedSpan(folded, span);
     return { text: line.slice(start, end), start, end };
   };
-  const scheduleOf = (groups: readonly (readonly Mention[])[]) =>
-    chooseSchedule(folded.text, groups, when.bounds, context.now);
-  const reminder = last(reminders.filter(({ offsetMin }) => offsetMin > 0)) ?? last(reminders);
+  const scheduleOf = (groups: readonly Group[]) =>
+    chooseSchedule({ text: folded.text, unread: when.unread }, groups, when.bounds, context.now);
+  const reminder = reminders.filter(({ offsetMin }) => offsetMin > 0).at(-1) ?? reminders.at(-1);
   const ring = chooseRing(folded.text, when.phrases, reminder, scheduleOf, context.now);
   const ringSpan = ring.span;
   if (ringSpan && ring.isTooLate)
     return parseCapture(line, { ...context, literal: [...(context.literal ?? []), typed(ringSpan).text] });
 
-  const due = scheduleOf(ring.groups);
-  const planned = due.repeat ? undefined : choosePlanned(when.prose, ring.groups, due);
+  const planned = choosePlanned(when.unread, ring.groups, scheduleOf);
+  const due = planned?.due ?? scheduleOf(ring.groups);
   const unkept = when.unkept ?? due.unkept;
-  const priority = last(priorities)?.level ?? 0;
-  const category = last(categories)?.name ?? null;
-  const estimate = last(estimates);
+  const priority = priorities.at(-1)?.level ?? 0;
+  const category = categories.at(-1)?.name ?? null;
+  const estimate = estimates.at(-1);
   const requests = reminders.filter((one) => one === reminder || one.offsetMin === 0).flatMap(wordsOf);
 
   // Of two marks that disagree the last counts, and the other stays in the title.
-  const spans = [
-    ...partsOf('date', [due.dateSpan]),
-    ...partsOf('planned', [planned]),
-    ...partsOf('repeat', due.repeatSpans ?? []),
-    ...partsOf('time', [due.timeSpan]),
-    ...partsOf(
-      'priority',
-      priorities.filter(({ level }) => level === priority),
-    ),
-    ...partsOf(
-      'category',
-      categories.filter(({ name }) => name === category),
-    ),
-    ...partsOf('tag', tags),
-    ...partsOf('estimate', [estimate ?? (due.lengthMin ? due.timeSpan : undefined)]),
-    ...partsOf('reminder', [ringSpan, ...requests.filter((one) => !ringSpan || !overlap(one, ringSpan))]),
-  ].sort(byStart);
+  const read: Record<PartKind, readonly (Span | undefined)[]> = {
+    date: [due.dateSpan],
+    planned: [planned],
+    repeat: due.repeatSpans ?? [],
+    time: [due.timeSpan],
+    priority: priorities.filter(({ level }) => level === priority),
+    category: categories.filter(({ name }) => name === category),
+    tag: tags,
+    estimate: [estimate ?? (due.lengthMin ? due.timeSpan : undefined)],
+    reminder: [ringSpan, ...requests.filter((one) => !ringSpan || !overlap(one, ringSpan))],
+  };
+  const spans = (Object.keys(read) as PartKind[])
+    .flatMap((kind) => read[kind].flatMap((span) => (span ? { ...span, kind } : [])))
+    .sort(byStart);
   const linked = reminders[0] ? withLinkWord(folded.text, spans, reminders[0]) : spans;
   const parts = linked.map((part) => ({ kind: part.kind, ...typed(part) }));
 
@@ -102,7 +94,7 @@ export function parseCapture(line: string, context: CaptureContext): Capture {
     unkeptRepeat: unkept ? tidySpaces(typed(unkept).text) : null,
     priority,
     category,
-    tags: distinctNames(tags),
+    tags: withoutDuplicates(tags.map(({ name }) => name)),
     estimateMin: estimate?.minutes ?? due.lengthMin ?? null,
     reminderOffsetMin: ring.offsetMin,
     parts,

@@ -8,6 +8,11 @@ const BULLET = /[-*+–—>](?:\s+|$)|-(?=[A-Za-z[])|[•◦▪▫‣⁃●○�
 const NUMBERING = /(?:\d{1,3}[.)]|\(\d{1,3}\)|[a-z]\))(?:\s+|$)|\d{1,3}[.)](?=[A-Z][a-z])/;
 const CHECKBOX = /\[[ xX✓✔]?\](?!\()\s*|[☐☑☒✓✔✅⬜◻]\ufe0f?\s*/;
 const MARKERS = new RegExp(`^(?:${BULLET.source}){0,3}(?:${NUMBERING.source})?(${CHECKBOX.source})?`);
+/** "E. coli" is no item, so letters number a list only where it has an a and a b. */
+const LETTERED = /^\s*a\.\s[^]*^\s*b\.\s/im;
+const BOLD = /(?<![\w*])\*\*(?=\S)(.{1,200}?)\*\*(?![\w*])/g;
+/** Holds the place of a mark, so that what was read can be shown in the field. The parser passes over it. */
+const UNSEEN = '\u2060\u2060';
 const SURE_BULLET = /^\s*(?:[-*–—]\s+(?!\d)|[•◦▪▫‣⁃●○■□∙➤►\uf0a7\uf0b7])/;
 const TICK = /[xX✓✔☑☒✅]/;
 const RULE = /^[-*_=]{3,}$/;
@@ -50,10 +55,17 @@ function columnsOf(indent: string): number {
   );
 }
 
-function splitMarker(raw: string, offset: number) {
+const withMarksUnseen = (text: string) => text.replace(BOLD, `${UNSEEN}$1${UNSEEN}`);
+export const withoutMarks = (text: string) =>
+  withMarksUnseen(text)
+    .replaceAll(UNSEEN, '')
+    .replace(/^#{1,6}\s+(?=\D)/, '');
+
+function splitMarker(raw: string, offset: number, isLettered: boolean) {
   const [prefix = '', indent = ''] = QUOTE_AND_INDENT.exec(raw) ?? [];
   const body = raw.slice(prefix.length).replace(EDGE_INVISIBLES, '');
-  const [markers = '', checkbox = ''] = MARKERS.exec(body) ?? [];
+  const [markers = '', checkbox = ''] =
+    (isLettered ? /^[a-z]\.\s/i.exec(body) : null) ?? MARKERS.exec(body) ?? [];
   const words = body.slice(markers.length).trimStart();
   return {
     text: words.trimEnd(),
@@ -97,15 +109,18 @@ export function readPaste(
   isOneTask = false,
   isDay?: (words: string) => boolean,
 ): PastedTask[] {
+  const isLettered = LETTERED.test(pasted.slice(0, 2000));
   let offset = 0;
   const all = pasted.split(LINE_BREAK).map((raw) => {
-    const line = splitMarker(raw, offset);
+    const line = splitMarker(raw, offset, isLettered);
     offset += raw.length + 1;
     return line;
   });
   // A lone line was probably typed, and "1. " or "+ " may be meant.
   if (all.length === 1 && !all[0]?.hasCheckbox && !SURE_BULLET.test(pasted))
-    return pasted.trim() === '' ? [] : [{ text: pasted, start: 0, isDone: false, steps: [] }];
+    return pasted.trim() === ''
+      ? []
+      : [{ text: withMarksUnseen(pasted), start: 0, isDone: false, steps: [] }];
 
   const lines = all.filter(({ text }) => text !== '' && !RULE.test(text));
   const tasks: PastedTask[] = [];
@@ -113,7 +128,7 @@ export function readPaste(
   let headings: Heading[] = [];
   for (const [index, line] of lines.entries()) {
     if (head && (isOneTask || isUnder(line, head))) {
-      tasks.at(-1)?.steps.push({ text: line.text, isDone: line.isDone });
+      tasks.at(-1)?.steps.push({ text: withoutMarks(line.text), isDone: line.isDone });
       continue;
     }
     // With nothing under it, a line heads nothing, unless it is plainly an empty section.
@@ -131,7 +146,13 @@ export function readPaste(
       head = undefined;
     } else {
       head = line;
-      tasks.push({ text, start, isDone: line.isDone, steps: [], ...(headings.length > 0 && { headings }) });
+      tasks.push({
+        text: withMarksUnseen(text),
+        start,
+        isDone: line.isDone,
+        steps: [],
+        ...(headings.length > 0 && { headings }),
+      });
     }
   }
   return tasks;

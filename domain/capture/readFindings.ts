@@ -1,22 +1,24 @@
-import { startOfDay } from 'date-fns/startOfDay';
-
-import { believe, type Finding } from './believe';
+import { dayOf } from '../days';
+import { type Finding, believe } from './believe';
 import { findEstimates } from './marks/estimate';
-import { findCategories, findTags } from './marks/labels';
+import { findNamed, findTags } from './marks/labels';
 import { findPriorities } from './marks/priority';
-import { findReminders, type Reminder, wordsOf } from './marks/reminder';
+import { type Reminder, findReminders, wordsOf } from './marks/reminder';
 import { type Bound, findBounds } from './repeat/bounds';
 import { findRules } from './repeat/findRules';
 import { type FoldedLine, occurrences } from './text/foldLine';
-import { cover, OPAQUE, overlap, READ, type Span } from './text/spans';
+import { READ, type Span, coverAll, overlap } from './text/spans';
 import { surroundingsOf } from './text/surroundings';
 import { hideVerbatim } from './text/verbatim';
 import type { CaptureContext } from './types';
 import { findMentions } from './when/findMentions';
+import { isWeak } from './when/mention';
 import { findPhrases } from './when/phrases';
 
-const coverAll = (text: string, spans: readonly Span[], filler: string) =>
-  spans.reduce((rest, span) => cover(rest, span, filler), text);
+/** No one task has more. Each is weighed against the others, so more would also be slow. */
+const MOST_FINDINGS = 16;
+/** Stands in for a mark, which ends a phrase as punctuation does. */
+const MARK = '|';
 
 /** Sets the requests aside, so that the words beside one are at the line's edge. */
 function withoutRequests(text: string, reminders: readonly Reminder[]): string {
@@ -28,19 +30,21 @@ function withoutRequests(text: string, reminders: readonly Reminder[]): string {
 }
 
 function believeLine(folded: FoldedLine, text: string, reminders: Reminder[], context: CaptureContext) {
-  const tags = findTags(text, folded.cased);
-  const categories = findCategories(text, folded.cased, context.categories);
+  const tags = findTags(text, folded.cased, context.tags);
+  const categories = findNamed(text, folded.cased, /@/g, context.categories);
   const priorities = findPriorities(text);
-  const labels = [...tags, ...categories];
-  const unmarked = withoutRequests(coverAll(text, labels, OPAQUE), reminders);
-  const { rules, unkept, rest: prose } = findRules(unmarked, folded.cased, context.now);
+  const signs = [...tags, ...categories, ...priorities.filter(({ fits }) => !fits)];
+  const unmarked = withoutRequests(coverAll(text, signs, MARK), reminders);
+  const { rules, unkept, rest: prose } = findRules(unmarked, folded.cased);
+  const found = findMentions(prose, folded.cased, context, rules);
+  const isCrowded = found.filter((one) => one.tie ?? !isWeak(one)).length > MOST_FINDINGS;
   // A connector that a request lent stays the request's word.
-  const mentions = findMentions(prose, folded.cased, context, rules).map((mention) => {
+  const mentions = (isCrowded ? [] : found).map((mention) => {
     const lender = reminders.find((one) => one.connector && overlap(one, mention));
     return lender ? { ...mention, start: lender.end + 1 } : mention;
   });
   const estimates = findEstimates(prose, mentions);
-  const marks = [...labels, ...priorities, ...estimates];
+  const marks = [...tags, ...categories, ...priorities, ...estimates];
   const unasked = coverAll(text, reminders.flatMap(wordsOf), READ);
   const believeWith = (bounds: Bound[]) => {
     const phrases = findPhrases(
@@ -48,14 +52,14 @@ function believeLine(folded: FoldedLine, text: string, reminders: Reminder[], co
       mentions.filter((one) => !bounds.some((bound) => overlap(bound, one))),
     );
     const believed = believe(unasked, [...bounds, ...marks, ...phrases]);
-    return { bounds, believed, phrases: phrases.filter((phrase) => believed.has(phrase)) };
+    return { bounds, believed, weighed: phrases, phrases: phrases.filter((phrase) => believed.has(phrase)) };
   };
   // "Until Friday" ends a repeat only if the words before it turn out to be one.
-  const bounded = rules[0] && believeWith(findBounds(prose, mentions, rules[0], startOfDay(context.now)));
-  const repeats = bounded?.phrases.some((phrase) => phrase.mentions.some(({ rule }) => rule));
+  const bounded = rules[0] && believeWith(findBounds(prose, mentions, rules[0], dayOf(context.now)));
+  const repeats = bounded?.phrases.some((phrase) => phrase.mentions.some(({ kind }) => kind === 'rule'));
 
   const chosen = bounded && repeats ? bounded : believeWith([]);
-  return { ...chosen, tags, categories, priorities, estimates, reminders, unkept, prose };
+  return { ...chosen, tags, categories, priorities, estimates, reminders, unkept };
 }
 
 /** Takes every request at its word, then reads the line again without those that turn out not to fit. */
@@ -77,10 +81,13 @@ function believeRequests(
 /** What the line says, less what the user dismissed. */
 export function readFindings(folded: FoldedLine, context: CaptureContext) {
   const text = hideVerbatim(folded.text);
+  const requests = findReminders(text);
   // Dismissed words are believed like any others first, so that dismissing one part leaves the rest alone.
-  const { tags, categories, priorities, estimates, reminders, bounds, believed, phrases, unkept, prose } =
-    believeRequests(folded, text, findReminders(text), context);
-  const dismissed = occurrences(folded, context.literal ?? []);
+  const { tags, categories, priorities, estimates, reminders, bounds, believed, phrases, weighed, unkept } =
+    believeRequests(folded, text, requests.length > MOST_FINDINGS ? [] : requests, context);
+  const dismissed = (context.literal ?? []).flatMap((words, _, all) =>
+    occurrences(folded, words).slice(0, all.filter((other) => other === words).length),
+  );
   const isAllowed = (span: Span) => !dismissed.some((words) => overlap(words, span));
   const kept = <T extends Finding>(findings: T[]) =>
     findings.filter((one) => believed.has(one) && isAllowed(one));
@@ -93,6 +100,7 @@ export function readFindings(folded: FoldedLine, context: CaptureContext) {
     phrases: phrases.map((phrase) => phrase.mentions.filter(isAllowed)),
     bounds: kept(bounds),
     unkept,
-    prose,
+    weighed,
+    unread: coverAll(text, [...believed], READ),
   };
 }

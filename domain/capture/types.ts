@@ -1,3 +1,4 @@
+import type { ClockTime, Day } from '../days';
 import type { RepeatPattern } from '../repeat/pattern';
 
 export type PartKind =
@@ -17,24 +18,25 @@ export interface CaptureContext {
   /** A BCP 47 tag. It decides the order of numeric dates. */
   locale: string;
   categories: readonly string[];
-  /** The words of parts that the user dismissed. Nothing that overlaps them is read again. */
+  /** Those that exist. Only these can be typed as several words. */
+  tags?: readonly string[];
+  /** The words of parts that the user dismissed. Each entry keeps one more place where they stand unread, from the left. */
   literal?: readonly string[];
 }
 
 export interface Capture {
   title: string;
-  /** `YYYY-MM-DD`, local. Always set when `time` or `repeat` is: a repeat's first day. */
-  date: string | null;
-  /** `HH:mm`, local. */
-  time: string | null;
+  /** Always set when `time` or `repeat` is: a repeat's first day. */
+  date: Day | null;
+  time: ClockTime | null;
   /** Epoch milliseconds, for a relative time such as "in 30 min": `time` alone is unclear in a repeated hour. */
   instant: number | null;
   /** Whether the line asks for no day at all ("someday"). Its words are a `date` part. */
   clearsDay: boolean;
   /** Whether `date` is the day by which the task must be done, not the day to do it. */
   isDeadline: boolean;
-  /** `YYYY-MM-DD`: an earlier day on which to work on a deadline. */
-  plannedOn: string | null;
+  /** A deadline's start day. */
+  plannedOn: Day | null;
   /** Weekdays and a day of the month are left out unless the words named them. */
   repeat: RepeatPattern | null;
   /** The words of a rule that the app cannot keep, such as "every 2 hours". They stay in the title. */

@@ -1,4 +1,4 @@
-import { isDayFirst } from '../when/chronoReaders';
+import { isDayFirst } from '../when/dayOrder';
 
 const DAY_FIRST = ['en-GB', 'en_AU', 'de-DE', 'bg-BG', 'ar-EG', 'bn-BD', 'th-TH'];
 const MONTH_FIRST = ['en-US', 'ja-JP', 'ko-KR', 'hu-HU', 'sv-SE', 'fa-IR', 'not a locale'];

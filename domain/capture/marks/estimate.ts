@@ -13,7 +13,7 @@ const MAX_ESTIMATE_MIN = 7 * 24 * 60;
 /** Beyond a working day, a bare length is a thing's own: "Fast 24h". */
 const MAX_BARE_MIN = 12 * 60;
 const ESTIMATE = wholeWords(
-  String.raw`(?:(?:for )?(~) ?|(for )(?:(?:about|around|roughly|approx\.?) )?|(?=\d))(${DURATION})`,
+  String.raw`(?:(?:for )?(~) ?|(for |(?<!\b(?:if|why|that|which) .{0,30})(?:it )?(?:takes|will take) )(?:(?:about|around|roughly|approx\.?) )?|(?=\d))(${DURATION})`,
 );
 // "Train for 400m" is a distance.
 const METRES = /^\d{2,}00 ?m$|^[1248]00 ?m$/;
@@ -26,14 +26,15 @@ const isAmount = ({ previous }: Surroundings) =>
   TAKES_AMOUNT.test(previous);
 
 const followsMention = (start: number, mentions: readonly Mention[]) =>
-  mentions.some(({ end, isFigure, tie }) => end < start && start - end <= 2 && (!isFigure || tie));
+  mentions.some(({ end, form, tie }) => end < start && start - end <= 2 && (form !== 'figure' || tie));
 
 export function findEstimates(text: string, mentions: readonly Mention[]): Estimate[] {
   return scan(text, ESTIMATE, ([, tilde, withFor, duration = ''], { start }) => {
     const minutes = readDuration(duration);
     if (minutes < 1 || minutes > MAX_ESTIMATE_MIN || METRES.test(duration)) return null;
     if (!tilde && !withFor) {
-      if (mentions.some((one) => one.isDistance && one.start <= start && start < one.end)) return null;
+      if (mentions.some((one) => one.form === 'distance' && one.start <= start && start < one.end))
+        return null;
       if (minutes > MAX_BARE_MIN || (MAY_BE_METRES.test(duration) && !followsMention(start, mentions)))
         return null;
       return { minutes, fits: (around: Surroundings) => around.atEnd && !isAmount(around) };

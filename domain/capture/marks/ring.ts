@@ -1,21 +1,10 @@
-import {
-  type Day,
-  DAY_MINUTES,
-  daysBetween,
-  instantAt,
-  isDay,
-  MINUTE_MS,
-  minutesOf,
-  shiftDay,
-} from '../../days';
+import { DAY_MINUTES, type Day, MINUTE_MS, daysBetween, instantAt, minutesOf, shiftDay } from '../../days';
 import { ALL_DAY_REMINDER_MINUTE } from '../../schedule/due';
 import { LIMITS } from '../../validation';
-import type { Span } from '../text/spans';
-import { chooseDue, type ChosenDue } from '../when/chooseDue';
-import type { Mention } from '../when/mention';
+import { type Span, spanOver } from '../text/spans';
+import { type ChosenDue, chooseDue } from '../when/chooseDue';
+import { type Group, givesDay, givesTime, periodOf } from '../when/mention';
 import type { Reminder } from './reminder';
-
-type Group = readonly Mention[];
 
 export interface Ring {
   /** The phrases that say when the task is due. */
@@ -29,9 +18,9 @@ export interface Ring {
 
 const HALF_DAY = DAY_MINUTES / 2;
 
-const hasDay = (groups: readonly Group[]) => groups.flat().some(({ day, instant }) => day ?? instant);
-const hasTime = (groups: readonly Group[]) =>
-  groups.flat().some(({ clock, period, instant }) => clock ?? period ?? instant);
+const hasDay = (groups: readonly Group[]) =>
+  groups.flat().some((one) => givesDay(one) || one.kind === 'instant');
+const hasTime = (groups: readonly Group[]) => groups.flat().some((one) => givesTime(one) || periodOf(one));
 
 /** The phrases that run on from a request, or else open the line before it. */
 function groupsBeside(text: string, groups: readonly Group[], request: Span): Group[] {
@@ -39,7 +28,7 @@ function groupsBeside(text: string, groups: readonly Group[], request: Span): Gr
     let end = index;
     return groups.filter(([first, ...others]) => {
       if (!first || first.start < end || /[\w.;]/.test(text.slice(end, first.start))) return false;
-      end = (others[others.length - 1] ?? first).end;
+      end = (others.at(-1) ?? first).end;
       return true;
     });
   };
@@ -53,7 +42,7 @@ function groupsBeside(text: string, groups: readonly Group[], request: Span): Gr
 /** The "weekly" of "set a weekly reminder", which stands among the request's own words. */
 const repeatsWithin = (groups: readonly Group[], { start, extras: [opening] }: Reminder) =>
   groups.filter((group) =>
-    group.some((one) => one.rule && opening && opening.end < one.start && one.end < start),
+    group.some((one) => one.kind === 'rule' && opening && opening.end < one.start && one.end < start),
   );
 
 /** Minutes from a ring to the task, counted as alerts count them: by the clock if the task is all day. */
@@ -65,12 +54,12 @@ function minutesBefore(day: Day, time: string | null, ringDay: Day, ringMinute: 
 function offsetFrom({ date, time }: ChosenDue, own: readonly Group[], reminder: Reminder, now: Date): number {
   const ring = chooseDue(own, now);
   const ringDate = hasDay(own) ? ring.date : date;
-  if (!date || !isDay(date) || !ringDate || !isDay(ringDate)) return -1;
+  if (!date || !ringDate) return -1;
   const ringDay = hasDay(own) ? ringDate : shiftDay(date, -Math.floor(reminder.offsetMin / DAY_MINUTES));
   const ringTime = ring.time ?? reminder.ringTime ?? time;
   const minute = ringTime === null ? ALL_DAY_REMINDER_MINUTE : minutesOf(ringTime);
   // On the day itself, "at 6" is the last 6 o'clock before the task.
-  const isBare = ringDay === date && own.flat().some(({ clock }) => clock?.isBare);
+  const isBare = ringDay === date && own.flat().some((one) => one.kind === 'clock' && one.clock.isBare);
   const minutes = isBare ? [(minute % HALF_DAY) + HALF_DAY, minute % HALF_DAY] : [minute];
   return minutes.map((one) => minutesBefore(date, time, ringDay, one)).find((offset) => offset >= 0) ?? -1;
 }
@@ -89,8 +78,8 @@ export function chooseRing(
   const others = groups.filter((group) => !beside.includes(group));
   const countsBack = reminder.offsetMin >= DAY_MINUTES && !hasDay(beside) && hasDay(others);
   // "Tonight to call at 8" is one time, and "weekly to call on Sunday" one repeat.
-  const isRefined = !beside.flat().some(({ clock, instant }) => clock ?? instant) && !hasDay(others);
-  const repeats = beside.flat().some(({ rule }) => rule);
+  const isRefined = !beside.flat().some(givesTime) && !hasDay(others);
+  const repeats = beside.flat().some(({ kind }) => kind === 'rule');
   const clashes =
     (hasDay(beside) && hasDay(others) && !repeats) ||
     (hasTime(beside) && ((hasTime(others) && !isRefined) || countsBack));
@@ -110,9 +99,9 @@ export function chooseRing(
     const lacks = (group: Group) => !(hasDay(own) && hasDay([group])) && !(hasTime(own) && hasTime([group]));
     return { ...plain, groups: groups.filter((group) => own.includes(group) || lacks(group)) };
   }
-  if (own.flat().some(({ rule }) => rule)) return plain;
+  if (repeats) return plain;
   const offsetMin = offsetFrom(due, own, reminder, now);
-  const span = { start: Math.min(first.start, reminder.start), end: Math.max(last.end, reminder.end) };
+  const span = spanOver([first, last, reminder]);
   return {
     groups: others,
     offsetMin,

@@ -1,12 +1,9 @@
-import { addDays } from 'date-fns/addDays';
-import { startOfDay } from 'date-fns/startOfDay';
-
 import { COUNT } from '../text/quantity';
-import { byStart, cover, justBefore, OPAQUE, type Span } from '../text/spans';
+import { OPAQUE, type Span, byStart, coverAll, justBefore } from '../text/spans';
 import { WEEKDAY, WORKING_DAY } from '../text/vocabulary';
-import type { Mention } from '../when/mention';
+import { type Mention, toMention } from '../when/mention';
 import { findPieces } from './forms';
-import { combine, namesDays, type Rule } from './rule';
+import { type Rule, combine, namesDays } from './rule';
 import { findUnkept } from './unkept';
 
 type Found = Rule & Span;
@@ -17,7 +14,7 @@ const MAY_REPEAT = new RegExp(
 );
 const LINK = /^,? (?:(?:of|in|on|at|by) )?$/;
 const INTRODUCTION =
-  /\b(?:(?:and|that|which|(?<=(?:alarm|reminder) )to) )?(?:repeat(?:s|ing|ed)?|re(?:oc)?curring|recurs):? $/;
+  /\b(?:(?:and|that|which|(?<=(?:alarm|reminder) )to) )?(?:repeat(?:s|ing|ed)?|re(?:oc)?curring|recurs|then):? $/;
 /** "Read Publishers Weekly on the train", though not a line that is all in capitals or title case. */
 const isName = (cased: string, { start, end }: Span) =>
   / [A-Z][a-z']+ [A-Z][a-z]+$/.test(cased.slice(0, end)) &&
@@ -27,8 +24,9 @@ const isName = (cased: string, { start, end }: Span) =>
 const COUNTED_DAYS = new RegExp(
   String.raw`\b(?:(?:in|within|after|takes?|allow) (?:\d+-)?${COUNT}${WORKING_DAY}s?|${COUNT}(?:business|working) days?)$`,
 );
-/** "In 3 business days" counts days. */
-const isCounted = (text: string, { end }: Span) => COUNTED_DAYS.test(justBefore(text, end));
+/** "In 3 business days" and "two Sundays from now" count days. */
+const isCounted = (text: string, { end }: Span) =>
+  COUNTED_DAYS.test(justBefore(text, end)) || /^s (?:from now(?! on)|later)/.test(text.slice(end - 1));
 
 function joinPieces(text: string, pieces: readonly Found[]): Found[] {
   const rules: Found[] = [];
@@ -40,7 +38,10 @@ function joinPieces(text: string, pieces: readonly Found[]): Found[] {
       last?.certainty === 'fragment' &&
       piece.certainty === 'adjective' &&
       /^ (?!at |from |start|until )[a-z]/.test(text.slice(piece.end));
-    const both = last && !isApart && LINK.test(link) && combine(last, piece);
+    const isOneDay =
+      last?.certainty === 'fragment' &&
+      /\b(?:next|this|start(?: on)?|before|after) $/.test(justBefore(text, last.start));
+    const both = last && !isApart && !isOneDay && LINK.test(link) && combine(last, piece);
     if (both) rules[rules.length - 1] = { ...both, start: last.start, end: piece.end };
     else rules.push(piece);
   }
@@ -54,35 +55,31 @@ function joinPieces(text: string, pieces: readonly Found[]): Found[] {
   });
 }
 
-/** A rule stands where a day would, so that times join it in the same ways. Its real first day is found later. */
-function toMention(text: string, { start, end, ...rule }: Found, now: Date): Mention {
+function mentionOf(text: string, { start, end, ...rule }: Found): Mention {
   const introduction = INTRODUCTION.exec(justBefore(text, start))?.[0] ?? '';
-  return {
+  const holds = rule.certainty === 'sure' ? 'anywhere' : rule.certainty === 'timed' ? 'supported' : 'plainly';
+  const tie = /\b(?:by|due) /.test(text.slice(start, end)) ? 'deadline' : null;
+  return toMention({
+    kind: 'rule',
+    rule,
     start: start - introduction.length,
     end,
-    rule,
-    day: addDays(startOfDay(now), 1),
-    period: rule.period,
-    holds: rule.certainty === 'sure' ? 'anywhere' : undefined,
-    mayDescribe: rule.certainty !== 'sure',
-    needs: rule.certainty === 'timed' ? 'support' : undefined,
-  };
+    holds,
+    tie,
+    mayDescribe: holds !== 'anywhere',
+  });
 }
 
 /** The words that may be a repeat, or else those of one that cannot be kept, and the text that is left to read. */
-export function findRules(
-  text: string,
-  cased: string,
-  now: Date,
-): { rules: Mention[]; unkept?: Span; rest: string } {
+export function findRules(text: string, cased: string): { rules: Mention[]; unkept?: Span; rest: string } {
   if (!MAY_REPEAT.test(text)) return { rules: [], rest: text };
   const pieces = findPieces(text).filter((piece) =>
     piece.certainty === 'adjective' ? !isName(cased, piece) : !(piece.weekdays && isCounted(text, piece)),
   );
   const found = joinPieces(text, pieces.sort(byStart));
   const unkept = findUnkept(text, found);
-  if (!unkept) return { rules: found.map((rule) => toMention(text, rule, now)), rest: text };
+  if (!unkept) return { rules: found.map((rule) => mentionOf(text, rule)), rest: text };
   // The days and times that follow are the rule's own.
   const hidden = [...found, { start: unkept.start, end: text.length }];
-  return { rules: [], unkept, rest: hidden.reduce((rest, span) => cover(rest, span, OPAQUE), text) };
+  return { rules: [], unkept, rest: coverAll(text, hidden, OPAQUE) };
 }

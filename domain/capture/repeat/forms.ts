@@ -2,14 +2,14 @@ import { EVERY_WEEKDAY } from '../../days';
 import { LAST_MONTH_DAY } from '../../repeat/pattern';
 import { ORDINAL, readOrdinal } from '../text/ordinals';
 import { COUNT, readCount } from '../text/quantity';
-import { READ, scan, type Span, wholeWords, withoutOverlaps } from '../text/spans';
+import { READ, type Span, scan, wholeWords, withoutOverlaps } from '../text/spans';
 import { MONTH, WEEKDAY } from '../text/vocabulary';
 import { existingDay, monthIndex, weekdayIndex } from '../when/calendar';
 import type { Period } from '../when/mention';
 import type { Rule } from './rule';
-import { EXCEPT, readWeekdays, THROUGH, WEEKDAYS } from './weekdays';
+import { EXCEPT, THROUGH, WEEKDAYS, readWeekdays } from './weekdays';
 
-type Form = readonly [source: string, read: (groups: (string | undefined)[], words: string) => Rule | null];
+type Form = (groups: (string | undefined)[], words: string) => Rule | null;
 
 const A_LEAP_YEAR = 2000;
 
@@ -83,9 +83,8 @@ function onWeekdays(
 }
 
 /** Longer forms come first, since the first to match a word keeps it. */
-const FORMS: readonly Form[] = [
-  [
-    `(?:(${EVERY}) |the )?(${NTH}) (${WEEKDAY})s?(?: ${PERIOD}(?= of ))?(?:(${OF_MONTH})| (?:of|in) (?:(${EVERY}) )?(${MONTH}))?`,
+const FORMS: Record<string, Form> = {
+  [`(?:(${EVERY}) |the )?(${NTH}) (${WEEKDAY})s?(?: ${PERIOD}(?= of ))?(?:(${OF_MONTH})| (?:of|in) (?:(${EVERY}) )?(${MONTH}))?`]:
     ([every, nth = '', weekday = '', ofMonth, everyYear, month], words) => {
       const weekdays = [weekdayIndex(weekday)];
       if (every && nth === 'second' && !ofMonth && !month) return { weekdays, every: 2, certainty: 'sure' };
@@ -97,9 +96,7 @@ const FORMS: readonly Form[] = [
         certainty: (every ?? everyYear) ? 'sure' : ofMonth ? 'likely' : 'fragment',
       };
     },
-  ],
-  [
-    String.raw`(?:(${EVERY}) |the )?(?:(${MONTH})\.? (?:the )?${DAY_NUMBER}|${DAY_NUMBER} (?:of )?(?:(${EVERY}) )?(${MONTH}))(?!,? \d{4})`,
+  [String.raw`(?:(${EVERY}) |the )?(?:(${MONTH})\.? (?:the )?${DAY_NUMBER}|${DAY_NUMBER} (?:of )?(?:(${EVERY}) )?(${MONTH}))(?!,? \d{4})`]:
     ([every, monthFirst, daySecond, dayFirst, everyYear, monthSecond]) => {
       const [month, monthDay] = [
         monthIndex(monthFirst ?? monthSecond ?? ''),
@@ -108,54 +105,41 @@ const FORMS: readonly Form[] = [
       if (!existingDay(A_LEAP_YEAR, month, monthDay)) return null;
       return { month, monthDay, certainty: (every ?? everyYear) ? 'sure' : 'fragment' };
     },
-  ],
-  [
-    `${EVERY} (?:(${ORDINAL}|last|end|start|beginning)(?: day)?(?: of (?:the )?month)|month[ -](end))`,
-    ([day, end]) => dayOfMonth(day ?? end ?? '', 'sure'),
-  ],
-  [
-    `(?:${EVERY} ?(?:single )?day|daily)(?: (?:at )?(${PERIOD}))?,? ${EXCEPT} (?:on )?(${WEEKDAYS})`,
-    ([period = '', except = '']) => {
-      const skipped = readWeekdays(except);
-      const weekdays = EVERY_WEEKDAY.filter((day) => !skipped.includes(day));
-      return weekdays.length > 0 ? { weekdays, period: periodIn(period), certainty: 'sure' } : null;
-    },
-  ],
-  [
-    `week(?:day|end)${BEFORE_REQUEST}`,
-    (_, words) => ({ weekdays: readWeekdays(words), certainty: 'likely' }),
-  ],
-  [
-    `(?:(${EVERY}) (?:single )?|from (?=${WEEKDAY}${THROUGH}${WEEKDAY})|the )?(?:(${OTHER}) )?(${WEEKDAYS})( ${PERIOD}s)?(?:,? ${EXCEPT} (?:on )?(${WEEKDAYS}))?`,
-    // "The other Monday" is past.
+  [`${EVERY} (?:(${ORDINAL}|last|end|start|beginning)(?: day)?(?: of (?:the )?month)|month[ -](end))`]: ([
+    day,
+    end,
+  ]) => dayOfMonth(day ?? end ?? '', 'sure'),
+  [`(?:${EVERY} ?(?:single )?day|daily)(?: (?:at )?(${PERIOD}))?,? ${EXCEPT} (?:on )?(${WEEKDAYS})`]: ([
+    period = '',
+    except = '',
+  ]) => {
+    const skipped = readWeekdays(except);
+    const weekdays = EVERY_WEEKDAY.filter((day) => !skipped.includes(day));
+    return weekdays.length > 0 ? { weekdays, period: periodIn(period), certainty: 'sure' } : null;
+  },
+  [`week(?:day|end)${BEFORE_REQUEST}`]: (_, words) => ({
+    weekdays: readWeekdays(words),
+    certainty: 'likely',
+  }),
+  [`(?:(${EVERY}) (?:single )?|from (?=${WEEKDAY}${THROUGH}${WEEKDAY})|the )?(?:(${OTHER}) )?(${WEEKDAYS})( ${PERIOD}s)?(?:,? ${EXCEPT} (?:on )?(${WEEKDAYS}))?`]:
     (groups, words) => (!groups[0] && groups[1] === 'other' ? null : onWeekdays(groups, words)),
-  ],
-  [
-    `(?:(?:once (?:in )?)?${EVERY} (?:single )?|once (?:an?|per|in) |(?:on )?(?=alternat))(${OTHER} |${ORDINAL} |couple (?:of )?|${COUNT})?(${UNIT}|${PERIOD}|half[ -]year|(?<=\\d)[dw])s?`,
+  [`(?:(?:once (?:in )?)?${EVERY} (?:single )?|once (?:an?|per|in) |(?:on )?(?=alternat))(${OTHER} |${ORDINAL} |couple (?:of )?|${COUNT})?(${UNIT}|${PERIOD}|half[ -]year|(?<=\\d)[dw])s?`]:
     ([step, word = ''], words) =>
       interval(word, readStep(step), /^every day$|^altern/.test(words) ? 'likely' : 'sure'),
-  ],
-  [
-    String.raw`(?:once |on an? (?=\S+ basis))?((?:(?:bi|semi|half)[ -]?)?(?:dai|night|week|fortnight|month|quarter|year|annual)ly|everyday)(?: basis)?`,
+  [String.raw`(?:once |on an? (?=\S+ basis))?((?:(?:bi|semi|half)[ -]?)?(?:dai|night|week|fortnight|month|quarter|year|annual)ly|everyday)(?: basis)?`]:
     ([word = '']) => interval(word, 1, 'adjective'),
-  ],
-  [`annual${BEFORE_REQUEST}`, () => interval('year', 1, 'adjective')],
-  [`(?:in the|at) (${PERIOD})s`, ([word = '']) => interval(word, 1, 'adjective')],
-  [String.raw`${EVERY} (\d\d?(?:st|nd|rd|th))`, ([day = '']) => dayOfMonth(day, 'adjective')],
-  [
-    `(?:(${EVERY})|in) (${MONTH})`,
-    ([every, month = '']) => ({
-      month: monthIndex(month),
-      monthDay: 1,
-      certainty: every ? 'adjective' : 'fragment',
-    }),
-  ],
-  [
-    String.raw`(?:the )?(${ORDINAL}|last|end|start|beginning)(?: day)?${OF_MONTH}?|(?:day |(?<=month on |monthly on ))(\d\d?)(?! (?!at |from |start|until )\w)`,
+  [`annual${BEFORE_REQUEST}`]: () => interval('year', 1, 'adjective'),
+  [`(?:in the|at) (${PERIOD})s`]: ([word = '']) => interval(word, 1, 'adjective'),
+  [String.raw`${EVERY} (\d\d?(?:st|nd|rd|th))`]: ([day = '']) => dayOfMonth(day, 'adjective'),
+  [`(?:(${EVERY})|in) (${MONTH})`]: ([every, month = '']) => ({
+    month: monthIndex(month),
+    monthDay: 1,
+    certainty: every ? 'adjective' : 'fragment',
+  }),
+  [String.raw`(?:the )?(${ORDINAL}|last|end|(?:start|beginning)(?! (?!of |at )\w))(?: day)?${OF_MONTH}?|(?:day |(?<=month on |monthly on ))(\d\d?)(?! (?!at |from |start|until )\w)`]:
     ([day, number]) => dayOfMonth(day ?? number ?? '', 'fragment'),
-  ],
-];
-const PATTERNS = FORMS.map(([source, read]) => ({ pattern: wholeWords(source), read }));
+};
+const PATTERNS = Object.entries(FORMS).map(([source, read]) => ({ pattern: wholeWords(source), read }));
 
 /** The words that name an interval or its days. */
 export const findPieces = (text: string): (Rule & Span)[] =>

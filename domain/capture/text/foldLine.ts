@@ -76,20 +76,20 @@ export function typedSpan({ origins }: FoldedLine, { start, end }: Span): Span {
 // The T of "2027-02-14T09:30" begins the time.
 const WORD_GOES_ON = /^(?!\dt\d)[\p{L}\p{N}]{2}/u;
 
-/** Where one of `phrases` stands as whole words, whatever its case and spacing. */
-export function occurrences({ cased }: FoldedLine, phrases: readonly string[]): Span[] {
-  const haystack = lowerInPlace(cased);
-  return phrases.flatMap((phrase) => {
-    const needle = lowerInPlace(foldLine(phrase).cased.trim());
-    const spans: Span[] = [];
-    if (needle === '') return spans;
-    for (let start = haystack.indexOf(needle); start >= 0; start = haystack.indexOf(needle, start + 1)) {
-      const isInsideWord = /^(?:[a-z#][a-z]|\d\d)/.test(haystack.charAt(start - 1) + needle.charAt(0));
-      const end = start + needle.length;
-      if (!isInsideWord && !WORD_GOES_ON.test(haystack.slice(end - 1))) spans.push({ start, end });
-    }
-    return spans;
-  });
+/** Where the phrase stands as whole words, whatever its case and spacing. */
+export function occurrences({ cased }: FoldedLine, phrase: string): Span[] {
+  const [haystack, needle] = [lowerInPlace(cased), lowerInPlace(foldLine(phrase).cased.trim())];
+  const spans: Span[] = [];
+  for (
+    let start = haystack.indexOf(needle);
+    needle && start >= 0;
+    start = haystack.indexOf(needle, start + 1)
+  ) {
+    const isInsideWord = /^(?:[a-z#][a-z]|\d\d)/.test(haystack.charAt(start - 1) + needle.charAt(0));
+    const end = start + needle.length;
+    if (!isInsideWord && !WORD_GOES_ON.test(haystack.slice(end - 1))) spans.push({ start, end });
+  }
+  return spans;
 }
 
 // "İ" is the one letter whose lower case is longer, which would shift every index after it.

@@ -53,6 +53,14 @@ export function withoutOverlaps<T extends Span>(spans: readonly T[]): T[] {
 export const cover = (text: string, { start, end }: Span, filler: string) =>
   text.slice(0, start) + filler.repeat(end - start) + text.slice(end);
 
+export const coverAll = (text: string, spans: readonly Span[], filler: string) =>
+  spans.reduce((rest, span) => cover(rest, span, filler), text);
+
+export const spanOver = (spans: readonly Span[]): Span => ({
+  start: Math.min(...spans.map(({ start }) => start)),
+  end: Math.max(...spans.map(({ end }) => end)),
+});
+
 const LOOK_BACK = 48;
 
 /** The last few words before `index`, so that patterns anchored at the end stay cheap. */

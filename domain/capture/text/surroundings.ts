@@ -1,4 +1,4 @@
-import { justBefore, READ, type Span } from './spans';
+import { READ, type Span, justBefore } from './spans';
 import { PHRASE_OPENERS, TASK_VERBS } from './vocabulary';
 
 /** What stands beside a finding, once the findings already believed are set aside. */
@@ -8,8 +8,6 @@ export interface Surroundings {
   /** The word directly before, or '' when punctuation or another finding comes between. */
   previous: string;
   next: string;
-  /** Whether the line's first word is the only one before. */
-  isSecondWord: boolean;
   /** Whether the words end a phrase, as opposed to describing the next word. */
   endsPhrase: boolean;
   /** Whether another finding comes directly after. */
@@ -31,7 +29,6 @@ export function surroundingsOf(text: string, { start, end }: Span): Surroundings
     atEnd: ONLY_COURTESY.test(after),
     previous: wordBefore(text, start),
     next,
-    isSecondWord: /^\W*\w+ $/.test(before),
     endsPhrase: next === '' || PHRASE_OPENERS.has(next),
     beforeFinding: NEXT_FINDING.test(after),
   };

@@ -1,4 +1,4 @@
-import { OPAQUE, scan, type Span } from './spans';
+import { OPAQUE, type Span, scan } from './spans';
 import { MONTH, WEEKDAY } from './vocabulary';
 
 const QUOTED = [
@@ -12,13 +12,8 @@ const LINK = /(?<![^ (])(?:[a-z]+:\/\/|www\.|mailto:|[\w.+-]+@[\w-]+\.[a-z]|[\w.
 /** Days that are named for what happens on them, and things that are named after a day or an hour. */
 const NAMES = new RegExp(
   String.raw`\b(?:${[
-    '(?:black|good|casual|girl|freaky) friday',
-    '(?:cyber|blue|easter|meatless|manic) monday',
-    '(?:taco|shrove|fat|giving|super|ruby|patch|pancake) tuesday',
-    'ash wednesday',
-    '(?:maundy|holy|throwback) thursday',
-    '(?:holy|business) saturday',
-    '(?:palm|easter|bowl|mothering|remembrance) sunday',
+    '(?:casual|girl|freaky) friday|(?:blue|meatless|manic) monday|throwback thursday|business saturday',
+    '(?:taco|fat|giving|super|ruby|patch|pancake) tuesday',
     '(?:saturday|sunday) (?:school|papers?|times|roast|best|clothes|shoes|scaries)',
     `${WEEKDAY} night (?:live|lights|fever|football)`,
     `${WEEKDAY} (?:folders?|addams)`,

@@ -56,3 +56,7 @@ export const UNITS = words(`
   times x miles mile km k kg g lb lbs oz cup cups tsp tbsp inch inches ft feet mm cm ml pages words
   people percent dollars bucks euros pounds steps laps copies minutes mins min hours hour hrs days
   weeks months years more`);
+
+/** "30 min later" counts from now, unless it says how far something is moved, or compares. */
+export const LATER = 'later(?! than)';
+export const NOT_MOVED = String.raw`(?<!\b(?:move|push|shift|postpone|reschedule|delay|start|arrive|leave|stay|be|it) .{0,40})`;

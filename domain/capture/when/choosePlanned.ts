@@ -1,32 +1,34 @@
-import { dayOf } from '../../days';
-import { cover, justBefore, READ, type Span } from '../text/spans';
+import type { Schedule } from '../repeat/chooseSchedule';
+import { justBefore } from '../text/spans';
 import { isComplete, surroundingsOf } from '../text/surroundings';
-import type { ChosenDue } from './chooseDue';
-import type { Mention } from './mention';
+import { type Group, givesDay, ofKind, periodOf, saysDeadline } from './mention';
 
 const START_WORDS =
   /(?<![^ ,;(])(?:(?:and|but|then) )?(?:(?:start(?:ing)?|begin(?:ning)?)(?: work(?:ing)?)?(?: (?:on )?it)?|(?:work on|do) it):? $/;
 
-/** "Monday meeting notes due Friday" names a meeting, not a day to work. */
-function standsAlone(text: string, mention: Mention): boolean {
-  const around = surroundingsOf(text, mention);
-  return isComplete(around) || /^(?:work|begin)$/.test(around.next);
+/** Beside a deadline, "start" is a part of the day after it. */
+export function withStartWords(text: string, mentions: Group): Group {
+  if (!mentions.some((one) => givesDay(one) && saysDeadline(one))) return mentions;
+  return mentions.map((one) => {
+    const lead =
+      one.kind === 'day' && !saysDeadline(one) && START_WORDS.exec(justBefore(text, one.start))?.[0];
+    return lead ? { ...one, start: one.start - lead.length, tie: 'firm', role: 'start' } : one;
+  });
 }
 
-/** The day to work on a deadline: a second, earlier day. One with a time of its own stays in the title. */
-export function choosePlanned(
-  text: string,
-  groups: readonly (readonly Mention[])[],
-  { isDeadline, date, dateSpan }: ChosenDue,
-): (Span & { day: string }) | undefined {
-  if (!isDeadline || !dateSpan || date === null) return undefined;
-  const rest = cover(text, dateSpan, READ);
-  const candidates = groups.flatMap(([only, ...others]) => {
-    if (!only?.day || others.length > 0 || only.period || only.isDeadline || only.tie === 'loose') return [];
-    const day = dayOf(only.day);
-    if (only.start === dateSpan.start || day >= date || !standsAlone(rest, only)) return [];
-    const lead = START_WORDS.exec(justBefore(rest, only.start))?.[0] ?? '';
-    return [{ day, start: only.start - lead.length, end: only.end, isNamedStart: lead !== '' }];
-  });
-  return candidates.find(({ isNamedStart }) => isNamedStart) ?? candidates[0];
+/** The day to work on a deadline: a second one that is not after it, and that says "start" or has no time of its own. */
+export function choosePlanned(text: string, groups: readonly Group[], dueOf: (groups: Group[]) => Schedule) {
+  const candidates = groups.flatMap((group) =>
+    ofKind(group, 'day').flatMap((one) => {
+      const [isNamed, around] = [one.role === 'start', surroundingsOf(text, one)];
+      // "Monday meeting notes due Friday" names a meeting, not a day to work.
+      if (!isComplete(around) && !/^(?:work|begin)$/.test(around.next)) return [];
+      if (group.some(periodOf) || saysDeadline(one) || one.tie === 'loose') return [];
+      const due = dueOf(groups.map((each) => each.filter((other) => other !== one)));
+      const day = [one.day, one.today].find((its) => its && due.date && its <= due.date);
+      const isMeant = isNamed || (group.length === 1 && !due.repeat && day === one.day && day !== due.date);
+      return day && due.isDeadline && isMeant ? { ...one, day, due } : [];
+    }),
+  );
+  return candidates.find(({ role }) => role === 'start') ?? candidates[0];
 }

@@ -6,7 +6,7 @@ export const MERIDIEM = String.raw`[ap](?:m|\. ?m\.?)`;
 const HALF_DAY_MIN = 12 * 60;
 const DAY_MIN = 2 * HALF_DAY_MIN;
 const FIRST_WAKING_HOUR = 7;
-const FACE = /^(\d\d?|[a-z]+?)(?:[:.h]?(\d\d))? ?(?:([ap])(?:\.? ?m\.?)?|(h)(?:rs)?|-?ish)?$/;
+const FACE = /^(\d\d?|[a-z]+?)(?:[:.h]?(\d\d)(?::\d\d)?)? ?(?:([ap])(?:\.? ?m\.?)?|(h)(?:rs)?|-?ish)?$/;
 const NAMED_FACES: Readonly<Record<string, string>> = { noon: '12pm', midnight: '12am' };
 
 /** Reads "5", "five", "5:30pm", "17.30" or "0900". Null when no clock shows it. */

@@ -1,7 +1,7 @@
 import { COUNT, HOUR_WORD } from '../text/quantity';
 import { justBefore } from '../text/spans';
 import { NUMBERED_THINGS } from '../text/vocabulary';
-import { isPeriodOnly, type Mention, namesDay, type Tie } from './mention';
+import { type Mention, type Tie, isWeak, namesDay } from './mention';
 
 const DUE = '(?:(?:(?:is|are) )?due(?: date)?|(?:with (?:a )?)?deadline(?: is| of)?):?';
 const DEADLINE = '(?:on or )?before|by|no later than';
@@ -45,14 +45,16 @@ function endsInDimension(before: string): boolean {
 }
 
 /** Whether `found` belongs to the day after it, and not to the words `before` it. */
-function tiesDay(found: string, before: string, words: string, { needs }: Mention): boolean {
+function tiesDay(found: string, before: string, words: string, mention: Mention): boolean {
   // "Add lunch to March 2" puts it there, but "Move lunch to March 2" is the task.
   if (found.endsWith('to '))
-    return found === 'to ' && /\badd (?!.*\bfrom )/.test(before) && !needs && /[a-z]{3}.*\d/.test(words);
+    return (
+      found === 'to ' && /\badd (?!.*\bfrom )/.test(before) && !isWeak(mention) && /[a-z]{3}.*\d/.test(words)
+    );
   if (found === 'on ')
     return !TAKES_NO_ON.test(words) && !(PICKS_ONE.test(words) && VERB_WITH_ON.test(before));
   if (/(?:at|over|during) $/.test(found)) return TAKES_AT.test(words);
-  return !(needs && words.includes('/') && AMOUNT_BY.test(before));
+  return !(isWeak(mention) && words.includes('/') && AMOUNT_BY.test(before));
 }
 
 function tiesFigure(found: string, before: string): boolean {
@@ -76,35 +78,35 @@ function connectorOf(text: string, mention: Mention): string {
   if (found === 'by ' && VERB_WITH_BY.test(before)) return '';
   if (namesDay(mention))
     return tiesDay(found, before, text.slice(mention.start, mention.end), mention) ? found : '';
-  return !mention.isFigure || tiesFigure(found, before) ? found : '';
+  return mention.form !== 'figure' || tiesFigure(found, before) ? found : '';
 }
 
-function tieOf(words: string, before: string, { isFigure }: Mention): Tie {
+function tieOf(words: string, before: string, { form }: Mention): Tie {
   if (DEADLINE_WORD.test(words)) return 'deadline';
   // A figure keeps its "for" only where it is surely an hour.
-  return /^(?:for|to )/.test(words) && !isFigure && !ALARM.test(before) ? 'loose' : 'firm';
+  return /^(?:for|to )/.test(words) && form !== 'figure' && !ALARM.test(before) ? 'loose' : 'firm';
 }
 
 /** "Essay Friday deadline", but not "Extend Friday deadline". */
 function withDeadlineAfter(text: string, mention: Mention): Mention {
-  const word = /^ deadline(?=$|[.,;)]| [^a-z])/.exec(text.slice(mention.end))?.[0];
-  if (!word || !mention.day || DEADLINE_AS_TOPIC.test(justBefore(text, mention.start))) return mention;
+  const word = /^ deadline(?=$|[.,;)]| [^a-z\d])/.exec(text.slice(mention.end))?.[0];
+  if (!word || mention.kind !== 'day' || DEADLINE_AS_TOPIC.test(justBefore(text, mention.start)))
+    return mention;
   return { ...mention, end: mention.end + word.length, isDeadline: true, day: mention.today ?? mention.day };
 }
 
 /** Extends a mention over the words that tie it to the task, so that none is left dangling. */
 export function withConnector(text: string, mention: Mention): Mention {
-  if (isPeriodOnly(mention) || mention.clearsDay) return mention;
+  if (mention.kind === 'period' || mention.kind === 'noDay') return mention;
   const words = connectorOf(text, mention);
   if (words === '') return withDeadlineAfter(text, mention);
   // "Thursday from 6pm" is a time, but "voicemail from 6pm" is past.
-  const needs = words.startsWith('from') ? 'day' : mention.needs;
+  const holds = words.startsWith('from') ? 'withDay' : mention.holds;
   const start = mention.start - words.length;
-  const tied = { ...mention, start, tie: tieOf(words, justBefore(text, start), mention), needs };
-  if (tied.tie !== 'deadline') return tied;
+  const tied: Mention = { ...mention, start, tie: tieOf(words, justBefore(text, start), mention), holds };
+  if (tied.tie !== 'deadline' || tied.kind !== 'day') return tied;
   const isBefore = /(?<!or )before $/.test(words);
-  if (isBefore && namesDay(mention) && COUNTS_BACK.test(justBefore(text, tied.start)))
-    return { ...tied, isUnusable: true };
+  if (isBefore && COUNTS_BACK.test(justBefore(text, tied.start))) return { ...tied, kind: 'unreadDay' };
   // On a Friday, "due Friday" is today, but it is too late for "before Friday".
-  return { ...tied, isDeadline: true, day: isBefore ? mention.day : (mention.today ?? mention.day) };
+  return isBefore ? tied : { ...tied, day: tied.today ?? tied.day };
 }

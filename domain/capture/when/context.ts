@@ -1,30 +1,23 @@
-import { isComplete, type Surroundings } from '../text/surroundings';
-import {
-  DETERMINERS,
-  MEASURED_THINGS,
-  SAID_OF_DAYS,
-  TASK_VERBS,
-  TOPIC_WORDS,
-  UNITS,
-} from '../text/vocabulary';
-import { isPeriodOnly, type Mention, namesDay } from './mention';
+import { type Surroundings, isComplete } from '../text/surroundings';
+import { DETERMINERS, MEASURED_THINGS, SAID_OF_DAYS, TOPIC_WORDS, UNITS } from '../text/vocabulary';
+import { type Group, type Mention, isClock, namesDay } from './mention';
 
-export interface LineFacts {
-  /** Whether the line names a day or asks for a reminder. */
-  speaksOfWhen: boolean;
-  /** Whether it asks for a reminder or an alarm. */
-  isAsking: boolean;
-  /** Whether it has a time that stands apart from its only day. */
-  hasLoneTime: boolean;
-}
-
-export interface Wording extends LineFacts {
+/** A phrase, with what stands around it and what the rest of its line says. */
+export interface Wording extends Surroundings {
   words: string;
-  mentions: readonly Mention[];
+  mentions: Group;
   first: Mention;
   last: Mention;
   /** The last few words before. */
   before: string;
+  /** Whether the line asks for a reminder or an alarm. */
+  isAsking: boolean;
+  hasDay: boolean;
+  /** Whether it has a time that stands apart from its only day. */
+  hasLoneTime: boolean;
+  /** Whether the phrase is one of several that are offered, or only a part of what says when. */
+  isChoice: boolean;
+  isPartial: boolean;
 }
 
 // What follows "work on" is the work, even when it starts with a day: "work on Friday slides".
@@ -40,65 +33,80 @@ const OTHER_ORIGIN = /^(?:of|before|after|early|prior|ahead|ago|notice)$/;
 const QUESTION = /\b(?:if|whether|why) /;
 const REMINDER = /^(?:reminder|alarm|alert|notification)$/;
 
-const has = ({ mentions }: Wording, test: (mention: Mention) => unknown) => mentions.some(test);
-const meansNothingElse = (wording: Wording) => has(wording, ({ holds }) => holds === 'anywhere');
+const certaintyOf = (one: Mention) => (one.kind === 'rule' ? one.rule.certainty : null);
+const meansNothingElse = ({ mentions }: Wording) => mentions.some(({ holds }) => holds === 'anywhere');
+const isLooseFigure = ({ last }: Wording) => last.form === 'figure' && !last.tie && last.mayDescribe;
+// No line starts with a count: "Tomorrow at 9 dentist".
+const opensLine = ({ atStart, first, last, words }: Wording) =>
+  atStart && isClock(last) && (last !== first || /^(?:at |by |@)/.test(words));
 
-/** Whether the last words count, measure or describe what comes next. */
-function leansOnNextWord({ words, first, last }: Wording, around: Surroundings): boolean {
-  const { next, endsPhrase, atStart } = around;
-  if (/\d$/.test(words) && (UNITS.has(next) || next === 'of')) return true;
-  if (last.isDistance && OTHER_ORIGIN.test(next)) return true;
-  if (last.isFigure && !last.tie && last.mayDescribe) return !endsPhrase;
-  // No line starts with a count: "Tomorrow at 9 dentist".
-  const opensLine = atStart && last.clock && (last !== first || /^(?:at |by |@)/.test(words));
-  return last.mayDescribe === true && !isComplete(around) && !opensLine;
-}
+type ContextRule = (it: Wording) => 'read' | 'title' | false | null | undefined;
 
-/** Whether the word before makes it a thing, a topic or a label: "the 3pm", "from Monday", "part 1/2". */
-function leansOnPreviousWord(wording: Wording, { previous, endsPhrase }: Surroundings): boolean {
-  if (DETERMINERS.has(previous)) return !(wording.first.holds === 'anywhere' && endsPhrase);
-  if (STRANDED.test(previous)) return !meansNothingElse(wording);
-  return TOPIC_WORDS.has(previous) || (wording.first.mayBeLabel === true && MEASURED_THINGS.has(previous));
-}
-
-function holdsInMidLine(wording: Wording, around: Surroundings): boolean {
-  if (meansNothingElse(wording)) return true;
-  // Between a verb and its object it describes the object: "Book 6am flight".
-  if (around.isSecondWord && TASK_VERBS.has(around.previous)) return false;
-  if (has(wording, ({ clock, holds }) => clock && (holds || has(wording, namesDay)))) return true;
-  // Left unread, the day would send its time to today.
-  if (wording.hasLoneTime && has(wording, namesDay)) return true;
-  if (around.next === 'is' && has(wording, namesDay)) return /\d/.test(wording.words);
-  return has(wording, ({ holds }) => holds) && (isComplete(around) || around.isSecondWord);
-}
-
-/** "Daily" describes the next word even if that could be a verb, and "a plan for every day" is no repeat. */
-function isOnlyDescription(
-  { first, last, before, isAsking }: Wording,
-  { previous, next, endsPhrase, atStart }: Surroundings,
-): boolean {
-  if (first.rule && first.tie === 'loose') return !last.clock && !isAsking && !REMINDER.test(previous);
-  if (first === last && first.rule?.certainty === 'likely' && first.rule.weekdays)
-    if (SAID_OF_DAYS.has(previous) || QUESTION.test(before)) return true;
-  if (last.rule?.certainty !== 'adjective') return last.rule !== undefined && next === 'of';
-  return !endsPhrase || (atStart && first === last && next !== '' && next !== 'to');
-}
-
-/** Whether words that could be a date or a time are one, where they stand. */
-export function fitsContext(wording: Wording, around: Surroundings): boolean {
-  const { tie } = wording.first;
-  if (wording.first.isSubject) return true;
-  // "Run in the morning" may be a resolution, and "in the morning paper" is no time.
-  if (wording.mentions.every(isPeriodOnly)) return wording.speaksOfWhen && isComplete(around);
-  if (isOnlyDescription(wording, around) || leansOnNextWord(wording, around)) return false;
-  if (wording.first.isDistance && TAKES_IN.test(around.previous)) return false;
-  if (tie === 'loose')
-    return (
-      around.endsPhrase ||
-      REMINDER.test(around.previous) ||
-      (wording.last.clock !== undefined && isComplete(around))
-    );
-  if (tie) return around.endsPhrase || !(wording.words.startsWith('on ') && TAKES_ON.test(around.previous));
-  if (leansOnPreviousWord(wording, around)) return false;
-  return around.atStart || around.endsPhrase || holdsInMidLine(wording, around);
-}
+/** Whether words that could say when do so where they stand. The first rule that applies decides. */
+export const CONTEXT_RULES: Record<string, ContextRule> = {
+  'one of several: "today or tomorrow"': (it) => it.isChoice && 'title',
+  'part of a day that is not read: "next year at noon"': (it) => it.isPartial && 'title',
+  'dates a request’s subject: "remind me of Friday’s exam"': (it) => it.first.role === 'subject' && 'read',
+  'a resolution: "run in the morning"': (it) =>
+    it.mentions.every(({ kind }) => kind === 'period') &&
+    !((it.hasDay || it.isAsking) && isComplete(it)) &&
+    'title',
+  'a purpose: "a plan for every day"': (it) =>
+    it.first.kind === 'rule' &&
+    it.first.tie === 'loose' &&
+    !isClock(it.last) &&
+    !it.isAsking &&
+    !REMINDER.test(it.previous) &&
+    'title',
+  'said of days: "closed Sundays"': ({ first, last, previous, before }) =>
+    first === last &&
+    first.kind === 'rule' &&
+    first.rule.certainty === 'likely' &&
+    first.rule.weekdays &&
+    (SAID_OF_DAYS.has(previous) || QUESTION.test(before)) &&
+    'title',
+  'an adjective: "daily review"': (it) =>
+    certaintyOf(it.last) === 'adjective' &&
+    (!it.endsPhrase || (it.atStart && it.first === it.last && !/^(?:to)?$/.test(it.next))) &&
+    'title',
+  'a part of something: "every day of the trip"': (it) =>
+    it.last.kind === 'rule' && it.next === 'of' && 'title',
+  'an amount: "May 3 times"': (it) =>
+    /\d$/.test(it.words) && (UNITS.has(it.next) || it.next === 'of') && 'title',
+  'not from now: "in 30 minutes before", "put in two weeks"': (it) =>
+    ((it.last.form === 'distance' && OTHER_ORIGIN.test(it.next)) ||
+      (it.first.form === 'distance' && TAKES_IN.test(it.previous))) &&
+    'title',
+  'counts the next word: "tomorrow 3 calls"': (it) => isLooseFigure(it) && !it.endsPhrase && 'title',
+  'describes the next word: "on sat nav"': (it) =>
+    it.last.mayDescribe && !isComplete(it) && !opensLine(it) && 'title',
+  'names a thing: "for Monday seminar"': (it) =>
+    it.first.tie === 'loose' &&
+    !it.endsPhrase &&
+    !REMINDER.test(it.previous) &&
+    !(isClock(it.last) && isComplete(it)) &&
+    'title',
+  'the verb’s "on": "work on Friday slides"': (it) =>
+    !it.endsPhrase && it.words.startsWith('on ') && TAKES_ON.test(it.previous) && 'title',
+  'has a connector: "by Friday"': (it) => it.first.tie && 'read',
+  'a thing: "the 3pm"': (it) =>
+    DETERMINERS.has(it.previous) && !(it.first.holds === 'anywhere' && it.endsPhrase) && 'title',
+  'a topic: "notes from Monday"': (it) =>
+    (TOPIC_WORDS.has(it.previous) || (STRANDED.test(it.previous) && !meansNothingElse(it))) && 'title',
+  'a label: "part 1/2"': (it) =>
+    /label|figure/.test(it.first.form) && MEASURED_THINGS.has(it.previous) && 'title',
+  'begins the line or ends a phrase': (it) => (it.atStart || it.endsPhrase) && 'read',
+  'can mean nothing else: "tomorrow"': (it) => meansNothingElse(it) && 'read',
+  'a day with a time': (it) =>
+    it.mentions.some(namesDay) && (it.mentions.some(isClock) || it.hasLoneTime) && 'read',
+  'a statement: "note March 3 is a holiday"': (it) =>
+    it.next === 'is' && it.mentions.some(namesDay) && /\d/.test(it.words) && 'read',
+  'an instruction follows: "dentist 3pm bring card"': (it) =>
+    it.mentions.some(({ holds }) => holds === 'mostly') && isComplete(it) && 'read',
+  'a time after the object: "drop off car 8am Main St"': (it) =>
+    isClock(it.first) &&
+    it.first.holds === 'mostly' &&
+    !/^\W*[\w-]+ (?:(?:up|in|out|off) )?$/.test(it.before) &&
+    'read',
+  'inside the title: "rebook 6am flight"': () => 'title',
+};

@@ -1,16 +1,29 @@
-import { startOfDay } from 'date-fns/startOfDay';
-
-import { byStart, cover, justBefore, OPAQUE, overlap, READ, type Span, withoutOverlaps } from '../text/spans';
+import { dayOf } from '../../days';
+import {
+  OPAQUE,
+  READ,
+  type Span,
+  byStart,
+  coverAll,
+  justBefore,
+  overlap,
+  withoutOverlaps,
+} from '../text/spans';
 import { findSeveralDays } from '../text/verbatim';
 import { MONTH } from '../text/vocabulary';
 import type { CaptureContext } from '../types';
+import { withStartWords } from './choosePlanned';
 import { findBareHours, findClocks, findPeriods, findRanges, isInOtherZone } from './clocks';
 import { withConnector } from './connectors';
+import { findCountedDays, withOffset } from './countedDays';
+import { type Occasion, spokenTomorrow } from './dayRules';
 import { withHalfOfDay } from './halfOfDay';
 import { isAuthor, isName, withCapital } from './lookalikes';
-import type { Mention } from './mention';
+import { type Group, type Mention, isClock, isWeak, toMention } from './mention';
+import { findMonthDays } from './monthDays';
 import { type AskingLine, inLightOfRequest, isRequest, namesSubject } from './requests';
 import { findSpokenDays } from './spokenDays';
+import { findFeasts, findVagueDays, saysWhen } from './unreadDays';
 import { findWrittenDates } from './writtenDates';
 
 const AFTER_MONTH = new RegExp(String.raw`\b${MONTH}\.? $`);
@@ -19,9 +32,6 @@ const DAY_BEFORE_MONTH = new RegExp(String.raw`\d(?:st|nd|rd|th)? ${MONTH}\.? $`
 // The T of "2027-02-14T09:30" is read as "at".
 const ISO_TIME_MARK = /(?<=\d{4}-\d\d-\d\d)t(?=\d\d:)/g;
 
-const hide = (text: string, spans: readonly Span[]) =>
-  spans.reduce((rest, span) => cover(rest, span, READ), text);
-
 /** In "Jan 20 - 5pm" the 20 is a day, not the start of a range. */
 function startsWithDayOfMonth(text: string, { start, end }: Span): boolean {
   const before = justBefore(text, start);
@@ -29,8 +39,7 @@ function startsWithDayOfMonth(text: string, { start, end }: Span): boolean {
 }
 
 const TIMED = new RegExp(String.raw` at [\d${READ}]`);
-const POSSESSIVE = /(?<=day|row|night|noon|ning)'s(?= )/g;
-const DATE_POSSESSIVE = /(?<=\d(?:st|nd|rd|th)?)'s(?= )/g;
+const POSSESSIVE = /(?<=day|row|night|noon|ning|\d(?:st|nd|rd|th)?)'s(?= )/g;
 const ADDS_TO = /\b(?:add|put) (?:.* )?(?:to|on) (?:my |the )?$/;
 const DAY_PLAN = /^ (?:calendar|schedule|(?:to-?do )?list)\b/;
 
@@ -39,25 +48,26 @@ const namesDayPlan = (text: string, { start, end }: Span) =>
   DAY_PLAN.test(text.slice(end)) && ADDS_TO.test(text.slice(0, start));
 
 /** Finds "Friday's" and "Friday" where they date what the line is about. Elsewhere a possessive is no date. */
-function findDays(text: string, line: AskingLine, today: Date): Mention[] {
-  return findSpokenDays(text.replace(POSSESSIVE, '  '), today).flatMap((day) => {
-    const isPossessive = text.startsWith("'s", day.end);
-    const end = isPossessive ? day.end + 2 : day.end;
-    const opensTimedLine = isPossessive && day.start === 0 && TIMED.test(text);
-    const span = { start: day.start, end };
-    const isSubject = opensTimedLine || namesSubject(line, span) || namesDayPlan(text, span);
-    if (isSubject && day.day && !day.needs && !day.tie) return [{ ...day, end, isSubject }];
-    return isPossessive ? [] : [day];
-  });
-}
-
-/** As for a named day, "March 5th's" counts only where it dates what the request is about. */
-function findDates(text: string, line: AskingLine, today: Date, locale: string): Mention[] {
-  return findWrittenDates(text.replace(DATE_POSSESSIVE, '  '), today, locale).flatMap((date) => {
-    if (!text.startsWith("'s", date.end)) return [date];
-    const whole = { ...date, end: date.end + 2 };
-    return date.day && !date.needs && namesSubject(line, whole) ? [{ ...whole, isSubject: true }] : [];
-  });
+function findDays(text: string, line: AskingLine, occasion: Occasion): Mention[] {
+  const plain = text.replace(POSSESSIVE, '  ');
+  const finders = [findWrittenDates, findCountedDays, findMonthDays, findSpokenDays];
+  const days = finders
+    .flatMap((find) => find(plain, occasion))
+    .flatMap((day): Mention[] => {
+      const isPossessive = text.startsWith("'s", day.end);
+      const span = { start: day.start, end: isPossessive ? day.end + 2 : day.end };
+      const opensTimedLine = isPossessive && day.start === 0 && TIMED.test(text);
+      // "The March 3 invoice" is only named after its date.
+      const isLabel = !isPossessive && /\d/.test(text.slice(day.start, day.end));
+      const isSubject = !isLabel && (opensTimedLine || namesSubject(line, span) || namesDayPlan(text, span));
+      if (isSubject && day.kind === 'day' && !isWeak(day) && !day.tie)
+        return [{ ...day, ...span, role: 'subject' }];
+      return isPossessive || isName(line.cased, day) ? [] : [withCapital(line.cased, day)];
+    });
+  const whole = withoutOverlaps(days).map((day) => withOffset(text, day, occasion.today));
+  return whole
+    .sort((a, b) => b.end - a.end)
+    .map((day) => (day.kind === 'day' && day.day < occasion.today ? { ...day, kind: 'unreadDay' } : day));
 }
 
 /** Every mention of a day, a time or a repeat, in line order, with its connector. */
@@ -65,37 +75,42 @@ export function findMentions(
   words: string,
   cased: string,
   { now, locale }: CaptureContext,
-  rules: readonly Mention[],
-): Mention[] {
-  const unruled = hide(words, rules).replace(ISO_TIME_MARK, '@');
-  const several = findSeveralDays(unruled).map((span): Mention => ({ ...span, isUnusable: true }));
-  const text = several.reduce((rest, span) => cover(rest, span, OPAQUE), unruled);
-  const line = { words, cased };
-  const hasItsRequest = ({ needsRequest }: Mention) => !needsRequest || isRequest(words);
-  const today = startOfDay(now);
+  rules: Group,
+): Group {
+  const unruled = coverAll(words, rules, READ).replace(ISO_TIME_MARK, '@');
+  const several = findSeveralDays(unruled).map((span) => toMention({ ...span, kind: 'unreadDay' }));
+  const text = coverAll(unruled, several, OPAQUE);
+  const [line, isAsking] = [{ words, cased }, isRequest(words)];
+  const occasion = { today: dayOf(now), tomorrow: spokenTomorrow(now), locale, isAsking };
   const ranges = findRanges(text).filter((range) => !startsWithDayOfMonth(text, range));
   const clocks = withoutOverlaps([
-    ...ranges.filter(({ needs }) => needs !== 'day'),
-    ...findClocks(text, now, isRequest(words)).filter(hasItsRequest),
+    ...ranges.filter(({ holds }) => holds !== 'withDay'),
+    ...findClocks(text, now, isAsking),
   ]);
-  const withoutClocks = hide(text, clocks);
-  const found = withoutOverlaps([
-    ...rules,
-    ...several,
-    ...clocks,
-    ...findDates(withoutClocks, line, today, locale),
-    ...findDays(withoutClocks, line, today)
-      .filter((day) => !isName(cased, day) && hasItsRequest(day))
-      .map((day) => withCapital(cased, day)),
-    ...ranges,
-    ...findPeriods(text),
-    ...findBareHours(text).filter(hasItsRequest),
-  ]).filter((mention, _, all) =>
-    mention.clock ? !isInOtherZone(text, mention) : !isAuthor(cased, mention, all),
+  const rest = coverAll(text, clocks, READ);
+  const [feasts, vague] = [findFeasts(rest, occasion), findVagueDays(rest, occasion)];
+  const found = withoutOverlaps(
+    [
+      rules,
+      several,
+      clocks,
+      feasts,
+      findDays(rest, line, occasion),
+      vague,
+      ranges,
+      findPeriods(text),
+      findBareHours(text, isAsking),
+    ].flat(),
+  ).filter((mention, _, all) =>
+    isClock(mention) ? !isInOtherZone(text, mention) : !isAuthor(cased, mention, all),
   );
-  return found.sort(byStart).map((mention, index) => {
-    const tied = withConnector(mention.rule ? words : text, mention);
+  const mentions = found.sort(byStart).map((mention, index) => {
+    const tied = withConnector(mention.kind === 'rule' ? words : text, mention);
     const previous = found[index - 1];
     return inLightOfRequest(line, withHalfOfDay(text, previous && overlap(previous, tied) ? mention : tied));
   });
+  const mayBeTopic = new Set<Mention | undefined>([...feasts, ...vague]);
+  return withStartWords(words, mentions).filter(
+    (one, index) => !mayBeTopic.has(found[index]) || saysWhen(words, one, mentions),
+  );
 }

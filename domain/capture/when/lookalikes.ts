@@ -1,4 +1,4 @@
-import { justBefore, type Span } from '../text/spans';
+import { type Span, justBefore } from '../text/spans';
 import { PHRASE_OPENERS, TASK_VERBS } from '../text/vocabulary';
 import type { Mention } from './mention';
 
@@ -20,5 +20,5 @@ export function withCapital(cased: string, mention: Mention): Mention {
   const word = cased.slice(mention.start, mention.end);
   if (!/^(?:Sat|Sun|Wed)$/.test(word) || !/^(?:\W*$| [#@!~])/.test(cased.slice(mention.end))) return mention;
   const endsName = word === 'Sun' && / [A-Z]\w*\.? $/.test(justBefore(cased, mention.start));
-  return endsName ? mention : { ...mention, needs: undefined };
+  return endsName ? mention : { ...mention, holds: 'plainly' };
 }

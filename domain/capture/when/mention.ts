@@ -1,3 +1,4 @@
+import type { Day } from '../../days';
 import type { Rule } from '../repeat/rule';
 import type { Span } from '../text/spans';
 import type { Period } from '../text/vocabulary';
@@ -18,54 +19,64 @@ export interface Clock {
 /** How the word before ties a mention to the task: "by" and "due" most, then "on" and "at", then "for". */
 export type Tie = 'deadline' | 'firm' | 'loose';
 
-/** Words that may name a day, a time or a part of the day. */
-export interface Mention extends Span {
-  /** Local midnight. */
-  day?: Date;
-  /** Set for today's own weekday, which means this day or a week on, by the time beside it. */
-  today?: Date;
-  /** A repeat. Its `day` only holds the place of its first day. */
-  rule?: Rule;
-  clock?: Clock;
-  period?: Period;
-  /** A distance from now: "in 20 minutes". */
-  instant?: Date;
-  /** Asks for no day at all: "someday". */
-  clearsDay?: boolean;
-  /** Past, impossible or several days. It stays in the title, and so does a time beside it. */
-  isUnusable?: boolean;
-  /** `anywhere` can mean nothing else ("tomorrow"); `mostly` may also describe a noun ("6am flight"). */
-  holds?: 'anywhere' | 'mostly';
-  /** What it needs to count at all: any connector or mention beside it, a day beside it, or "at". */
-  needs?: 'support' | 'day' | 'at';
+export type Meaning =
+  /** `today` is set for today's own weekday, which means this day or a week on, by the time beside it. */
+  | { kind: 'day'; day: Day; today?: Day; period?: Period; isDeadline?: boolean }
+  | { kind: 'rule'; rule: Rule }
+  | { kind: 'clock'; clock: Clock }
+  | { kind: 'period'; period: Period }
+  | { kind: 'instant'; instant: number }
+  /** "Someday". */
+  | { kind: 'noDay' }
+  /** Past, impossible, vague or several. It stays in the title, and so does the line's time. */
+  | { kind: 'unreadDay' };
+
+interface Traits {
+  /**
+   * `anywhere` can mean nothing else ("tomorrow"), and `mostly` may also describe a noun ("next Friday"). The last
+   * three count only with any connector or mention beside them, with a day, or after "at".
+   */
+  holds: 'anywhere' | 'mostly' | 'plainly' | 'supported' | 'withDay' | 'afterAt';
+  /** Digits may be a `label` ("part 1/2"). A `figure` is a mere number unless a connector or a day comes before it. */
+  form: 'words' | 'label' | 'figure' | 'distance';
   /** Whether it could as well describe or count the next word: "on sat nav", "at 3 flats". */
-  mayDescribe?: boolean;
-  /** Whether its digits could be a label: "part 1/2". */
-  mayBeLabel?: boolean;
-  /** Whether it is a mere number unless a connector or a day comes before it: "chapter 3 tomorrow". */
-  isFigure?: boolean;
-  /** Whether it counts from now: "in 3 days". */
-  isDistance?: boolean;
-  /** Whether it counts only where the line asks for a reminder: "after a week". */
-  needsRequest?: boolean;
-  /** Whether it stands between a request and its task: "Remind me on Monday to…". */
-  isAsked?: boolean;
-  /** Whether it dates the thing to be reminded of: "Remind me of Friday's exam". */
-  isSubject?: boolean;
-  tie?: Tie;
-  /** Whether it says by when, not when: "due Friday", "this week". */
-  isDeadline?: boolean;
+  mayDescribe: boolean;
+  tie: Tie | null;
+  /** "Remind me on Monday to…" is `asked`, and "Remind me of Friday's exam" its `subject`. */
+  role: 'asked' | 'subject' | 'start' | null;
 }
 
-export type Reading = Omit<Mention, keyof Span>;
+/** Words that may say when. */
+export type Mention = Meaning & Traits & Span;
+/** What a pattern makes of them, with the traits that are not the usual ones. */
+export type Reading = Meaning & Partial<Traits>;
+export type Group = readonly Mention[];
 
-/** "In 3 days" brings its own connector. Only with a singular unit can it describe: "in 3 day blocks". */
-export const distanceFromNow = (words: string): Reading => ({
-  tie: 'firm',
-  isDistance: true,
-  mayDescribe: !/(?:s|time|now)$/.test(words),
+export const toMention = (found: Reading & Span): Mention => ({
+  holds: 'plainly',
+  form: 'words',
+  mayDescribe: false,
+  tie: null,
+  role: null,
+  ...found,
 });
 
-export const isPeriodOnly = ({ period, day }: Mention) => period !== undefined && !day;
+/** "In 3 days" brings its own connector. Only with a singular unit can it describe: "in 3 day blocks". */
+export const distanceFromNow = (words: string) =>
+  ({ tie: 'firm', form: 'distance', mayDescribe: !/(?:s|time|now)$/.test(words) }) as const;
 
-export const namesDay = (mention: Mention) => mention.day !== undefined || mention.isUnusable === true;
+export const ofKind = <Kind extends Mention['kind']>(group: Group, kind: Kind) =>
+  group.filter((one): one is Mention & { kind: Kind } => one.kind === kind);
+
+export const isClock = ({ kind }: Meaning) => kind === 'clock';
+export const givesTime = ({ kind }: Meaning) => kind === 'clock' || kind === 'instant';
+/** A rule stands where a day would, so that times join it in the same ways. */
+export const givesDay = ({ kind }: Meaning) => kind === 'day' || kind === 'rule';
+export const namesDay = (one: Meaning) => givesDay(one) || one.kind === 'unreadDay';
+export const periodOf = (one: Meaning) =>
+  one.kind === 'rule' ? one.rule.period : 'period' in one ? one.period : undefined;
+export const isWeak = ({ holds }: Mention) =>
+  holds === 'supported' || holds === 'withDay' || holds === 'afterAt';
+export const isTied = ({ tie }: Mention) => tie === 'firm' || tie === 'deadline';
+export const saysDeadline = (one: Mention) =>
+  one.tie === 'deadline' || (one.kind === 'day' && one.isDeadline === true);

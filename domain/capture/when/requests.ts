@@ -1,6 +1,6 @@
-import { justBefore, READ, type Span } from '../text/spans';
+import { READ, type Span, justBefore } from '../text/spans';
 import { surroundingsOf } from '../text/surroundings';
-import type { Mention } from './mention';
+import { type Mention, isWeak } from './mention';
 
 /** A line whose requests for a reminder are set aside, and the same line as it was typed. */
 export interface AskingLine {
@@ -35,14 +35,15 @@ const standsBeforeTask = (line: AskingLine, span: Span) =>
 
 /** Marks a mention that a request makes surer. */
 export function inLightOfRequest(line: AskingLine, mention: Mention): Mention {
-  if (!isRequest(line.words) || mention.isSubject) return mention;
+  if (!isRequest(line.words) || mention.role) return mention;
   // Straight after "remind me", "every day" and "in an hour" have nothing to describe.
   const isPlain =
-    (mention.rule?.certainty === 'likely' || mention.isDistance) && followsRequest(line, mention);
+    ((mention.kind === 'rule' && mention.rule.certainty === 'likely') || mention.form === 'distance') &&
+    followsRequest(line, mention);
   const sure = isPlain ? { ...mention, mayDescribe: false } : mention;
-  if (standsBeforeTask(line, mention)) return { ...sure, isAsked: true };
-  if (mention.clock && !mention.needs && !mention.tie && namesSubject(line, mention))
-    return { ...mention, isSubject: true };
+  if (standsBeforeTask(line, mention)) return { ...sure, role: 'asked' };
+  if (mention.kind === 'clock' && !isWeak(mention) && !mention.tie && namesSubject(line, mention))
+    return { ...mention, role: 'subject' };
   const isDayOfMonth = /^the \d+[a-z]{2}$/.test(line.words.slice(mention.start, mention.end));
-  return isDayOfMonth ? { ...mention, needs: undefined } : sure;
+  return isDayOfMonth ? { ...mention, holds: 'plainly' } : sure;
 }

@@ -1,123 +1,99 @@
-import type { ParsedResult } from 'chrono-node/en';
-
+import type { Day } from '../../days';
+import { sumOf } from '../../spans';
+import { ORDINAL, readOrdinal } from '../text/ordinals';
 import { HOUR_WORD, readCount } from '../text/quantity';
-import { isWholeWords, justBefore, scan, type Span, wholeWords } from '../text/spans';
+import { justBefore } from '../text/spans';
 import { MONTH, WEEKDAY } from '../text/vocabulary';
-import { dayOrUnusable, existingDay, monthIndex, nextDayOfYear } from './calendar';
-import { isDayFirst, readers } from './chronoReaders';
-import type { Mention } from './mention';
+import { dayIfAny, existingDay, monthIndex, nextDayOfYear, yearIn } from './calendar';
+import { isDayFirst } from './dayOrder';
+import { type DayReader, NEXT, dayFinder } from './dayRules';
+import type { Meaning, Mention, Reading } from './mention';
 
-const HAS_MONTH = new RegExp(String.raw`(?<![a-z])${MONTH}(?![a-z])`);
-const THE_AFTER_MONTH = new RegExp(String.raw`(?<=\b${MONTH} )the(?= )`, 'g');
-const PREFIX = new RegExp(String.raw`(?:\b(?:this |next )?(${WEEKDAY})\.?,? )?(?:\bthe )?$`);
-const ORDINAL_FIRST = /^(?:\d+(?:st|nd|rd|th)|[a-z-]+ of) /;
-const ORDINAL_WITHOUT_OF = new RegExp(`^[a-z -]+(?<! of) ${MONTH}(?![a-z])`);
-const SPACED_RANGE_END = /^ - \d\d?(?:st|nd|rd|th)?(?:$|[,.]? (?![a-z]+s\b))/;
-// chrono takes any number after a date for its year, even in "Jan 20, 15 guests".
-const FALSE_YEAR = /(?<=[a-z.] *\d\d?(?:st|nd|rd|th)?|[a-z]\.?)(?:, ?| )(?!(?:19|20)\d\d$)\d+[a-z ]*$/;
-// chrono knows a day and month only with a slash. "14.2." and "on 14.02" are dates, but "by 14.10" is a time.
-const DOTTED_DAY =
-  /\b(?<!\.)\d\d?\.\d\d?(?=\.(?!\w))(?<!at \S+)|(?<=\b(?:on|due|by) )\d\d?\.(?:0\d|1[0-2])\b(?!\.\d)(?<!by \S+[05])/g;
-const COUNTED_DAY = wholeWords(`(${MONTH}) (${HOUR_WORD}|thirteen|fourteen|fifteen|twenty|thirty)`);
+const NUMBER = String.raw`(?:${ORDINAL}|[0-3]?\d)`;
+const COUNTED = `(?:(?:twenty|thirty)[ -])?(?:${HOUR_WORD}|thirteen|fourteen|fifteen|twenty|thirty)`;
+const FULL_YEAR = String.raw`(?:19|2[01])\d\d`;
+const YEAR = String.raw`(?:\.?(?:,? (?:in |of )?|[,/-])(${FULL_YEAR}|'\d\d|(?<=[/-]\w+[/-])\d\d|(?:this|${NEXT}) year))?`;
+const TO = '(?:-| (?:to|through|thru|till?|until) )';
 // Everyday fractions, and numbers that are names.
 const RARELY_A_DATE = /^(?:1\/2|[12]\/3|[13]\/4|[1357]\/8|24\/7|[79]\/11)$/;
 
-function read(result: ParsedResult, today: Date, hasYear = result.start.isCertain('year')) {
-  if (result.end) return { isUnusable: true };
-  const month = (result.start.get('month') ?? 0) - 1;
-  const dayOfMonth = result.start.get('day') ?? 0;
-  if (month < 0 || month > 11) return { isUnusable: true };
-  const year = result.start.get('year') ?? 0;
-  return dayOrUnusable(
-    today,
-    hasYear ? existingDay(year, month, dayOfMonth) : nextDayOfYear(today, month, dayOfMonth),
+function readYear(words: string, today: Day): number {
+  if (words.endsWith('year')) return yearIn(today) + (words.startsWith('this') ? 0 : 1);
+  return words.length === 4 ? Number(words) : 2000 + Number(words.slice(-2));
+}
+
+function dateIn(today: Day, month: number, dayOfMonth: number, year?: string): Meaning {
+  if (month < 0 || month > 11) return dayIfAny(undefined);
+  return dayIfAny(
+    year ? existingDay(readYear(year, today), month, dayOfMonth) : nextDayOfYear(today, month, dayOfMonth),
   );
 }
 
-const spanOf = ({ index, text }: ParsedResult): Span => ({ start: index, end: index + text.length });
+const monthThenDay: DayReader = ([month = '', nth = '', year], { today }, words) => ({
+  ...dateIn(today, monthIndex(month), readOrdinal(nth), year),
+  mayDescribe: /^the |^\D*$/.test(words),
+});
+const dayThenMonth: DayReader = ([nth, month, year], ...rest) => monthThenDay([month, nth, year], ...rest);
 
-function findNamedMonths(text: string, today: Date): Mention[] {
-  if (!HAS_MONTH.test(text)) return [];
-  // A spaced dash parts "Lab 3" from "20 Jan"; chrono would read a range.
-  const plain = text.replace(THE_AFTER_MONTH, '   ').replace(/ - /g, ' | ');
-  const toMention = (result: ParsedResult): Mention[] => {
-    const connector = /^on ?/.exec(result.text)?.[0] ?? '';
-    const whole = result.text.slice(connector.length).trimEnd();
-    const words = result.start.isCertain('year') ? whole.replace(FALSE_YEAR, '') : whole;
-    // "second march" and "April, 3" are not dates, though "second of March" is.
-    const isIntroduced = connector !== '' || /\b(?:on|by) the $/.test(justBefore(text, result.index));
-    if ((ORDINAL_WITHOUT_OF.test(words) && !isIntroduced) || /^[a-z]+ ?,/.test(words)) return [];
-    const start = result.index + connector.length;
-    const hasYear = words === whole && result.start.isCertain('year');
-    const isSpelled = !/\d/.test(words);
-    const span = { start, end: start + words.replace(/\.$/, '').length };
-    if (/\d$/.test(words) && SPACED_RANGE_END.test(text.slice(span.end)))
-      return [{ ...span, isUnusable: true }];
-    return [{ ...span, ...read(result, today, hasYear), mayDescribe: isSpelled }];
+const inFigures: DayReader = ([first, mark, second, year], { today, locale }, words): Reading | null => {
+  const [dayOfMonth = 0, month = 0] = (isDayFirst(locale) ? [first, second] : [second, first]).map(Number);
+  if (Math.min(dayOfMonth, month) < 1 || Math.min(dayOfMonth, month) > 12 || Math.max(dayOfMonth, month) > 31)
+    return null;
+  if (mark === '.' && !year && (!isDayFirst(locale) || locale.startsWith('en'))) return null;
+  const hasFullYear = year?.length === 4;
+  const isDoubtful = RARELY_A_DATE.test(words) || (!hasFullYear && mark !== '/');
+  return {
+    // Only a full year makes it safe to try the other order where the region's fails.
+    ...(month > 12 && hasFullYear
+      ? dateIn(today, dayOfMonth - 1, month, year)
+      : dateIn(today, month - 1, dayOfMonth, year)),
+    holds: isDoubtful ? 'supported' : 'plainly',
+    form: hasFullYear ? 'words' : 'label',
+    mayDescribe: isDoubtful,
   };
-  const monthFirst = readers.monthThenDay().parse(plain, today).flatMap(toMention);
-  const dayFirst = readers.dayThenMonth().parse(plain, today).flatMap(toMention);
-  // Where both fit, "chapter 3 Jan 20" is the 20th, but "3rd Jan 20 guests" is the 3rd.
-  const isOrdinal = ({ start, end }: Span) => ORDINAL_FIRST.test(text.slice(start, end));
+};
+
+// Where both orders fit, "3rd Jan 20 guests" is the 3rd, but "chapter 3 Jan 20" the 20th.
+const findDates = dayFinder(new RegExp(String.raw`\d[/.-]\d|mas\b|new year|(?<![a-z])${MONTH}(?![a-z])`), {
+  [String.raw`(\d{4})([-./])(\d\d?|${MONTH})\2(\d\d?)`]: ([year, , month = '', nth], { today }) =>
+    dateIn(today, (Number(month) || monthIndex(month) + 1) - 1, Number(nth), year),
+  [String.raw`${MONTH}\.? ${NUMBER}(?:${TO}${NUMBER}| - ${NUMBER}(?! [a-z]+s\b))|(?:the )?${NUMBER}${TO}${NUMBER} (?:of )?${MONTH}`]:
+    () => dayIfAny(undefined),
+  // "Second march" is no date, though "second of March" and "on the second March" are.
+  [String.raw`(?:the )?(\d\d?(?:st|nd|rd|th)|${ORDINAL}(?=(?: day)? of )|(?<=\b(?:on|by) (?:the )?)${ORDINAL})(?:(?: day)? of |,? |-)(${MONTH})${YEAR}`]:
+    dayThenMonth,
+  [String.raw`(${MONTH})\.?(?: the |, (?=\d+[snrt])|[ /-]?)(${NUMBER})${YEAR}`]: monthThenDay,
+  [String.raw`([0-3]?\d)(?: of |\.? |[/-]?)(${MONTH})${YEAR}`]: dayThenMonth,
   // "Feb four" is a day, but "give April two" and "may one" need a connector or a time.
-  const counted = scan(text, COUNTED_DAY, ([, month = '', count = '']) => ({
-    ...dayOrUnusable(today, nextDayOfYear(today, monthIndex(month), readCount(count))),
-    needs: /^(?:jan|march|april|may|june|august)$/.test(month) ? ('support' as const) : undefined,
+  [`(${MONTH}) (${COUNTED})${YEAR}`]: ([month = '', count = '', year], { today }) => ({
+    ...dateIn(today, monthIndex(month), sumOf(count.split(/[ -]/), readCount), year),
+    holds:
+      /^(?:jan|march|april|may|june|august)$/.test(month) && !year && !/[ -]/.test(count)
+        ? 'supported'
+        : 'plainly',
     mayDescribe: true,
-  }));
-  return [
-    ...dayFirst.filter(isOrdinal),
-    ...monthFirst,
-    ...dayFirst.filter((one) => !isOrdinal(one)),
-    ...counted,
-  ];
-}
+  }),
+  [String.raw`(\d\d?)(/|[.-](?=\d+[.-]\d))(\d\d?)(?:\2(\d{4}|\d\d))?`]: inFigures,
+  // "14.2." and "on 14.02" are dates, but "by 14.10" is a time.
+  [String.raw`(?<!at )(\d\d?)(\.)(\d\d?)(?:(?=\.(?!\w))|(?<=\b(?:on|due|by) \d+\.\d\d)(?<!by \S+[05]))`]:
+    inFigures,
+  [String.raw`(?<!\b(?:for|by|(?<!(?:day|week|month)s? )before|until|till?|due) )(?:(christmas|xmas)|new year'?s?)(?: day| (eve))?${YEAR}`]:
+    ([christmas, eve, year], { today }) => ({
+      ...dateIn(today, (christmas ?? eve) ? 11 : 0, christmas ? (eve ? 24 : 25) : eve ? 31 : 1, year),
+      holds: 'supported',
+      mayDescribe: true,
+    }),
+});
 
-function findYearFirst(text: string, today: Date): Mention[] {
-  if (!/\d{4}[-./]/.test(text)) return [];
-  return readers
-    .yearFirst()
-    .parse(text, today)
-    .filter((result) => !result.text.includes(' '))
-    .map((result) => {
-      const wasSwapped = Number(result.text.split(/\D/)[1]) > 12;
-      return { ...spanOf(result), ...(wasSwapped ? { isUnusable: true } : read(result, today)) };
-    });
-}
+const WEEKDAY_BEFORE = new RegExp(
+  String.raw`\b(?<!(?:start|begin)(?: on)? )(?:this |next )?${WEEKDAY}\.?,? (?:the )?$`,
+);
 
-function findNumeric(text: string, today: Date, locale: string): Mention[] {
-  if (!/\d[/.-]\d/.test(text)) return [];
-  const dayFirst = isDayFirst(locale);
-  const slashed =
-    dayFirst && !locale.startsWith('en') ? text.replace(DOTTED_DAY, (day) => day.replace('.', '/')) : text;
-  const reader = dayFirst ? readers.numericDayFirst() : readers.numericMonthFirst();
-  return reader.parse(slashed, today).map((result) => {
-    const span = spanOf(result);
-    const words = text.slice(span.start, span.end);
-    const hasFullYear = /\d{4}$/.test(words);
-    // chrono swaps day and month when the locale's order fails. Only a full year makes that safe.
-    const wasSwapped = result.start.get(dayFirst ? 'day' : 'month') !== parseInt(words, 10);
-    const isDoubtful = RARELY_A_DATE.test(words) || (!hasFullYear && !words.includes('/'));
-    return {
-      ...span,
-      ...(wasSwapped && !hasFullYear ? { isUnusable: true } : read(result, today)),
-      needs: isDoubtful ? 'support' : undefined,
-      mayDescribe: isDoubtful,
-      mayBeLabel: !hasFullYear,
-    };
+/** Dates in figures or with a month's name, with a weekday in front if one is there. */
+export const findWrittenDates: typeof findDates = (text, occasion) =>
+  findDates(text, occasion).map((date): Mention => {
+    const weekday = WEEKDAY_BEFORE.exec(justBefore(text, date.start))?.[0];
+    return weekday
+      ? { ...date, start: date.start - weekday.length, holds: 'plainly', form: 'words', mayDescribe: false }
+      : date;
   });
-}
-
-/** Dates in figures or with a month's name, as chrono finds them, with a weekday in front if one is there. */
-export function findWrittenDates(text: string, today: Date, locale: string): Mention[] {
-  return [...findYearFirst(text, today), ...findNamedMonths(text, today), ...findNumeric(text, today, locale)]
-    .filter((mention) => isWholeWords(text, mention))
-    .map((mention) => {
-      const [prefix = '', weekday] = PREFIX.exec(justBefore(text, mention.start)) ?? [];
-      const start = mention.start - prefix.length;
-      if (weekday) return { ...mention, start, needs: undefined, mayBeLabel: false };
-      // In "the 3rd of March" the article belongs to the date; in "the March 3 invoice" it does not.
-      const isOrdinal = ORDINAL_FIRST.test(text.slice(mention.start, mention.end));
-      return isOrdinal && prefix ? { ...mention, start, mayDescribe: true } : mention;
-    });
-}

@@ -1,0 +1,44 @@
+import { ORDINAL } from '../text/ordinals';
+import { COUNT } from '../text/quantity';
+import { READ, cover } from '../text/spans';
+import { surroundingsOf } from '../text/surroundings';
+import { DETERMINERS, MONTH, TOPIC_WORDS, WEEKDAY } from '../text/vocabulary';
+import { NEXT, dayFinder } from './dayRules';
+import { type Group, type Mention, isWeak, namesDay } from './mention';
+
+// Far more can be told to speak of a day than can be read as one. These keep a part of it from passing for the whole.
+
+const unread = () => ({ kind: 'unreadDay' }) as const;
+const STRETCH = '(?:day|week(?:end)?|fortnight|month|quarter|year|term|semester)';
+const SEASON = '(?:spring|summer|autumn|fall|winter|holidays)';
+const WHICH = `(?:${NEXT}|this|last|(?:up)?coming|following|early|mid|late|in|during|(?:start|beginning|middle|end) of)`;
+const FEAST =
+  "(?:thanksgiving|halloween|easter|passover|hanukkah|diwali|eid|ramadan|valentine'?s|(?:chinese|lunar) new year)";
+const NAMED_DAY =
+  "(?:(?:st\\.? )?[a-z]+(?:'s|s')|mothers|fathers|veterans|presidents|boxing|labou?r|memorial|independence|election|pay)";
+
+/** They hold a weekday that is not the next one, so they are found before any day. */
+export const findFeasts = dayFinder(/./, {
+  [`(?:black|good|cyber|easter|shrove|ash|maundy|holy|palm|bowl|mothering|remembrance|holiday) ${WEEKDAY}|(?:${FEAST}(?: day| eve)?|${NAMED_DAY} ?day|(?:my|his|her) birthday)`]:
+    unread,
+});
+
+export const findVagueDays = dayFinder(/./, {
+  [`(?:the )?${WHICH}[ -](?:(?:the|${WHICH}) )*(?:${STRETCH}|${SEASON}|${MONTH}|20\\d\\d|q[1-4])|(?:the )?${ORDINAL} week(?:end)? (?:of|in) ${MONTH}`]:
+    unread,
+  [`(?:the |a few |${COUNT})${STRETCH}s? (?:after|before|ago)|in (?:a few|several) ${STRETCH}s`]: unread,
+  [String.raw`(?:mo|tu|we(?!ekday)|th|fr|sa|su)[a-z]{1,6}day|(?<=day |row )(?:week|fortnight)|(?<=\bon )(?:the )?[1-3]?\d`]:
+    unread,
+});
+
+/** Whether the words say when, as opposed to naming the task's topic or describing the next word. */
+export function saysWhen(text: string, mention: Mention, all: Group): boolean {
+  const next = all.find(({ start }) => start === mention.end + 1);
+  const { previous, endsPhrase } = surroundingsOf(next ? cover(text, next, READ) : text, mention);
+  if (previous === 'of' && all.some((one) => namesDay(one) && one.end === mention.start - ' of '.length))
+    return endsPhrase;
+  const isTopic = mention.tie
+    ? mention.tie === 'loose'
+    : isWeak(mention) || DETERMINERS.has(previous) || (TOPIC_WORDS.has(previous) && previous !== 'after');
+  return endsPhrase && !isTopic;
+}
