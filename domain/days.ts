@@ -84,3 +84,7 @@ export function clockTimeAt(minutes: number): ClockTime {
 }
 
 export const clockTimeOf = (instant: number | Date) => clockTimeAt(minuteOfDay(instant));
+
+/** Today, or tomorrow once the time has passed. */
+export const nextDayWith = (time: ClockTime, now: number) =>
+  shiftDay(dayOf(now), instantAt(dayOf(now), minutesOf(time)) > now ? 0 : 1);

@@ -2,7 +2,7 @@ import { createAlertScheduler } from './alerts/scheduler';
 import { now, uptime } from './clock';
 import { haptics } from './haptics';
 import { newId } from './ids';
-import { onForeground } from './lifecycle';
+import { onBackground, onForeground } from './lifecycle';
 import { format, timeZone } from './locale';
 import { openScreens } from './openScreens';
 import { stash } from './stash';
@@ -23,4 +23,5 @@ export const deviceServices = (): Services => ({
   stash,
   openScreens,
   onForeground,
+  onBackground,
 });

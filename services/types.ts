@@ -23,8 +23,9 @@ export interface Services {
   restartApp(): void;
   stash: Stash;
   openScreens(): OpenScreens;
-  /** Returns the way to stop listening. */
+  /** Each returns the way to stop listening. */
   onForeground(listener: () => void): () => void;
+  onBackground(listener: () => void): () => void;
 }
 
 export interface PickedFile {

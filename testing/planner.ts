@@ -14,7 +14,7 @@ export async function startPlanner({
   alerts = memoryScheduler(),
 } = {}) {
   if (data) await createDisk(storage).write(dataWith(data));
-  let foreground;
+  let foreground, background;
   let stashed = null;
   const services = {
     ...{ storage, alerts, format, newId, now: () => Date.now(), uptime: () => performance.now() },
@@ -27,6 +27,10 @@ export async function startPlanner({
       erase: jest.fn(async () => void (stashed = null)),
     },
     openScreens: jest.fn(() => NO_SCREENS),
+    onBackground(listener) {
+      background = listener;
+      return () => undefined;
+    },
     onForeground(listener) {
       foreground = listener;
       return () => undefined;
@@ -51,6 +55,10 @@ export async function startPlanner({
     async awayUntil(local) {
       jest.setSystemTime(new Date(local));
       foreground();
+      await pass();
+    },
+    async leave() {
+      background();
       await pass();
     },
     kill: () => planner.store.stop(),

@@ -40,7 +40,9 @@ export function useResume() {
   useEffect(() => {
     if (carriedOver.length === 0) return;
     for (const { key, form } of carriedOver) if (form) openForms.set(key, form);
-    const routes = carriedOver.map(({ key, name, params }) => ({ key, name, params }));
+    // A notification may have opened a screen already.
+    const opened = navigation.getRootState()?.routes.slice(1) ?? [];
+    const routes = [...carriedOver, ...opened].map(({ key, name, params }) => ({ key, name, params }));
     navigation.dispatch(CommonActions.reset({ index: routes.length - 1, routes }));
     dispatch(screensReopened());
   }, [carriedOver, dispatch, navigation]);

@@ -6,8 +6,8 @@ const COMPOSITION_KEY_CODE = 229;
 /** react-native-web submits a multiline field only by blurring it. */
 export const submitOnEnter = (onSubmit: () => void): TextInputProps => ({
   onKeyPress(event) {
-    const { key, isComposing, keyCode } = event.nativeEvent as KeyboardEvent & { key: string };
-    if (key !== 'Enter' || isComposing || keyCode === COMPOSITION_KEY_CODE) return;
+    const { key, shiftKey, isComposing, keyCode } = event.nativeEvent as KeyboardEvent & { key: string };
+    if (key !== 'Enter' || shiftKey || isComposing || keyCode === COMPOSITION_KEY_CODE) return;
     event.preventDefault();
     onSubmit();
   },

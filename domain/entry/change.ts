@@ -1,3 +1,4 @@
+import { foldLine, occurrences } from '../capture/text/foldLine';
 import { overlap } from '../capture/text/spans';
 import { isSameValue } from '../records/changes';
 import { isSameName } from '../records/labels';
@@ -53,14 +54,17 @@ function holding(
   }, after);
 }
 
+/** The words are dismissed wherever they stand now, but not where they are typed later. */
+const placesLeft = ({ text, literal }: CaptureEntry, words: string) =>
+  occurrences(foldLine(text), words).slice(literal.filter((one) => one === words).length);
+
 /** Gives the field's own words back to the title. Null if it has none. */
 function withWordsBack(given: CaptureEntry, context: EntryContext, field: EntryField): CaptureEntry | null {
   const { entry, capture } = chipsOf(given, context);
   const owned = OWNERS.slice(0, Math.max(0, OWNERS.indexOf(field))).flatMap((one) => partsFor(capture, one));
   const words = partsFor(capture, field)
     .filter((part) => !owned.some((other) => overlap(part, other)))
-    .map(({ text }) => text)
-    .filter((text) => !entry.literal.includes(text));
+    .flatMap(({ text }) => placesLeft(entry, text).map(() => text));
   if (words.length === 0) return null;
   const { [field]: _choice, ...chosen } = entry.chosen;
   return { ...entry, literal: [...entry.literal, ...words], chosen };

@@ -1,9 +1,9 @@
-import { findCategories, findTags } from '../capture/marks/labels';
+import { findNamed, findTags } from '../capture/marks/labels';
 import { readPaste } from '../capture/pastedLines';
 import { foldLine, typedSpan } from '../capture/text/foldLine';
 import { hideVerbatim } from '../capture/text/verbatim';
 import { type LabelKind, isSameName } from '../records/labels';
-import { isTypableTag, withoutWords } from './suggestions';
+import { withoutWords } from './suggestions';
 import type { CaptureEntry, Taps } from './types';
 
 export interface LabelChange {
@@ -18,7 +18,8 @@ function typedSpans({ text, isOneTask, literal }: CaptureEntry, { kind, from }: 
   const spans = readPaste(text, isOneTask).flatMap((line) => {
     const folded = foldLine(line.text);
     const open = hideVerbatim(folded.text);
-    const found = kind === 'tags' ? findTags(open, folded.cased) : findCategories(open, folded.cased, [from]);
+    const found =
+      kind === 'tags' ? findTags(open, folded.cased, [from]) : findNamed(open, folded.cased, /@/g, [from]);
     return found
       .filter(({ name }) => isSameName(name, from))
       .map((label) => typedSpan(folded, label))
@@ -44,20 +45,16 @@ function followInTaps<T extends Taps>(taps: T, { kind, from, to }: LabelChange):
 
 /** A draft names its labels, so it would make a renamed or deleted one again. */
 export function followLabel(entry: CaptureEntry, change: LabelChange): CaptureEntry {
-  const { kind, to } = change;
+  const { to } = change;
   const spans = typedSpans(entry, change);
-  const isTypable = to !== null && (kind === 'categories' || isTypableTag(to));
   const text = spans.reduce(
     (rest, span) =>
-      isTypable ? rest.slice(0, span.start + 1) + to + rest.slice(span.end) : withoutWords(rest, span),
+      to !== null ? rest.slice(0, span.start + 1) + to + rest.slice(span.end) : withoutWords(rest, span),
     entry.text,
   );
-  const next = {
+  return {
     ...followInTaps(entry, change),
     text,
     ...(entry.ownTaps && { ownTaps: entry.ownTaps.map((taps) => followInTaps(taps, change)) }),
   };
-  if (to === null || isTypable || spans.length === 0) return next;
-  const tags = { value: [...(next.chosen.tags?.value ?? []), to], over: '' };
-  return { ...next, chosen: { ...next.chosen, tags } };
 }

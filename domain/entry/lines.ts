@@ -1,4 +1,5 @@
 import { readPaste } from '../capture/pastedLines';
+import { type Day, dayOf, daysBetween, weekdayFrom, weekdayOf } from '../days';
 import type { CaptureEntry, EntryContext, Taps } from './types';
 import { type EntryLine, readHeading } from './words';
 
@@ -6,16 +7,29 @@ const NO_LINE: EntryLine = { text: '', start: 0, isDone: false, steps: [] };
 /** A line that says only a day is no longer than this, which spares the others a second reading. */
 const LONGEST_DAY = 32;
 
+/** From Friday to Monday. */
+const LONGEST_GAP_DAYS = 3;
+
+/** A weekday as a heading follows on from the one above it, and may be today. */
+function inTurn(named: Day, previous: Day | undefined, today: Day): Day {
+  const following = weekdayFrom(previous ?? today, weekdayOf(named));
+  return daysBetween(previous ?? following, following) <= LONGEST_GAP_DAYS ? following : named;
+}
+
 /** The entry's tasks, each with the day of the nearest heading above it that has one. */
 export function linesOf(entry: CaptureEntry, context: EntryContext): EntryLine[] {
   const { text, isOneTask, hasNoHeadings, literal } = entry;
   const isDay = (words: string) =>
     words.length <= LONGEST_DAY && readHeading({ text: words, start: 0 }, [], context)?.isOnlyDay === true;
+  let previous: Day | undefined;
   const days = new Map<number, EntryLine['heading']>();
   return readPaste(text, isOneTask, hasNoHeadings ? undefined : isDay).map((task) => {
     const above = (task.headings ?? []).map((heading) => {
-      if (!days.has(heading.start))
-        days.set(heading.start, readHeading(heading, literal, context) ?? undefined);
+      if (!days.has(heading.start)) {
+        const read = readHeading(heading, literal, context);
+        if (read) previous = read.isWeekday ? inTurn(read.date, previous, dayOf(context.now)) : read.date;
+        days.set(heading.start, read && previous ? { ...read, date: previous } : undefined);
+      }
       return days.get(heading.start);
     });
     return { ...task, heading: above.filter(Boolean).at(-1) };

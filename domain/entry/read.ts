@@ -21,6 +21,8 @@ export interface EntryReading {
   headings: string[];
 }
 
+const PARAGRAPH_LENGTH = 300;
+
 function problemOf(draft: TaskDraft): Problem {
   const tooMany = stepCountProblem(draft.steps.length);
   return tooMany
@@ -35,12 +37,24 @@ export function readEntry(entry: CaptureEntry, context: EntryContext): EntryRead
   const lines = linesOf(entry, context);
   const read = (line: EntryLine) => readLine(line, tapsFor(entry, lines, line), context);
   const chips = read(chipLineOf(lines));
+  const refuse = (problem: string) => ({
+    drafts: [],
+    shared: chips.draft,
+    unkeptRepeat: null,
+    parts: [],
+    headings: [],
+    problem,
+  });
   if (lines.length > MAX_PASTED_LINES) {
     const what = lines.some(({ steps }) => steps.length > 0) ? 'tasks' : 'lines';
-    const problem = `Paste up to ${MAX_PASTED_LINES} ${what} at a time; this has ${withCommas(lines.length)}`;
-    return { drafts: [], shared: chips.draft, unkeptRepeat: null, parts: [], headings: [], problem };
+    return refuse(`Paste up to ${MAX_PASTED_LINES} ${what} at a time; this has ${withCommas(lines.length)}`);
   }
   const isList = lines.length > 1;
+  // A page of prose is refused at its first paragraph, without reading the others.
+  for (const [index, line] of lines.entries()) {
+    const problem = isList && line.text.length > PARAGRAPH_LENGTH && problemOf(read(line).draft);
+    if (problem) return refuse(`Task ${index + 1}: ${problem}`);
+  }
   const readings = isList ? lines.map(read) : [chips];
   const ruled = !isList && entry.ruledDay && { ruledDay: entry.ruledDay };
   const drafts = readings.map(({ draft }) => ({ ...draft, ...ruled }));

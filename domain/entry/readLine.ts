@@ -1,7 +1,8 @@
 import { nextRoundTime } from '../alerts/remedies';
 import { nextRing, taskRings } from '../alerts/rings';
+import { withoutMarks } from '../capture/pastedLines';
 import type { Capture } from '../capture/types';
-import { type Day, clockTimeOf, dayOf, instantAt, minutesOf, shiftDay } from '../days';
+import { type Day, clockTimeOf, dayOf, nextDayWith } from '../days';
 import { withoutDuplicates } from '../records/labels';
 import { BLANK_TASK, type TaskDraft, plannedOnOf, timingOf } from '../tasks/draft';
 import { withPattern } from '../tasks/repeatChoice';
@@ -53,19 +54,17 @@ export function readLine(line: EntryLine, taps: Taps, context: EntryContext): Li
     partsFor(capture, 'day').length > 0 ||
     (time !== null && time === capture.time) ||
     (repeat !== null && repeat === capture.repeat);
-  const nextDayWith = (clock: string) =>
-    shiftDay(dayOf(now), instantAt(dayOf(now), minutesOf(clock)) > now ? 0 : 1);
-  const typedDay = isDayTyped && !yieldsTo(base.day, capture, now) ? (capture.date as Day | null) : null;
-  const day = resolve('day', typedDay) ?? (time === null ? null : nextDayWith(time));
+  const typedDay = isDayTyped && !yieldsTo(base.day, capture, now) ? capture.date : null;
+  const day = resolve('day', typedDay) ?? (time === null ? null : nextDayWith(time, now));
   const isDayTapped = Boolean(standingChoice('day')?.value);
   const draft: TaskDraft = {
     ...base,
-    title: capture.title,
+    title: withoutMarks(capture.title),
     time,
     ...(repeat && !isDayTapped ? withPattern({ day, time }, repeat, now) : { repeat, day }),
     ...(capture.instant && { instant: capture.instant }),
     isDeadline: resolve('isDeadline', capture.isDeadline || null),
-    plannedOn: resolve('plannedOn', capture.plannedOn as Day | null),
+    plannedOn: resolve('plannedOn', capture.plannedOn),
     steps: line.steps,
     ...(line.isDone && { isDone: true }),
     priority: resolve('priority', capture.priority || null),
@@ -75,10 +74,9 @@ export function readLine(line: EntryLine, taps: Taps, context: EntryContext): Li
     estimateMin: resolve('estimateMin', capture.estimateMin),
     reminderOffsetMin: resolve('reminderOffsetMin', capture.reminderOffsetMin),
   };
-  // Once taps have left a typed day to work on it without a later deadline, its words are the title's again.
+  // Once taps have left a typed day to work on it without its deadline, its words are the title's again.
   const plannedWords = wordsFor(capture, 'plannedOn');
-  const isPlanVoid =
-    plannedWords !== '' && draft.plannedOn !== null && [null, draft.day].includes(plannedOnOf(draft));
+  const isPlanVoid = plannedWords !== '' && draft.plannedOn !== null && plannedOnOf(draft) === null;
   if (isPlanVoid && !taps.literal.includes(plannedWords))
     return readLine(line, { ...taps, literal: [...taps.literal, plannedWords] }, context);
   const keepsItsTime = line.isDone || standingChoice('time')?.value === null;

@@ -29,9 +29,6 @@ export function suggestLabels(
     .map((name) => ({ sign, name, stem: text.slice(0, -word.length) }));
 }
 
-/** A tag that the editor made may have a name that cannot be typed as one #word. */
-export const isTypableTag = (name: string) => /^\p{L}[\p{L}\p{N}-]*$/u.test(name);
-
 /** Takes one of the spaces around the words along. */
 export function withoutWords(text: string, { start, end }: Span): string {
   const before = text.slice(0, start);

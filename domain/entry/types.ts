@@ -1,4 +1,5 @@
 import type { CaptureContext, PartKind } from '../capture/types';
+import type { Day } from '../days';
 import type { TaskDraft } from '../tasks/draft';
 
 export const PART_KINDS = {
@@ -39,6 +40,8 @@ export interface CaptureEntry extends Taps {
   isOneTask?: boolean;
   /** Lines that look like headings are tasks too. */
   hasNoHeadings?: boolean;
+  /** The calendar's day on which it was begun. */
+  begunOn?: Day;
   ruledDay?: TaskDraft['ruledDay'];
   /** For each task of a list that was joined from separate entries, the taps that are its alone. */
   ownTaps?: (Taps & { text: string })[];

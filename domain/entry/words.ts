@@ -1,8 +1,10 @@
-import { parseRemembered } from '../capture/parseRemembered';
 import type { PastedHeading, PastedTask } from '../capture/pastedLines';
+import { foldLine } from '../capture/text/foldLine';
+import { WEEKDAY } from '../capture/text/vocabulary';
 import { titleWithout } from '../capture/title';
 import type { Capture, CapturePart } from '../capture/types';
 import { isSameName } from '../records/labels';
+import { parseRemembered } from './parseRemembered';
 import { type ChoiceField, type EntryContext, type EntryField, PART_KINDS } from './types';
 
 export const partsFor = ({ parts }: Capture, field: EntryField) =>
@@ -44,6 +46,7 @@ const shifted = (parts: CapturePart[], by: number) =>
 
 /** Words alone are never read as a part, so a heading is read as if it followed a title. */
 const ANY_TITLE = 'Do ';
+const ONLY_WEEKDAY = new RegExp(`^${WEEKDAY}$`);
 
 /** The day that a heading names, and whether it says nothing else. */
 export function readHeading(
@@ -55,7 +58,8 @@ export function readHeading(
   const parts = shifted(partsFor(capture, 'day'), start - ANY_TITLE.length);
   if (capture.date === null || parts.length === 0) return null;
   const isOnlyDay = capture.title === ANY_TITLE.trim() && capture.parts.length === parts.length;
-  return { date: capture.date, isDeadline: capture.isDeadline, parts, isOnlyDay };
+  const isWeekday = parts.every((part) => ONLY_WEEKDAY.test(foldLine(part.text).text));
+  return { date: capture.date, isDeadline: capture.isDeadline, parts, isOnlyDay, isWeekday };
 }
 
 export interface EntryLine extends PastedTask {

@@ -54,3 +54,10 @@ export function labelResolver(data: Pick<Data, LabelKind>, newId: () => string) 
     changes: (): Changes => ({ categories: { put: categories }, tags: { put: tags } }),
   };
 }
+
+/** "a, b" and "#a #b" are two tags. */
+export const tagNamesIn = (text: string) =>
+  text
+    .split(/[,，]|\s(?=#)/)
+    .map(tidyLabelName)
+    .filter(Boolean);

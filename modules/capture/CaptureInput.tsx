@@ -2,6 +2,7 @@ import { BottomSheetTextInput } from '@gorhom/bottom-sheet';
 import { useLayoutEffect, useRef, useState } from 'react';
 import type { TextInput } from 'react-native-gesture-handler';
 import { useInputStyles } from '@/components/form/Input';
+import { submitOnEnter } from '@/components/form/submitOnEnter';
 import { useDefaultText } from '@/hooks/useDefaultText';
 import { useColours } from '@/hooks/useTheme';
 import { CAPTURE_FIELD, CAPTURE_LABEL, type CaptureInputProps } from './captureField';
@@ -28,14 +29,13 @@ export function CaptureInput({ text, rewrites, placeholder, onChangeText, onSubm
       aria-label={CAPTURE_LABEL}
       autoFocus
       multiline
-      submitBehavior="submit"
       returnKeyType="done"
       defaultValue={defaultValue}
       placeholder={placeholder}
       placeholderTextColor={muted}
       cursorColor={accent}
       onChangeText={onChangeText}
-      onSubmitEditing={onSubmit}
+      {...submitOnEnter(onSubmit)}
       style={[styles.input, CAPTURE_FIELD]}
     />
   );

@@ -1,12 +1,11 @@
 import { useEffectEvent, useLayoutEffect, useRef } from 'react';
-import { StyleSheet, TextInput, type TextInputKeyPressEvent, View } from 'react-native';
+import { StyleSheet, TextInput, View } from 'react-native';
 import { useInputStyles } from '@/components/form/Input';
+import { submitOnEnter } from '@/components/form/submitOnEnter';
+import { useFitHeight } from '@/hooks/useFitHeight';
 import { useColours } from '@/hooks/useTheme';
 import { CAPTURE_FIELD, CAPTURE_LABEL, type CaptureInputProps } from './captureField';
 import { FieldMarks } from './FieldMarks.web';
-
-/** Safari reports the Enter that ends a composition with this code, and not as composing. */
-const COMPOSITION_KEY_CODE = 229;
 
 export function CaptureInput({
   text,
@@ -27,12 +26,7 @@ export function CaptureInput({
   });
   useLayoutEffect(() => rewrite(), [rewrites]);
 
-  function submitOnEnter(event: TextInputKeyPressEvent) {
-    const { key, shiftKey, isComposing, keyCode } = event.nativeEvent as KeyboardEvent & { key: string };
-    if (key !== 'Enter' || shiftKey || isComposing || keyCode === COMPOSITION_KEY_CODE) return;
-    event.preventDefault();
-    onSubmit();
-  }
+  useFitHeight(input, true, text);
 
   return (
     <View>
@@ -44,7 +38,7 @@ export function CaptureInput({
         placeholder={placeholder}
         placeholderTextColor={muted}
         onChangeText={onChangeText}
-        onKeyPress={submitOnEnter}
+        {...submitOnEnter(onSubmit)}
         style={[styles.input, styles.multiline, CAPTURE_FIELD, overMarks.field]}
       />
       <FieldMarks field={input} text={text} parts={parts} />

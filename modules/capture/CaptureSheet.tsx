@@ -11,6 +11,7 @@ import { layout } from '@/components/page/layout';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import type { StackRoutes } from '@/constants/routes';
 import type { EntryField } from '@/domain/entry';
+import { keptAsOne } from '@/domain/entry/reshape';
 import { InlineNotice } from '@/modules/notices/InlineNotice';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { captureHandedOver, captureTyped } from '@/store/slices/capture';
@@ -80,7 +81,7 @@ export function CaptureSheet({ origin }: { origin: StackRoutes['Capture'] }) {
   const actions = (
     <View style={layout.row}>
       {isList ? (
-        <Button label="Keep as one" onPress={() => capture.setEntry({ ...entry, isOneTask: true })} />
+        <Button label="Keep as one" onPress={() => capture.setEntry(keptAsOne(entry))} />
       ) : (
         <Button icon="maximize-2" label="More" onPress={openEditor} />
       )}

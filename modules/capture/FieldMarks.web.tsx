@@ -1,5 +1,5 @@
 import { type RefObject, useLayoutEffect, useRef } from 'react';
-import { type Range, runsOf } from '@/domain/capture/text/runs';
+import { type Range, runsOf } from '@/domain/entry/runs';
 import { useColours } from '@/hooks/useTheme';
 
 interface Props {

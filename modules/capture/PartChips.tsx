@@ -5,18 +5,19 @@ import { Chip } from '@/components/controls/Chip';
 import { ChipStrip } from '@/components/controls/ChipStrip';
 import { layout } from '@/components/page/layout';
 import { GUTTER } from '@/constants/layout';
-import { type Day, minutesOf } from '@/domain/days';
+import { type Day, minutesOf, weekdayOf } from '@/domain/days';
 import { ENTRY_FIELDS, type EntryField, choose, chooseTags, dismiss } from '@/domain/entry';
+import { otherTomorrow } from '@/domain/entry/smallHours';
 import { formatDuration } from '@/domain/format';
 import { findById } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
-import { describeStart, describeSchedule } from '@/domain/schedule/wording';
+import { describeSchedule, describeStart } from '@/domain/schedule/wording';
 import {
   PRIORITY_NAMES,
   type TaskDraft,
   canBePlanned,
-  plannedOnOf,
   describeReminder,
+  plannedOnOf,
   scheduleOfDraft,
   taskProblems,
   timingOf,
@@ -64,9 +65,18 @@ interface Props {
   onOpen(field: EntryField | null): void;
 }
 
-export function PartChips({ capture: { entry, context, shared, setEntry }, openField, onOpen }: Props) {
+export function PartChips({
+  capture: { entry, context, shared, parts, setEntry },
+  openField,
+  onOpen,
+}: Props) {
   const today = useAppSelector(selectToday);
-  const words = chipWords(shared, today);
+  const otherDay = otherTomorrow({ parts, shared }, context.now);
+  const nameOf = (day: Day) => format.weekday.long(weekdayOf(day));
+  const words = {
+    ...chipWords(shared, today),
+    ...(otherDay && shared.day && { day: [`${shared.isDeadline ? 'Due ' : ''}${nameOf(shared.day)}`] }),
+  };
   const willRing = useAppSelector((state) => selectWillRing(state, timingOf(shared)));
   const goal = useAppSelector(({ data }) => findById(data.goals, shared.goalId));
   const [isChoosingGoal, setIsChoosingGoal] = useState(false);
@@ -107,6 +117,12 @@ export function PartChips({ capture: { entry, context, shared, setEntry }, openF
               }}
             />
           )),
+        )}
+        {otherDay && (
+          <Chip
+            label={`${nameOf(otherDay)} instead`}
+            onPress={() => setEntry(choose(entry, context, 'day', otherDay))}
+          />
         )}
         {goal && (
           <Chip

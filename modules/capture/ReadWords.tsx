@@ -1,5 +1,5 @@
 import { Text } from '@/components/content/Text';
-import { type Range, runsOf } from '@/domain/capture/text/runs';
+import { type Range, runsOf } from '@/domain/entry/runs';
 import { themedStyles } from '@/hooks/useTheme';
 
 /**

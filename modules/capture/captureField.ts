@@ -1,5 +1,5 @@
 import { SPACE } from '@/constants/layout';
-import type { Range } from '@/domain/capture/text/runs';
+import type { Range } from '@/domain/entry/runs';
 
 export interface CaptureInputProps {
   text: string;
@@ -15,7 +15,8 @@ export interface CaptureInputProps {
 export const CAPTURE_LABEL = 'New task';
 export const CAPTURE_FIELD = {
   minHeight: 68,
-  maxHeight: 120,
+  // The longest title fits.
+  maxHeight: 176,
   paddingTop: SPACE.md,
   fontSize: 17,
   textAlignVertical: 'top',

@@ -18,15 +18,15 @@ const DOUBLE_ENTER_MS = 1000;
 type Origin = StackRoutes['Capture'];
 
 /** A new task should show where it was added: on Today, on the calendar's day, under the list's filters, or in its goal. */
-function useDefaults({ from, goalId, day }: Origin): Partial<TaskDraft> {
+function useDefaults({ from, goalId, day: shown }: Origin, { begunOn }: CaptureEntry): Partial<TaskDraft> {
   const today = useAppSelector(selectToday);
   const filters = useAppSelector(selectTaskFilters);
   const categories = useAppSelector(selectCategories);
   const tags = useAppSelector(selectTags);
-  if (day) return { day };
-  if (from === 'Today') return { day: today };
-  if (from !== 'Tasks') return { goalId: goalId ?? null };
+  const day = (begunOn && begunOn >= today ? begunOn : shown) ?? (from === 'Today' ? today : null);
+  if (from !== 'Tasks') return { day, goalId: goalId ?? null };
   return {
+    day,
     priority: filters.priorities[0] ?? 0,
     category: findById(categories, filters.categoryIds[0])?.name ?? null,
     tags: filters.tagIds.flatMap((id) => findById(tags, id)?.name ?? []),
@@ -42,7 +42,8 @@ export function useCapture(origin: Origin) {
     now: new Date(useAppSelector(selectNow)),
     locale: format.locale,
     categories: useAppSelector(selectCategories).map(({ name }) => name),
-    defaults: useDefaults(origin),
+    tags: useAppSelector(selectTags).map(({ name }) => name),
+    defaults: useDefaults(origin, entry),
   };
   const reading = readEntry(entry, context);
   const [refused, setRefused] = useState<CaptureEntry | null>(null);
@@ -51,8 +52,8 @@ export function useCapture(origin: Origin) {
 
   useEffect(() => {
     dispatch(captureOpened(origin.goalId ?? null));
-    return () => void dispatch(captureClosed());
-  }, [dispatch, origin.goalId]);
+    return () => void dispatch(captureClosed(origin.day));
+  }, [dispatch, origin.goalId, origin.day]);
 
   async function submit() {
     // From the store, since a second Enter can come before the next render.

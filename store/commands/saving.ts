@@ -9,6 +9,7 @@ import {
   noticeClosed,
   noticesCleared,
   saveFailed,
+  saveWorked,
   undoOffered,
   undoWithdrawn,
 } from '../slices/notices';
@@ -59,7 +60,7 @@ export const saveTap =
   (name: EventName, edit: Edit): Saving =>
   async (dispatch) => {
     const problem = await dispatch(saveQuietly(name, edit));
-    if (problem) dispatch(saveFailed(problem));
+    dispatch(problem ? saveFailed(problem) : saveWorked());
     return problem;
   };
 

@@ -1,5 +1,5 @@
 import type { SagaIterator } from 'redux-saga';
-import { call, delay, put, select, take } from 'redux-saga/effects';
+import { call, delay, fork, put, race, select, take } from 'redux-saga/effects';
 import type { OpenScreen } from '@/services/openScreens';
 import { captureCarriedOver } from '../slices/capture';
 import { appForegrounded } from '../slices/clock';
@@ -7,6 +7,7 @@ import { dataSettled } from '../slices/data';
 import { screensCarriedOver } from '../slices/resume';
 import { taskFiltersSet } from '../slices/taskFilters';
 import type { Context, RootState } from '../state';
+import { forEachEvent } from './effects';
 
 /** Time for a form whose write has landed to close, or it would reopen and be saved twice. */
 const SETTLE_MS = 100;
@@ -59,6 +60,27 @@ export function* watchZone(context: Context): SagaIterator {
       yield take(appForegrounded);
     } else yield delay(RETRY_MS);
   }
+}
+
+/** The system may close the app while it is away. What is typed is put by at once, since timers may not run there. */
+export function* watchLeaving(context: Context): SagaIterator {
+  const { onBackground, stash } = context;
+  function* keepCurrent(): SagaIterator {
+    while (true) {
+      const { isTyped, text }: OpenWork = yield select(openWork, context);
+      yield fork(succeeds, isTyped ? () => stash.write(text) : stash.erase);
+      // A form whose save lands meanwhile must not come back.
+      yield take(dataSettled);
+      yield delay(SETTLE_MS);
+    }
+  }
+  function* putBy(): SagaIterator {
+    const { isTyped }: OpenWork = yield select(openWork, context);
+    if (!isTyped) return;
+    yield race([call(keepCurrent), take(appForegrounded)]);
+    yield call(succeeds, stash.erase);
+  }
+  yield call(forEachEvent, (listener: (event: object) => void) => onBackground(() => listener({})), putBy);
 }
 
 function readStashed(text: string): Stashed | null {

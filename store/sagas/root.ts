@@ -8,7 +8,7 @@ import { watchBin } from './bin';
 import { watchClock, watchForeground } from './clock';
 import { watchPermissionRequests } from './permission';
 import { watchResponses } from './responses';
-import { resumeWork, watchZone } from './restart';
+import { resumeWork, watchLeaving, watchZone } from './restart';
 import { watchTimer } from './timer';
 
 const FIRST_PAUSE_MS = 1000;
@@ -37,6 +37,7 @@ export function* rootSaga(context: Context): SagaIterator {
     watchForeground,
     watchZone,
     resumeWork,
+    watchLeaving,
     watchTimer,
     watchPermissionRequests,
     watchBin,

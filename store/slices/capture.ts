@@ -1,4 +1,5 @@
 import { type PayloadAction, type UnknownAction, createSlice, current } from '@reduxjs/toolkit';
+import type { Day } from '@/domain/days';
 import type { CaptureEntry } from '@/domain/entry';
 import { followLabel } from '@/domain/entry/followLabels';
 import { type Data, findById } from '@/domain/records';
@@ -67,9 +68,10 @@ export const captureSlice = createSlice({
       if (payload !== null) delete state.entry.chosen.goalId;
       keepGoal(state);
     },
-    captureClosed(state) {
+    captureClosed(state, { payload }: PayloadAction<Day | undefined>) {
       state.goalId = null;
       if (state.entry.text.trim() === '') state.entry = { ...BLANK_ENTRY, text: state.entry.text };
+      else if (payload) state.entry.begunOn ??= payload;
     },
     captureTyped(state, { payload }: PayloadAction<string>) {
       // Taps belong to the words that were there.
@@ -84,9 +86,7 @@ export const captureSlice = createSlice({
       state.rewrites += 1;
     },
     captureHandedOver(state, { payload }: PayloadAction<TaskDraft>) {
-      state.entry = BLANK_ENTRY;
       state.handedOver = payload;
-      state.rewrites += 1;
     },
   },
   extraReducers: (builder) =>

@@ -42,9 +42,11 @@ export const noticesSlice = createSlice({
       failure: null,
     }),
     saveFailed: (notices, { payload }: PayloadAction<string>) => ({ ...notices, failure: payload }),
+    saveWorked: (notices) => (notices.failure ? { ...notices, failure: null } : notices),
     noticeClosed: (notices) => (notices.failure ? { ...notices, failure: null } : NO_NOTICES),
     noticesCleared: () => NO_NOTICES,
   },
 });
 
-export const { undoOffered, undoWithdrawn, saveFailed, noticeClosed, noticesCleared } = noticesSlice.actions;
+export const { undoOffered, undoWithdrawn, saveFailed, saveWorked, noticeClosed, noticesCleared } =
+  noticesSlice.actions;

@@ -1,4 +1,5 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
+import Animated, { useAnimatedRef } from 'react-native-reanimated';
 import { useEditorHost } from '@/components/form/EditorContext';
 import { EditorFrame } from '@/components/form/EditorFrame';
 import type { StackRoutes } from '@/constants/routes';
@@ -9,6 +10,7 @@ import { useSubmit } from '@/hooks/useSubmit';
 import type { Saving } from '@/store/commands/saving';
 import { addTasks, duplicateTask, markTask, saveTask } from '@/store/commands/tasks';
 import { useAppDispatch, useAppStore } from '@/store/hooks';
+import { BLANK_ENTRY, captureSet } from '@/store/slices/capture';
 import { useStartFocus } from '../useStartFocus';
 import { StepList } from './steps/StepList';
 import { TaskActions } from './TaskActions';
@@ -24,6 +26,7 @@ export function TaskEditor(params: StackRoutes['TaskEditor']) {
   const startFocus = useStartFocus();
   const { finish } = useEditorHost();
   const { submit, failure } = useSubmit();
+  const scrollRef = useAnimatedRef<Animated.ScrollView>();
   const form = useTaskForm(params);
   const { id, task, stored, opened, draft, isEdited, problems } = form;
   const problem = firstProblem({
@@ -33,8 +36,11 @@ export function TaskEditor(params: StackRoutes['TaskEditor']) {
   const canSave = problem === null;
 
   const write = async () => {
-    if (!task) return dispatch(addTasks([{ ...draft, id }]));
-    return isEdited ? dispatch(saveTask(id, opened, draft)) : null;
+    if (task) return isEdited ? dispatch(saveTask(id, opened, draft)) : null;
+    const failed = await dispatch(addTasks([{ ...draft, id }]));
+    // The sheet has kept its line until now.
+    if (!failed && !params.taskId) dispatch(captureSet(BLANK_ENTRY));
+    return failed;
   };
   const latest = () => findById(store.getState().data.tasks, id);
   function saveAnd(command: (saved: Task) => Saving) {
@@ -65,6 +71,7 @@ export function TaskEditor(params: StackRoutes['TaskEditor']) {
       hasUnsavedChanges={isEdited || (!task && draft.title !== '')}
       problem={problem}
       failure={failure}
+      scrollRef={scrollRef}
       onSave={() => saveAndLeave()}
       footer={
         <TaskActions
@@ -82,7 +89,7 @@ export function TaskEditor(params: StackRoutes['TaskEditor']) {
         canSave={canSave}
         onMark={(isDone) => saveAnd(() => markTask(id, isDone, draft.day ?? undefined))}
       />
-      <StepList form={form} />
+      <StepList form={form} scrollRef={scrollRef} />
       <TaskFields form={form} />
       {task && <TaskBlocks taskId={id} canOpen={canSave} onOpen={openBlock} />}
     </EditorFrame>

@@ -4,7 +4,7 @@ import { Text } from '@/components/content/Text';
 import { type Disclosure, FieldRow } from '@/components/form/FieldRow';
 import { forecastOf } from '@/domain/alerts/forecast';
 import { taskRings } from '@/domain/alerts/rings';
-import { type Day, minutesOf } from '@/domain/days';
+import { type ClockTime, type Day, minutesOf, nextDayWith } from '@/domain/days';
 import type { Task } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
 import { ALL_DAY_REMINDER_MINUTE, type TaskTiming } from '@/domain/schedule/due';
@@ -12,9 +12,9 @@ import { dayInPhrase, lostWithDate } from '@/domain/schedule/wording';
 import {
   type TaskDraft,
   canBePlanned,
+  describeReminder,
   movesOneOnly,
   plannedOnOf,
-  describeReminder,
   timingOf,
 } from '@/domain/tasks/draft';
 import { editOutcomes } from '@/domain/tasks/save';
@@ -49,10 +49,12 @@ export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Di
   const today = useAppSelector(selectToday);
   const now = useAppSelector(selectNow);
   const [lost, setLost] = useState('');
+  const [isDayImplied, setIsDayImplied] = useState(day === null);
   const timing = timingOf(draft, stored);
   const reminder = describeReminder(draft);
 
   function setDay(chosen: Day | null) {
+    setIsDayImplied(chosen === null);
     if (chosen === day) return;
     setLost(chosen === null ? lostWithDate([timing]) : '');
     update(
@@ -68,6 +70,11 @@ export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Di
         : { day: chosen },
     );
   }
+  const setTime = (chosen: ClockTime | null) =>
+    update({
+      time: chosen,
+      day: chosen !== null && (day === null || (isDayImplied && !repeat)) ? nextDayWith(chosen, now) : day,
+    });
   const repeatRow = row('Repeat');
   const rule =
     day && repeat && (problems.repeat ? 'Incomplete' : describeRepeat(repeat, repeat.start ?? day, format));
@@ -115,10 +122,7 @@ export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Di
         value={time && format.time(minutesOf(time))}
         emptyValue={day === null ? 'None' : 'All day'}
       >
-        <TimeChoices
-          value={time}
-          onChange={(chosen) => update({ time: chosen, day: chosen === null ? day : (day ?? today) })}
-        />
+        <TimeChoices value={time} onChange={setTime} />
       </FieldRow>
       {timing.status === 'open' && (
         <FieldRow

@@ -8,6 +8,7 @@ import {
   type LabelKind,
   findLabel,
   isSameName,
+  tagNamesIn,
   withoutDuplicates,
 } from '@/domain/records/labels';
 import { useAppSelector } from '@/store/hooks';
@@ -83,7 +84,18 @@ export function TagChoices({ value, onChange }: ValueProps<string[]>) {
           <Chip key={name} role="checkbox" label={`#${name}`} isSelected={isSelected} onPress={toggle} />
         );
       })}
-      <NewLabelChip kind="tags" takenNames={names} onAdd={(name) => onChange([...value, name])} />
+      <NewLabelChip
+        kind="tags"
+        takenNames={names}
+        onAdd={(name) =>
+          onChange(
+            withoutDuplicates([
+              ...value,
+              ...tagNamesIn(name).map((one) => findLabel(tags, one)?.name ?? one),
+            ]),
+          )
+        }
+      />
     </View>
   );
 }

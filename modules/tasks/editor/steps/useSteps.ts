@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { readPaste } from '@/domain/capture/pastedLines';
+import { readPaste, withoutMarks } from '@/domain/capture/pastedLines';
 import { countOf } from '@/domain/format';
 import { type Step, findById } from '@/domain/records';
 import { moved } from '@/domain/reorder';
@@ -17,6 +17,7 @@ export function useSteps({ stored, opened, draft, update, setOpened }: TaskForm)
   const dispatch = useAppDispatch();
   const [focusedId, setFocusedId] = useState<string | null>(null);
   const [refusal, setRefusal] = useState<Problem>(null);
+  const [failedTick, setFailedTick] = useState<{ id: string; problem: Problem }>();
   /** How often each step's text was rewritten by a paste. Its field is uncontrolled, and is then made anew. */
   const [rewrites, setRewrites] = useState<Record<string, number>>({});
   // The form gives every step an id.
@@ -45,7 +46,10 @@ export function useSteps({ stored, opened, draft, update, setOpened }: TaskForm)
   function paste(id: string, text: string) {
     const kept = drafted.filter((step) => step.id === id || !isBlank(step));
     const room = LIMITS.stepsPerTask - (kept.length - 1);
-    const lines = readPaste(text).flatMap(({ steps, ...line }) => [line, ...steps]);
+    const lines = readPaste(text).flatMap(({ text, isDone, steps }) => [
+      { text: withoutMarks(text), isDone },
+      ...steps,
+    ]);
     const [first = { text: '', isDone: false }, ...rest] = lines.slice(0, room);
     const added = rest.map((line) => ({ id: newId(), ...line }));
     if (lines.length > 0 && lines.length < room) added.push(blankStep());
@@ -74,7 +78,7 @@ export function useSteps({ stored, opened, draft, update, setOpened }: TaskForm)
     if (isNew) setOpened((was) => ({ ...was, steps: [...was.steps, step] }));
     const problem = await dispatch(tickStep(stored.id, { ...step, isDone }, stored.repeat?.start));
     if (problem && isNew) setOpened((was) => ({ ...was, steps: was.steps.filter((one) => one.id !== id) }));
-    setRefusal(problem);
+    setFailedTick({ id, problem });
   }
 
   return {
@@ -85,6 +89,7 @@ export function useSteps({ stored, opened, draft, update, setOpened }: TaskForm)
     focusedId,
     rewrites,
     refusal,
+    failedTick,
     add,
     write: (id: string, text: string) =>
       /[\n\r\u2028\u2029]/.test(text) ? paste(id, text) : change(id, { text }),
