@@ -29,7 +29,7 @@ export function BlockRow({
 }: Marks & { occurrence: Occurrence }) {
   const styles = useStyles();
   const navigation = useNavigation();
-  const times = format.timeSpan(start, end);
+  const times = format.shortSpan(start, end);
   return (
     <>
       <ClashNote clash={clash} />
@@ -49,7 +49,7 @@ export function BlockRow({
             <MomentTag moment={moment} />
           </View>
           <Text variant="caption" tone="muted">
-            {format.shortSpan(start, end)}
+            {times}
           </Text>
         </View>
       </Touchable>

@@ -46,8 +46,10 @@ export function describeMove(outcomes: readonly Outcome[], place: string, now: n
   if (!only || !after) {
     const starting = outcomes.flatMap((one) => movedOf(one) ?? []).filter(startDayOf).length;
     if (starting === 0) return { label };
-    const starts = `${countOf(starting, 'deadline starts', 'deadlines start')} ${place.replace(/^To/, 'to')}`;
-    if (starting === tasks.length) return { label: starts, detail: 'Still due as before' };
+    const when = place.replace(/^To/, 'to');
+    const starts = `${countOf(starting, 'deadline starts', 'deadlines start')} ${when}`;
+    if (starting === tasks.length)
+      return { label: `Start ${when}: ${nameOf(tasks)}`, detail: 'Still due as before' };
     return {
       label: `${verb} ${place}: ${countOf(tasks.length - starting, 'task')}`,
       detail: `${starts}, still due as before`,

@@ -8,12 +8,14 @@ import { minutesOf } from '@/domain/days';
 import type { Task } from '@/domain/records';
 import { dueOf, dueTimeOf, laterToday } from '@/domain/schedule/due';
 import { hasDeadline } from '@/domain/schedule/schedule';
+import { rowKeyOf } from '@/domain/schedule/series';
 import { themedStyles } from '@/hooks/useTheme';
 import { format } from '@/services/locale';
 import { postponeTask } from '@/store/commands/moves';
 import type { Saving } from '@/store/commands/saving';
 import { completeTasks, duplicateTask, skipOccurrence } from '@/store/commands/tasks';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { tasksDeselected } from '@/store/slices/selection';
 import { useStartFocus } from '../useStartFocus';
 import { isSeries } from './DeleteQuestion';
 import { MoveChoices } from './MoveChoices';
@@ -48,7 +50,12 @@ export function TaskMenu({ task, part: { progress, partMin }, onSelect, onDelete
     onClose();
     act();
   }
-  const perform = (command: Saving) => choose(() => void dispatch(command));
+  // The task may leave the list, and must not stay selected unseen.
+  const perform = (command: Saving) =>
+    choose(() => {
+      dispatch(tasksDeselected([rowKeyOf(task)]));
+      void dispatch(command);
+    });
 
   const laterRow = later !== null && (
     <MenuRow
