@@ -1,5 +1,6 @@
+import { createAction } from '@reduxjs/toolkit';
 import type { SagaIterator } from 'redux-saga';
-import { call, delay, fork, put, race, select, take } from 'redux-saga/effects';
+import { call, delay, fork, put, race, select, take, takeLatest } from 'redux-saga/effects';
 import type { OpenScreen } from '@/services/openScreens';
 import { captureCarriedOver } from '../slices/capture';
 import { appForegrounded } from '../slices/clock';
@@ -62,6 +63,8 @@ export function* watchZone(context: Context): SagaIterator {
   }
 }
 
+const appLeft = createAction('app/left');
+
 /** The system may close the app while it is away. What is typed is put by at once, since timers may not run there. */
 export function* watchLeaving(context: Context): SagaIterator {
   const { onBackground, stash } = context;
@@ -80,7 +83,12 @@ export function* watchLeaving(context: Context): SagaIterator {
     yield race([call(keepCurrent), take(appForegrounded)]);
     yield call(succeeds, stash.erase);
   }
-  yield call(forEachEvent, (listener: (event: object) => void) => onBackground(() => listener({})), putBy);
+  function* announce(): SagaIterator {
+    yield put(appLeft());
+  }
+  // iOS reports one leaving twice, as inactive and as background, and the second must not wait for the return.
+  yield takeLatest(appLeft, putBy);
+  yield call(forEachEvent, (listener: (event: object) => void) => onBackground(() => listener({})), announce);
 }
 
 function readStashed(text: string): Stashed | null {
