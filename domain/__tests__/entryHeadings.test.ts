@@ -39,3 +39,41 @@ test.each([
 ])('opened on Friday, %j is due on %s', (text, day) => {
   expect(daysOf(typed(text), { ...evening, defaults: { day: FRIDAY } })).toEqual([['Call', day]]);
 });
+
+describe('weekdays as headings, pasted on Wednesday the 10th', () => {
+  test.each([
+    ['Wednesday, Thursday, Friday', [10, 11, 12]],
+    ['Wednesday:, Thursday:, Friday:', [10, 11, 12]],
+    ['## Wed, ## Thu, ## Fri', [10, 11, 12]],
+    ['**Wednesday**, **Friday**, **Monday**', [10, 12, 15]],
+    ['Monday, Tuesday, Wednesday, Thursday, Friday', [15, 16, 17, 18, 19]],
+    ['Monday, Wednesday, Friday', [15, 17, 19]],
+    ['Today, Tomorrow, Friday', [10, 11, 12]],
+    ['March 22, Tuesday, Wednesday', [22, 23, 24]],
+    ['March 22, Friday', [22, 26]],
+    ['Monday, Friday', [15, 19]],
+    ['Tuesday, Saturday', [16, 20]],
+    ['Friday, Thursday', [12, 11]],
+  ])('%s are the days %j', (headings, days) => {
+    const text = headings
+      .split(', ')
+      .map((heading) => `${heading}\n- Gym`)
+      .join('\n');
+    expect(daysOf(typed(text))).toEqual(days.map((day) => ['Gym', `2027-03-${day}`]));
+  });
+
+  test('a line’s own day moves no heading after it', () => {
+    expect(daysOf(typed('Wednesday\n- Gym\n- Call Monday\nThursday\n- Shop'))).toEqual([
+      ['Gym', TODAY],
+      ['Call', MONDAY],
+      ['Shop', TOMORROW],
+    ]);
+  });
+
+  test('a day with no tasks does not break the row', () => {
+    expect(daysOf(typed('Monday\n- Gym\nTuesday\nWednesday\nThursday\nFriday\n- Shop'))).toEqual([
+      ['Gym', MONDAY],
+      ['Shop', '2027-03-19'],
+    ]);
+  });
+});

@@ -10,10 +10,13 @@ const LONGEST_DAY = 32;
 /** From Friday to Monday. */
 const LONGEST_GAP_DAYS = 3;
 
-/** A weekday as a heading follows on from the one above it, and may be today. */
+const placeInWeek = (day: Day) => weekdayOf(day) || 7;
+
+/** A weekday as a heading follows on from the one above it, later in its week or just after, and may be today. */
 function inTurn(named: Day, previous: Day | undefined, today: Day): Day {
   const following = weekdayFrom(previous ?? today, weekdayOf(named));
-  return daysBetween(previous ?? following, following) <= LONGEST_GAP_DAYS ? following : named;
+  if (!previous || placeInWeek(following) > placeInWeek(previous)) return following;
+  return daysBetween(previous, following) <= LONGEST_GAP_DAYS ? following : named;
 }
 
 /** The entry's tasks, each with the day of the nearest heading above it that has one. */

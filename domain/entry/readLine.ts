@@ -6,6 +6,7 @@ import { type Day, clockTimeOf, dayOf, nextDayWith } from '../days';
 import { withoutDuplicates } from '../records/labels';
 import { BLANK_TASK, type TaskDraft, plannedOnOf, timingOf } from '../tasks/draft';
 import { withPattern } from '../tasks/repeatChoice';
+import { tidyLine } from '../validation';
 import type { ChoiceField, EntryContext, Taps } from './types';
 import { type EntryLine, parseLine, partsFor, wordsFor } from './words';
 
@@ -59,7 +60,7 @@ export function readLine(line: EntryLine, taps: Taps, context: EntryContext): Li
   const isDayTapped = Boolean(standingChoice('day')?.value);
   const draft: TaskDraft = {
     ...base,
-    title: withoutMarks(capture.title),
+    title: tidyLine(withoutMarks(capture.title)),
     time,
     ...(repeat && !isDayTapped ? withPattern({ day, time }, repeat, now) : { repeat, day }),
     ...(capture.instant && { instant: capture.instant }),
