@@ -12,6 +12,7 @@ test.each([
 });
 
 test.each([
+  [240, 0, '4 h left'],
   [240, 120, '4 h left of 6'],
   [270, 90, '4 h 30 min left of 6 h'],
   [60, 30, '1 h left of 1 h 30 min'],

@@ -1,10 +1,11 @@
 import '@/testing/fakeClock';
+import { dueDayOf } from '@/domain/schedule/schedule';
 import { aTask, stamp } from '@/testing/records';
 import { FRI, MON, THU, TUE, WED, plannerAt } from '@/testing/schedules';
 import { rescheduleTasks } from '../commands/moves';
 import { undoLast } from '../commands/undo';
 import { selectComingUp, selectOffers } from '../selectors/today';
-import { HOUR, NEXT_THU, NEXT_WED, deadline, morningWith, tickShare, todo } from './planning';
+import { HOUR, NEXT_THU, NEXT_WED, capture, deadline, morningWith, tickShare, todo } from './planning';
 
 const comingUp = ({ state }) => selectComingUp(state).map(({ title }) => title);
 const offers = ({ state }) => selectOffers(state).map(({ title }) => title);
@@ -14,6 +15,19 @@ describe('Coming up', () => {
     const deadlines = [NEXT_THU, NEXT_WED, TUE, FRI, WED, THU].map((day) => deadline(day, null, day));
     const planner = await morningWith([...deadlines, todo('Errand', null, { dueAt: THU })]);
     expect(comingUp(planner)).toEqual([THU, FRI, NEXT_WED]);
+  });
+
+  test('has the next deadline of a series that is behind, in its place', async () => {
+    const planner = await plannerAt('2027-03-04T08:00', {
+      tasks: [deadline('Form', null, THU), deadline('Essay', null, NEXT_WED)],
+    });
+    await capture(planner, 'Timesheet due Friday every week');
+    await planner.awayUntil(`${WED}T08:00`);
+    expect(selectComingUp(planner.state).map((task) => [task.title, dueDayOf(task)])).toEqual([
+      ['Form', THU],
+      ['Timesheet', FRI],
+      ['Essay', NEXT_WED],
+    ]);
   });
 
   test('has a deadline only while its share is not in the list', async () => {

@@ -42,7 +42,7 @@ export const timeline = (planner, opened = []) =>
   timelineOf({
     sheet: selectTodaySheet(planner.state),
     unanswered: selectUnanswered(planner.state),
-    needIn: outlook(planner).needIn,
+    outlook: outlook(planner),
     now: Date.now(),
     opened,
   });

@@ -2,7 +2,7 @@ import '@/testing/fakeClock';
 import { aBlock, aReminder } from '@/testing/records';
 import { FRI, THU, TUE, WED, plannerAt } from '@/testing/schedules';
 import { postponeTask } from '../commands/moves';
-import { HOUR, accept, clock, deadline, morningWith, outlook, timeline, todo } from './planning';
+import { HOUR, accept, clock, deadline, morningWith, outlook, tickSitting, timeline, todo } from './planning';
 
 const on = (time) => `${WED}T${time}`;
 const block = (title, from, to) => aBlock(title, on(from), on(to));
@@ -29,7 +29,7 @@ describe('the order of the day', () => {
     });
     expect([missed, rows, earlier].map(outline)).toEqual([
       'Late',
-      '10:20-11:00, Next: Lecture, 12:00-14:00, Call, 14:30-23:00, Errand',
+      '10:20-11:00, Next: Lecture, 12:00-14:00, Call, Errand',
       'Gym',
     ]);
   });
@@ -50,8 +50,19 @@ describe('the order of the day', () => {
     await planner.awayUntil(`${THU}T08:00`);
     expect(timeline(planner)).toMatchObject({
       missed: [],
-      rows: [{ block: { day: WED } }, { block: { day: WED } }, { shareMin: 3 * HOUR }],
+      rows: [{ block: { day: WED }, moment: '1 of 2' }, { shareMin: 3 * HOUR }],
     });
+  });
+
+  test('asks about a task’s passed sittings one at a time, the earliest first', async () => {
+    const task = deadline('Essay', 3 * HOUR, FRI);
+    const planner = await morningWith([task]);
+    const shown = () => timeline(planner).rows.map((row) => [lineOf(row), clock(row.block.start)]);
+    await accept(planner);
+    await planner.awayUntil(on('13:00'));
+    expect(shown()).toEqual([['1 of 2: Essay', '09:00']]);
+    await tickSitting(planner, task);
+    expect(shown()).toEqual([['Essay', '10:45']]);
   });
 });
 
@@ -66,6 +77,25 @@ describe('what was missed', () => {
     expect(outline((await timelineAt('15:00:30', { tasks })).missed)).toBe('Call, Errand');
     const { missed, rows, earlier } = await timelineAt('15:01', { tasks });
     expect([missed, rows, earlier].map(outline)).toEqual(['Form, Call, Errand', '', '']);
+  });
+
+  test('puts a deadline, and then what was missed today, above older tasks of any priority', async () => {
+    const { missed } = await timelineAt('10:20', {
+      tasks: [
+        todo('Errand', null, { dueAt: TUE, priority: 3 }),
+        aReminder('Call', on('09:00'), { priority: 1 }),
+        deadline('Form', null, TUE),
+      ],
+    });
+    expect(outline(missed)).toBe('Form, Call, Errand');
+  });
+
+  test.each([TUE, on('13:00')])('is said once when its sittings have passed too, due %s', async (due) => {
+    const planner = await morningWith([deadline('Form', 3 * HOUR, due)]);
+    await accept(planner);
+    await planner.awayUntil(on('14:00'));
+    const { missed, rows } = timeline(planner);
+    expect([missed, rows].map(outline)).toEqual(['1 of 2: Form', '']);
   });
 
   test('stays on top when the plan gives it a time, which is then not free', async () => {
@@ -95,7 +125,9 @@ describe('now and next', () => {
     await accept(planner);
     await planner.awayUntil(on(time));
     await planner.run(postponeTask(task, '15:00'));
-    expect(outline(timeline(planner).rows)).toBe(`${time}-15:00, Next: Call, 15:30-23:00`);
+    const { missed, rows, earlier } = timeline(planner);
+    expect([missed, rows, earlier].map(outline)).toEqual(['', 'Next: Call', '']);
+    expect([clock(rows[0].task.dueAt), rows[0].block]).toEqual(['15:00', undefined]);
   });
 });
 
@@ -113,6 +145,43 @@ describe('a free stretch', () => {
     expect(outline(timeline(planner, opened).rows)).toBe('10:20-13:00, 10:20, 11:00, 12:00, Next: Shift');
     await planner.awayUntil(on('11:05'));
     expect(outline(timeline(planner, opened).rows)).toBe('11:05-13:00, 11:05, 12:00, Next: Shift');
+  });
+
+  test('offers a round time first', async () => {
+    const planner = await plannerAt(on('11:37'), { blocks: [block('Shift', '13:00', '23:00')] });
+    const { rows } = timeline(planner, [timeline(planner).rows[0].key]);
+    expect(outline(rows)).toBe('11:37-13:00, 11:40, 12:00, Next: Shift');
+  });
+
+  test('is not drawn between plain reminders', async () => {
+    const tasks = [aReminder('Call', on('12:00')), aReminder('Pill', on('18:00'))];
+    expect(outline((await timelineAt('10:20', { tasks })).rows)).toBe('Next: Call, Pill');
+  });
+
+  test.each([
+    ['nothing', [], 'Now: Lecture, 16:00-23:00'],
+    ['an errand', [todo('Errand', null)], 'Now: Lecture, Errand'],
+    ['a deadline that needs it', [deadline('Essay', 2 * HOUR, WED)], 'Now: Lecture, 16:00-23:00, Essay'],
+  ])('at the end of the day, followed by %s', async (_what, tasks, lines) => {
+    const { rows } = await timelineAt('10:20', { tasks, blocks: [block('Lecture', '09:00', '16:00')] });
+    expect(outline(rows)).toBe(lines);
+  });
+
+  async function neededBy(essayDue) {
+    const { rows } = await timelineAt('09:00', {
+      tasks: [deadline('Essay', 3 * HOUR, essayDue), deadline('Form', HOUR, on('12:00'))],
+      blocks: [block('Lecture', '11:00', '16:00')],
+    });
+    return [rows[0].need.task.title, rows[0].need.minutes];
+  }
+
+  test('names the nearest deadline that needs it, and not the largest', async () => {
+    expect(await neededBy(on('18:00'))).toEqual(['Form', HOUR]);
+  });
+
+  // A known miss: a deadline with no time is taken for the day's first.
+  test.failing('names a deadline at noon before one that has all day', async () => {
+    expect(await neededBy(WED)).toEqual(['Form', HOUR]);
   });
 
   // Two hours are free before the lecture, and two after it.
