@@ -25,6 +25,14 @@ test('a dismissed match stays in the title as the user types on', () => {
   });
 });
 
+test('a dismissed word is read where it is typed again, and can be dismissed there too', () => {
+  const entry = dismiss(typed('Saturday market permit'), plain, 'day');
+  expect(draft(entry)).toMatchObject({ title: 'Saturday market permit', day: null });
+  const again = typed('Saturday market permit Saturday', entry);
+  expect(draft(again)).toMatchObject({ title: 'Saturday market permit', day: '2027-03-13' });
+  expect(draft(dismiss(again, plain, 'day'))).toMatchObject({ title: again.text, day: null });
+});
+
 test.each([
   ['time', 'Call tomorrow at 5pm', { title: 'Call at 5pm', day: '2027-03-11', time: null }],
   ['time', 'Call at 9am', { title: 'Call at 9am', day: null, time: null }],
@@ -72,6 +80,26 @@ test('tags that are typed, tapped and filtered for add up, and a dropped one goe
   expect(draft(chooseTags(entry, context, ['two', 'tapped']), context)).toMatchObject({
     title: 'Call #one',
     tags: ['two', 'tapped'],
+  });
+});
+
+describe('a tag of several words', () => {
+  const context = { ...plain, tags: ['home', 'home office', 'black friday'] };
+
+  test.each([
+    ['Order lamp #home office', 'Order lamp', ['home office']],
+    ['#Home Office order lamp', 'order lamp', ['home office']],
+    ['Order lamp #home office #home', 'Order lamp', ['home office', 'home']],
+    ['Call #home officer', 'Call officer', ['home']],
+    ['Paint #garden shed', 'Paint shed', ['garden']],
+    ['Order lamp #black friday', 'Order lamp', ['black friday']],
+  ])('is read only if it exists: %s', (text, title, tags) => {
+    expect(draft(typed(text), context)).toMatchObject({ title, tags, day: null });
+  });
+
+  test('goes back to the title whole', () => {
+    const entry = typed('Order lamp #home office');
+    expect(draft(chooseTags(entry, context, []), context)).toMatchObject({ title: entry.text, tags: [] });
   });
 });
 

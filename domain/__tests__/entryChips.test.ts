@@ -132,10 +132,11 @@ test.each([
   ['Read @study now', { kind: 'categories', from: 'Study', to: 'Uni work' }, 'Read @Uni work now', []],
   ['Read @Study now', { kind: 'categories', from: 'Study', to: null }, 'Read now', []],
   ['Read #a #ab "#a"', { kind: 'tags', from: 'a', to: 'b' }, 'Read #b #ab "#a"', ['b', 'ab']],
-  ['Read #a', { kind: 'tags', from: 'a', to: 'two words' }, 'Read ', ['two words']],
+  ['Read #a', { kind: 'tags', from: 'a', to: 'two words' }, 'Read #two words', ['two words']],
 ] as const)('"%s" follows %j', (text, change, followed, tags) => {
   const entry = followLabel(typed(text), change);
-  expect([entry.text, draft(entry).tags]).toEqual([followed, tags]);
+  const { shared } = readEntry(entry, { ...evening, tags: ['two words'] });
+  expect([entry.text, shared.tags]).toEqual([followed, tags]);
 });
 
 describe('a heading', () => {

@@ -1,6 +1,15 @@
 import { EMPTY_DATA } from '@/domain/records';
+import { BLANK_TASK } from '@/domain/tasks/draft';
 import { aGoal } from '@/testing/records';
-import { BLANK_ENTRY, captureOpened, captureSet, captureSlice, captureTyped } from '../slices/capture';
+import {
+  BLANK_ENTRY,
+  captureClosed,
+  captureHandedOver,
+  captureOpened,
+  captureSet,
+  captureSlice,
+  captureTyped,
+} from '../slices/capture';
 import { dataShown } from '../slices/data';
 
 const study = { id: 'c', name: 'Study', colour: '#0D9488' };
@@ -36,4 +45,23 @@ test('a draft leaves a goal that is deleted', () => {
   const begun = [captureOpened('g'), captureTyped('Outline')];
   expect(after(...begun).entry.chosen.goalId.value).toBe('g');
   expect(after(...begun, shown('goals/deleted', { goals: [] })).entry.chosen).toEqual({});
+});
+
+test('a typed tag follows a name of several words, there and back', () => {
+  const renamed = shown('tags/renamed', { tags: [{ ...thesis, name: 'home office' }] });
+  expect(after(tapped, renamed).entry.text).toBe('Read #home office');
+  expect(after(tapped, renamed, shown('tags/renamed')).entry.text).toBe('Read #thesis');
+  expect(after(tapped, renamed, shown('tags/deleted', { tags: [] })).entry.text).toBe('Read ');
+});
+
+test('a draft keeps the calendar’s day on which it was begun, until it is emptied', () => {
+  const begun = [captureTyped('Dentist'), captureClosed('2027-03-12')];
+  for (const elsewhere of [undefined, '2027-03-15'])
+    expect(after(...begun, captureOpened(null), captureClosed(elsewhere)).entry.begunOn).toBe('2027-03-12');
+  expect(after(...begun, captureTyped(''), captureTyped('Milk')).entry.begunOn).toBeUndefined();
+  expect(after(captureClosed('2027-03-12')).entry.begunOn).toBeUndefined();
+});
+
+test('the line stays while the editor has it, since that may be discarded', () => {
+  expect(after(tapped, captureHandedOver({ ...BLANK_TASK, title: 'Read' })).entry).toEqual(tapped.payload);
 });
