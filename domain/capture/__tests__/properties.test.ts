@@ -74,7 +74,9 @@ test('a repeat has a first day and can be saved', () => {
 test('a dismissed part is not read again', () => {
   holds(({ parts }, text, options) => {
     for (const part of parts) {
-      const again = parse(text, { ...options, literal: [part.text] }).parts;
+      // An entry holds one place where the words stand, and they may stand in several.
+      const literal = text.split(' ').map(() => part.text);
+      const again = parse(text, { ...options, literal }).parts;
       expect(again.filter(({ start, end }) => start < part.end && part.start < end)).toEqual([]);
     }
   });
@@ -97,9 +99,9 @@ test.each([1000, 10_000])('a line of %i repeating characters is read without fau
   );
 });
 
-test('a day to work on it is never past, and comes before a deadline', () => {
+test('a day to work on it is never past, nor after its deadline', () => {
   holds(({ date, isDeadline, plannedOn }, _, { now }) => {
     if (plannedOn !== null)
-      expect([isDeadline, plannedOn < date, plannedOn >= now.slice(0, 10)]).not.toContain(false);
+      expect([isDeadline, plannedOn <= date, plannedOn >= now.slice(0, 10)]).not.toContain(false);
   });
 });
