@@ -6,7 +6,7 @@ export { CaptureSheet } from '@/modules/capture/CaptureSheet';
 export { GoalEditor } from '@/modules/goals/GoalEditor';
 export { HabitEditor } from '@/modules/habits/HabitEditor';
 export { TaskEditor } from '@/modules/tasks/editor/TaskEditor';
-export { OrderView } from '@/modules/tasks/order/OrderView';
+export { OrderView } from '@/components/sortable/OrderView';
 export { CalendarScreen } from '../screens/CalendarScreen';
 export { FocusScreen } from '../screens/FocusScreen';
 export { GoalDetailScreen } from '../screens/GoalDetailScreen';

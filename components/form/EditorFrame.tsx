@@ -1,6 +1,5 @@
 import { type ReactNode, useEffect } from 'react';
 import { KeyboardAvoidingView, ScrollView, View } from 'react-native';
-import Animated, { type AnimatedRef } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { GUTTER, SPACE } from '@/constants/layout';
 import type { Problem } from '@/domain/validation';
@@ -21,21 +20,11 @@ interface Props {
   onSave(): void;
   /** Stays at the foot of the screen, where a phone's keyboard covers it. */
   footer?: ReactNode;
-  scrollRef?: AnimatedRef<Animated.ScrollView>;
   children: ReactNode;
 }
 
 /** A full-screen form. Save stays in the header, where the keyboard cannot cover it. */
-export function EditorFrame({
-  title,
-  hasUnsavedChanges,
-  problem,
-  failure,
-  onSave,
-  footer,
-  scrollRef,
-  children,
-}: Props) {
+export function EditorFrame({ title, hasUnsavedChanges, problem, failure, onSave, footer, children }: Props) {
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
   const { setUnsaved, cancel } = useEditorHost();
@@ -64,13 +53,12 @@ export function EditorFrame({
           </View>
           <ErrorText message={failure} />
         </View>
-        <Animated.ScrollView
-          ref={scrollRef}
+        <ScrollView
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={[styles.fields, { paddingBottom: footer ? GUTTER : bottom + SPACE.xxxl }]}
         >
           {children}
-        </Animated.ScrollView>
+        </ScrollView>
       </KeyboardAvoidingView>
       {footer && <View style={[styles.footer, { paddingBottom: bottom }]}>{footer}</View>}
     </View>

@@ -2,7 +2,6 @@ import { type Day, daysBetween } from '../days';
 import type { Task } from '../records';
 import { deadlineOf } from '../schedule/schedule';
 import { GRID_MIN, type Span, between, minutesIn, overlaps, startOfMinute, sumOf, without } from '../spans';
-import { compareByDate } from '../tasks/groups';
 import type { Agenda } from './agenda';
 import { dayTimesOf } from './freeTime';
 import { ROUGH_MIN, type Sitting } from './progress';
@@ -49,7 +48,9 @@ function needIn(
   shares: readonly (readonly [Task, number])[],
 ): Need | null {
   let demand = 0;
-  for (const [task, shareMin] of [...shares].sort(([a], [b]) => compareByDate(a, b))) {
+  for (const [task, shareMin] of [...shares].sort(
+    ([a], [b]) => (deadlineOf(a) ?? 0) - (deadlineOf(b) ?? 0),
+  )) {
     demand += shareMin;
     const inTime = between(free, -Infinity, deadlineOf(task) ?? Infinity);
     const inside = minutesIn(between(inTime, span.start, span.end));

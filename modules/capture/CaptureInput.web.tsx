@@ -38,7 +38,7 @@ export function CaptureInput({
         placeholder={placeholder}
         placeholderTextColor={muted}
         onChangeText={onChangeText}
-        {...submitOnEnter(onSubmit)}
+        {...submitOnEnter(onSubmit, { shiftBreaksLine: true })}
         style={[styles.input, styles.multiline, CAPTURE_FIELD, overMarks.field]}
       />
       <FieldMarks field={input} text={text} parts={parts} />

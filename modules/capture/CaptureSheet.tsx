@@ -81,7 +81,7 @@ export function CaptureSheet({ origin }: { origin: StackRoutes['Capture'] }) {
   const actions = (
     <View style={layout.row}>
       {isList ? (
-        <Button label="Keep as one" onPress={() => capture.setEntry(keptAsOne(entry))} />
+        <Button label="Keep as one" onPress={() => capture.setEntry(keptAsOne(entry, capture.parts))} />
       ) : (
         <Button icon="maximize-2" label="More" onPress={openEditor} />
       )}

@@ -66,12 +66,12 @@ interface Props {
 }
 
 export function PartChips({
-  capture: { entry, context, shared, parts, setEntry },
+  capture: { entry, context, shared, drafts, parts, setEntry },
   openField,
   onOpen,
 }: Props) {
   const today = useAppSelector(selectToday);
-  const otherDay = otherTomorrow({ parts, shared }, context.now);
+  const otherDay = drafts.length === 1 ? otherTomorrow({ parts, shared }, context.now) : null;
   const nameOf = (day: Day) => format.weekday.long(weekdayOf(day));
   const words = {
     ...chipWords(shared, today),

@@ -1,5 +1,6 @@
 import { useEffect, useRef, useState } from 'react';
 import type { StackRoutes } from '@/constants/routes';
+import { dayOf } from '@/domain/days';
 import { type CaptureEntry, type EntryContext, readEntry } from '@/domain/entry';
 import { joinEntries } from '@/domain/entry/join';
 import { findById } from '@/domain/records';
@@ -23,7 +24,9 @@ function useDefaults({ from, goalId, day: shown }: Origin, { begunOn }: CaptureE
   const filters = useAppSelector(selectTaskFilters);
   const categories = useAppSelector(selectCategories);
   const tags = useAppSelector(selectTags);
-  const day = (begunOn && begunOn >= today ? begunOn : shown) ?? (from === 'Today' ? today : null);
+  const day =
+    (begunOn && begunOn >= today && (shown ?? today) === today ? begunOn : shown) ??
+    (from === 'Today' ? today : null);
   if (from !== 'Tasks') return { day, goalId: goalId ?? null };
   return {
     day,
@@ -50,10 +53,11 @@ export function useCapture(origin: Origin) {
   const lastSentAt = useRef(0);
   const setEntry = (next: CaptureEntry) => void dispatch(captureSet(next));
 
+  const calendarDay = origin.day === dayOf(context.now) ? undefined : origin.day;
   useEffect(() => {
     dispatch(captureOpened(origin.goalId ?? null));
-    return () => void dispatch(captureClosed(origin.day));
-  }, [dispatch, origin.goalId, origin.day]);
+    return () => void dispatch(captureClosed(calendarDay));
+  }, [dispatch, origin.goalId, calendarDay]);
 
   async function submit() {
     // From the store, since a second Enter can come before the next render.

@@ -4,12 +4,12 @@ import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { SectionHeader } from '@/components/lists/SectionHeader';
 import { layout } from '@/components/page/layout';
+import { OrderView } from '@/components/sortable/OrderView';
 import { SPACE } from '@/constants/layout';
 import { MINUTE_MS } from '@/domain/days';
 import { formatDuration } from '@/domain/format';
 import type { Task } from '@/domain/records';
 import type { Span } from '@/domain/spans';
-import { OrderView } from '@/modules/tasks/order/OrderView';
 import { format } from '@/services/locale';
 import { ItemCard } from './ItemCard';
 import type { Proposal } from './useProposal';
@@ -74,7 +74,7 @@ export function Timetable({ proposal: { plan, timetable, toggleLeftOut, reorder 
       ))}
       {isOrdering && (
         <OrderView
-          tasks={plan.items.map(({ task }) => task)}
+          items={plan.items.map(({ task }) => task)}
           detailOf={timesOf}
           onOrder={reorder}
           onClose={() => setIsOrdering(false)}

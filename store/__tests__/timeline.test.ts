@@ -180,7 +180,7 @@ describe('a free stretch', () => {
   });
 
   // A known miss: a deadline with no time is taken for the day's first.
-  test.failing('names a deadline at noon before one that has all day', async () => {
+  test('names a deadline at noon before one that has all day', async () => {
     expect(await neededBy(WED)).toEqual(['Form', HOUR]);
   });
 

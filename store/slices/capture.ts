@@ -71,7 +71,7 @@ export const captureSlice = createSlice({
     captureClosed(state, { payload }: PayloadAction<Day | undefined>) {
       state.goalId = null;
       if (state.entry.text.trim() === '') state.entry = { ...BLANK_ENTRY, text: state.entry.text };
-      else if (payload) state.entry.begunOn ??= payload;
+      else if (payload) state.entry.begunOn = payload;
     },
     captureTyped(state, { payload }: PayloadAction<string>) {
       // Taps belong to the words that were there.

@@ -99,7 +99,7 @@ export function chooseRing(
     const lacks = (group: Group) => !(hasDay(own) && hasDay([group])) && !(hasTime(own) && hasTime([group]));
     return { ...plain, groups: groups.filter((group) => own.includes(group) || lacks(group)) };
   }
-  if (repeats) return plain;
+  if (repeats || /\bdue\b/.test(text.slice(first.start, last.end))) return plain;
   const offsetMin = offsetFrom(due, own, reminder, now);
   const span = spanOver([first, last, reminder]);
   return {

@@ -59,4 +59,8 @@ export const UNITS = words(`
 
 /** "30 min later" counts from now, unless it says how far something is moved, or compares. */
 export const LATER = 'later(?! than)';
-export const NOT_MOVED = String.raw`(?<!\b(?:move|push|shift|postpone|reschedule|delay|start|arrive|leave|stay|be|it) .{0,40})`;
+export const NOT_MOVED = String.raw`(?<!\b(?:move|push|shift|postpone|reschedule|delay|start|arrive|leave|stay|be|it|go|get|sleep|wake|eat|watch|see|read) .{0,40})`;
+
+/** These are known by their time: "6am flight". */
+export const TIMED_THINGS =
+  /^(?:flight|train|bus|ferry|meeting|class|shift|call|slot|session|appointment|show|alarm|dose|ticket)(?:e?s)?$/;

@@ -1,5 +1,13 @@
 import { type Surroundings, isComplete } from '../text/surroundings';
-import { DETERMINERS, MEASURED_THINGS, SAID_OF_DAYS, TOPIC_WORDS, UNITS } from '../text/vocabulary';
+import {
+  DETERMINERS,
+  MEASURED_THINGS,
+  SAID_OF_DAYS,
+  TASK_VERBS,
+  TIMED_THINGS,
+  TOPIC_WORDS,
+  UNITS,
+} from '../text/vocabulary';
 import { type Group, type Mention, isClock, namesDay } from './mention';
 
 /** A phrase, with what stands around it and what the rest of its line says. */
@@ -103,10 +111,8 @@ export const CONTEXT_RULES: Record<string, ContextRule> = {
     it.next === 'is' && it.mentions.some(namesDay) && /\d/.test(it.words) && 'read',
   'an instruction follows: "dentist 3pm bring card"': (it) =>
     it.mentions.some(({ holds }) => holds === 'mostly') && isComplete(it) && 'read',
-  'a time after the object: "drop off car 8am Main St"': (it) =>
-    isClock(it.first) &&
-    it.first.holds === 'mostly' &&
-    !/^\W*[\w-]+ (?:(?:up|in|out|off) )?$/.test(it.before) &&
-    'read',
-  'inside the title: "rebook 6am flight"': () => 'title',
+  'names a thing by its time: "rebook 6am flight"': (it) =>
+    (TIMED_THINGS.test(it.next) || TASK_VERBS.has(it.before.trim())) && 'title',
+  'a plain time: "dentist 3pm room 4"': (it) => isClock(it.first) && it.first.holds === 'mostly' && 'read',
+  'inside the title': () => 'title',
 };

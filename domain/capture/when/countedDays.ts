@@ -44,7 +44,7 @@ export const findCountedDays = dayFinder(
     [`${FROM_NOW},? on (${WEEKDAY})`]: ([a, b, c, weekday], { today }) => ahead(today, a ?? b ?? c, weekday),
     [`(?:on )?(${WEEKDAY}),? ${FROM_NOW}`]: ([weekday, a, b, c], { today }) =>
       ahead(today, a ?? b ?? c, weekday),
-    [`(?<!for )(a (?:week|fortnight)) on (${WEEKDAY})`]: ([stretch, weekday = ''], { today }) =>
+    [`(?<!for )(${COUNT}(?:weeks?|fortnight)) on (${WEEKDAY})`]: ([stretch, weekday = ''], { today }) =>
       ahead(upcoming(today, weekday), stretch),
     [`(${COUNT})(${WEEKDAY})s? (?:from now|${LATER})`]: ([count = '', weekday = ''], { today }) =>
       ahead(shiftDay(upcoming(today, weekday), -7), `${count}weeks`),
@@ -61,7 +61,7 @@ export const findCountedDays = dayFinder(
 );
 
 const OFFSET = new RegExp(
-  String.raw`(?<![^ (])(?:(?:(?:in|for) (?=.* from ))?(?:(${STRETCH})|the (day)) (?:(before|prior to|ahead of)|after|from)|(?:the )?end of) (?:the )?$`,
+  String.raw`(?<![^ (])(?:(?:in (?=.* from ))?(?<!\bfor )(?:(${STRETCH})|the (day)) (?:(before|prior to|ahead of)|after|from)|(?:the )?end of) (?:the )?$`,
 );
 
 /** A day with the words that count from it: "2 weeks before March 3", "end of tomorrow". */

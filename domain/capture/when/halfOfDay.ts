@@ -9,7 +9,7 @@ const WAKING_ALARM = new RegExp(
 
 /** As the event itself, not in "party supplies" or "cake for the party". */
 const NIGHT_OUT = new RegExp(
-  String.raw`(?<!\b(?:for|about|after|before) (?:\S+ )?)\b(?:party|concert|gig|movies?|cinema|theat(?:re|er)|pub|karaoke)(?= (?:on|at|with|this|next|every|${TOMORROW}|${WEEKDAY}|${MONTH})\b|(?! [a-z])\b)`,
+  String.raw`(?<!\b(?:for|about|after|before|school|return|buy|book|plan) (?:\S+ )?)\b(?:party|concert|gig|movies?|cinema|theat(?:re|er)|pub|karaoke)(?= (?:on|at|with|this|next|every|${TOMORROW}|${WEEKDAY}|${MONTH})\b|(?! [a-z])\b)`,
 );
 
 /** Words that tell the half of the day, with the first and last hour that they can mean. */

@@ -1,6 +1,7 @@
 import type { Finding } from '../believe';
 import { COUNT } from '../text/quantity';
 import { justBefore } from '../text/spans';
+import { MONTH } from '../text/vocabulary';
 import { CONTEXT_RULES, type Wording } from './context';
 import { type Group, type Mention, givesDay, isClock, isTied, isWeak, namesDay, periodOf } from './mention';
 import { isRequest } from './requests';
@@ -16,6 +17,8 @@ export interface Phrase extends Finding {
 const ADJOINING = /^(?:\.?,? ?| ?[-—] )$/;
 const ALTERNATIVE = /^ (?:or|and|to|-|through|thru) $/;
 const NARROWING = /^[.,]? (?:(?:of|in|after) )?$/;
+const FULL_DATE = new RegExp(String.raw`${MONTH}.*\d|\d.*(?:${MONTH}|[/-]\d)`);
+const PAST = /last|past|yesterday|ago/;
 const LEADS_A_DAY = new RegExp(String.raw`\b(?:following|preceding) $|\w\($`);
 const LEADS_A_DISTANCE = new RegExp(String.raw`\b${COUNT}(?:day|week)s?(?: and|,)? $`);
 
@@ -76,12 +79,14 @@ export function findPhrases(text: string, mentions: Group): Phrase[] {
     text,
     mentions.filter((one) => !givesWay(one, mentions)),
   );
+  const wordsOf = ({ start, end }: Mention) => text.slice(start, end);
   const gapOf = (left: Mention, right: Mention) => text.slice(left.end, right.start);
   const offersChoice = (left: Mention, right: Mention) =>
     namesDay(left) === namesDay(right) && !isWeak(right) && ALTERNATIVE.test(gapOf(left, right));
   // "Friday next month" is one day, and neither of its halves.
   const narrows = (left: Mention, right: Mention) =>
     [left, right].every((one) => namesDay(one) && one.kind !== 'rule' && one.holds !== 'anywhere') &&
+    !(left.kind === 'unreadDay' && FULL_DATE.test(wordsOf(right))) &&
     !(left.kind === 'day' && right.kind === 'day' && left.day === right.day) &&
     right.tie !== 'deadline' &&
     !(left.tie === 'deadline' && right.tie) &&
@@ -96,7 +101,9 @@ export function findPhrases(text: string, mentions: Group): Phrase[] {
   const halves = groups.filter((_, index) => hasNeighbour(index, narrows));
   const isDayUnread =
     (halves.length > 0 ||
-      mentions.some((one) => one.kind === 'unreadDay' && saysWhen(text, one, mentions))) &&
+      mentions.some(
+        (one) => one.kind === 'unreadDay' && !PAST.test(wordsOf(one)) && saysWhen(text, one, mentions),
+      )) &&
     days.every((group) => halves.includes(group) || !group.some(givesDay));
   const line = {
     isAsking: isRequest(text),

@@ -11,8 +11,9 @@ export interface ResolvedDue {
 
 interface DueWords {
   day?: Day;
-  /** Set when `day` was named by today's weekday. */
+  /** Set when `day` was named by today's weekday, or by "tomorrow" in the small hours, which `holds` anywhere. */
   today?: Day;
+  holds?: string;
   clock?: Clock;
   period?: Period;
   instant?: number;
@@ -68,5 +69,7 @@ export function resolveDue(words: DueWords, now: Date): ResolvedDue {
       ? dueAt(today, wakingHour(clock, period ?? clock.hint), clock.minute)
       : resolveWords({ ...words, day: today }, now);
   const isAhead = `${sooner.date} ${sooner.time}` > `${dayOf(now)} ${clockTimeOf(now)}`;
-  return isAhead ? sooner : resolveWords({ ...words, day: shiftDay(today, 7) }, now);
+  return isAhead
+    ? sooner
+    : resolveWords({ ...words, day: shiftDay(today, words.holds === 'anywhere' ? 1 : 7) }, now);
 }

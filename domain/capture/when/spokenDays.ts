@@ -46,7 +46,8 @@ const RULES: Record<string, DayReader> = {
   [`(?:the )?day after ${TOMORROW}`]: (_, { tomorrow }) => on(shiftDay(tomorrow, 1), ANYWHERE),
   [`(?:later (?:on )?)?today|2day(?! ship| deliv)`]: (_, { today }) => on(today, ANYWHERE),
   tod: (_, { today }) => on(today, MAY_DESCRIBE),
-  [TOMORROW]: (_, { tomorrow }) => on(tomorrow, ANYWHERE),
+  [TOMORROW]: (_, { today, tomorrow }) =>
+    on(tomorrow, tomorrow === today ? { today, ...ANYWHERE } : ANYWHERE),
   '(?:later )?(?:tonight|tonite|2nite|2night|this (morning|afternoon|evening|night))': (
     [period = 'night'],
     { today },

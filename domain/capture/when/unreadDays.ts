@@ -13,21 +13,24 @@ const STRETCH = '(?:day|week(?:end)?|fortnight|month|quarter|year|term|semester)
 const SEASON = '(?:spring|summer|autumn|fall|winter|holidays)';
 const WHICH = `(?:${NEXT}|this|last|(?:up)?coming|following|early|mid|late|in|during|(?:start|beginning|middle|end) of)`;
 const FEAST =
-  "(?:thanksgiving|halloween|easter|passover|hanukkah|diwali|eid|ramadan|valentine'?s|(?:chinese|lunar) new year)";
+  "(?:thanksgiving|halloween|easter|passover|hanukkah|diwali|eid|ramadan|nye|valentine'?s|(?:chinese|lunar) new year)";
 const NAMED_DAY =
-  "(?:(?:st\\.? )?[a-z]+(?:'s|s')|mothers|fathers|veterans|presidents|boxing|labou?r|memorial|independence|election|pay)";
+  "(?:(?:st\\.? )?(?!year)[a-z]+(?:'s|s')|mothers|fathers|veterans|presidents|boxing|labou?r|memorial|independence|election)";
 
 /** They hold a weekday that is not the next one, so they are found before any day. */
 export const findFeasts = dayFinder(/./, {
-  [`(?:black|good|cyber|easter|shrove|ash|maundy|holy|palm|bowl|mothering|remembrance|holiday) ${WEEKDAY}|(?:${FEAST}(?: day| eve)?|${NAMED_DAY} ?day|(?:my|his|her) birthday)`]:
+  [`(?:black|good) friday|(?:cyber|easter|bank holiday) monday|shrove tuesday|ash wednesday|maundy thursday|(?:easter|palm|super bowl|mothering|remembrance) sunday|holy ${WEEKDAY}`]:
+    unread,
+  [`${FEAST}(?: day| eve)?|${NAMED_DAY} ?day|^(?:christmas|new year'?s) (?:eve|day)(?= (?!at )[a-z])`]:
     unread,
 });
 
 export const findVagueDays = dayFinder(/./, {
   [`(?:the )?${WHICH}[ -](?:(?:the|${WHICH}) )*(?:${STRETCH}|${SEASON}|${MONTH}|20\\d\\d|q[1-4])|(?:the )?${ORDINAL} week(?:end)? (?:of|in) ${MONTH}`]:
     unread,
-  [`(?:the |a few |${COUNT})${STRETCH}s? (?:after|before|ago)|in (?:a few|several) ${STRETCH}s`]: unread,
-  [String.raw`(?:mo|tu|we(?!ekday)|th|fr|sa|su)[a-z]{1,6}day|(?<=day |row )(?:week|fortnight)|(?<=\bon )(?:the )?[1-3]?\d`]:
+  [`(?:the |a few |${COUNT})${STRETCH}s? (?:(?:after|before)(?: (?:the|my) \\w+)?|ago)|in (?:a few|several) ${STRETCH}s`]:
+    unread,
+  [String.raw`(?:mo|tu|we(?!ekday)|th|fr|sa|su)[a-z]{1,6}day|(?<=day |row )(?:week|fortnight)|(?<=\bon )(?:(?:the )?[1-3]?\d|[a-z]{3,} ?day|[\w']+ (?:birthday|anniversary))`]:
     unread,
 });
 
@@ -37,8 +40,9 @@ export function saysWhen(text: string, mention: Mention, all: Group): boolean {
   const { previous, endsPhrase } = surroundingsOf(next ? cover(text, next, READ) : text, mention);
   if (previous === 'of' && all.some((one) => namesDay(one) && one.end === mention.start - ' of '.length))
     return endsPhrase;
+  const isObject = /^(?:plan|review|discuss|recap|budget)$/.test(previous) || DETERMINERS.has(previous);
   const isTopic = mention.tie
     ? mention.tie === 'loose'
-    : isWeak(mention) || DETERMINERS.has(previous) || (TOPIC_WORDS.has(previous) && previous !== 'after');
-  return endsPhrase && !isTopic;
+    : isWeak(mention) || isObject || (TOPIC_WORDS.has(previous) && previous !== 'after');
+  return (endsPhrase || mention.start === 0) && !isTopic;
 }

@@ -1,10 +1,10 @@
-import type { Day } from '../../days';
+import { type Day, weekdayOf } from '../../days';
 import { sumOf } from '../../spans';
 import { ORDINAL, readOrdinal } from '../text/ordinals';
 import { HOUR_WORD, readCount } from '../text/quantity';
 import { justBefore } from '../text/spans';
 import { MONTH, WEEKDAY } from '../text/vocabulary';
-import { dayIfAny, existingDay, monthIndex, nextDayOfYear, yearIn } from './calendar';
+import { dayIfAny, existingDay, monthIndex, nextDayOfYear, weekdayIndex, yearIn } from './calendar';
 import { isDayFirst } from './dayOrder';
 import { type DayReader, NEXT, dayFinder } from './dayRules';
 import type { Meaning, Mention, Reading } from './mention';
@@ -77,7 +77,7 @@ const findDates = dayFinder(new RegExp(String.raw`\d[/.-]\d|mas\b|new year|(?<![
   // "14.2." and "on 14.02" are dates, but "by 14.10" is a time.
   [String.raw`(?<!at )(\d\d?)(\.)(\d\d?)(?:(?=\.(?!\w))|(?<=\b(?:on|due|by) \d+\.\d\d)(?<!by \S+[05]))`]:
     inFigures,
-  [String.raw`(?<!\b(?:for|by|(?<!(?:day|week|month)s? )before|until|till?|due) )(?:(christmas|xmas)|new year'?s?)(?: day| (eve))?${YEAR}`]:
+  [String.raw`(?<!\b(?:for|by|(?<!(?:day|week|month)s? )before|until|till?|due|happy|merry|plan|discuss|(?:decide|spend|work).{0,20} on) )(?:(christmas|xmas)|new year'?s?)(?: day| (eve))?${YEAR}`]:
     ([christmas, eve, year], { today }) => ({
       ...dateIn(today, (christmas ?? eve) ? 11 : 0, christmas ? (eve ? 24 : 25) : eve ? 31 : 1, year),
       holds: 'supported',
@@ -89,11 +89,16 @@ const WEEKDAY_BEFORE = new RegExp(
   String.raw`\b(?<!(?:start|begin)(?: on)? )(?:this |next )?${WEEKDAY}\.?,? (?:the )?$`,
 );
 
-/** Dates in figures or with a month's name, with a weekday in front if one is there. */
+const WEEKDAY_AFTER = new RegExp(String.raw`^(?: ?\((${WEEKDAY})\)|,? (${WEEKDAY})\b(?!'))`);
+
+/** Dates in figures or with a month's name, with a weekday in front, or their own behind. */
 export const findWrittenDates: typeof findDates = (text, occasion) =>
   findDates(text, occasion).map((date): Mention => {
-    const weekday = WEEKDAY_BEFORE.exec(justBefore(text, date.start))?.[0];
-    return weekday
-      ? { ...date, start: date.start - weekday.length, holds: 'plainly', form: 'words', mayDescribe: false }
+    const [after = '', a, name = a ?? ''] = WEEKDAY_AFTER.exec(text.slice(date.end)) ?? [];
+    const end =
+      date.end + (date.kind === 'day' && weekdayOf(date.day) === weekdayIndex(name) ? after.length : 0);
+    const start = date.start - (WEEKDAY_BEFORE.exec(justBefore(text, date.start))?.[0].length ?? 0);
+    return end - start > date.end - date.start
+      ? { ...date, start, end, holds: 'plainly', form: 'words', mayDescribe: false }
       : date;
   });

@@ -1,5 +1,4 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
-import Animated, { useAnimatedRef } from 'react-native-reanimated';
 import { useEditorHost } from '@/components/form/EditorContext';
 import { EditorFrame } from '@/components/form/EditorFrame';
 import type { StackRoutes } from '@/constants/routes';
@@ -26,7 +25,6 @@ export function TaskEditor(params: StackRoutes['TaskEditor']) {
   const startFocus = useStartFocus();
   const { finish } = useEditorHost();
   const { submit, failure } = useSubmit();
-  const scrollRef = useAnimatedRef<Animated.ScrollView>();
   const form = useTaskForm(params);
   const { id, task, stored, opened, draft, isEdited, problems } = form;
   const problem = firstProblem({
@@ -71,7 +69,6 @@ export function TaskEditor(params: StackRoutes['TaskEditor']) {
       hasUnsavedChanges={isEdited || (!task && draft.title !== '')}
       problem={problem}
       failure={failure}
-      scrollRef={scrollRef}
       onSave={() => saveAndLeave()}
       footer={
         <TaskActions
@@ -89,7 +86,7 @@ export function TaskEditor(params: StackRoutes['TaskEditor']) {
         canSave={canSave}
         onMark={(isDone) => saveAnd(() => markTask(id, isDone, draft.day ?? undefined))}
       />
-      <StepList form={form} scrollRef={scrollRef} />
+      <StepList form={form} />
       <TaskFields form={form} />
       {task && <TaskBlocks taskId={id} canOpen={canSave} onOpen={openBlock} />}
     </EditorFrame>

@@ -1,21 +1,14 @@
-import {
-  type ComponentProps,
-  type ComponentType,
-  createContext,
-  createElement,
-  useContext,
-  useState,
-} from 'react';
+import { type ComponentType, createContext, createElement, useContext, useState } from 'react';
 import { Button } from '@/components/controls/Button';
+import type { OrderProps } from '@/components/sortable/OrderView';
 import { formatDuration } from '@/domain/format';
 import type { Task } from '@/domain/records';
 import type { Problem } from '@/domain/validation';
 import { orderTasks } from '@/store/commands/order';
 import { useAppDispatch } from '@/store/hooks';
-import type { OrderView } from './OrderView';
 
 /** `OrderView`, once the drag library has loaded. */
-export const OrderViewContext = createContext<ComponentType<ComponentProps<typeof OrderView>> | null>(null);
+export const OrderViewContext = createContext<ComponentType<OrderProps<Task>> | null>(null);
 
 /** Opens the tasks to be put in the user's own order. Each move is saved at once. */
 export function ReorderButton({ tasks }: { tasks: readonly Task[] }) {
@@ -34,7 +27,7 @@ export function ReorderButton({ tasks }: { tasks: readonly Task[] }) {
       {isOpen &&
         orderView &&
         createElement(orderView, {
-          tasks,
+          items: tasks,
           detailOf: ({ estimateMin }) => (estimateMin ? formatDuration(estimateMin) : ''),
           failure,
           onOrder: (ordered) => void dispatch(orderTasks(ordered)).then(setFailure),

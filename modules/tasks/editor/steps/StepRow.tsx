@@ -1,4 +1,3 @@
-import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { ErrorText } from '@/components/content/ErrorText';
 import { CheckCircle } from '@/components/controls/CheckCircle';
@@ -17,7 +16,6 @@ interface Props {
   /** A change makes the field anew. */
   edition: number | undefined;
   takesFocus: boolean;
-  handle: ReactNode;
   /** Why its tick was not saved. */
   failure: Problem;
   onTick(): void;
@@ -28,7 +26,7 @@ interface Props {
 
 export const nameOfStep = ({ text }: Step) => tidyLine(text) || 'Empty step';
 
-export function StepRow({ step, number, edition, takesFocus, handle, failure, ...on }: Props) {
+export function StepRow({ step, number, edition, takesFocus, failure, ...on }: Props) {
   const text = tidyLine(step.text);
   const name = nameOfStep(step);
   return (
@@ -59,7 +57,6 @@ export function StepRow({ step, number, edition, takesFocus, handle, failure, ..
         <ErrorText message={failure ?? (text !== '' && stepProblem(text))} />
       </View>
       <IconButton isBare icon="x" tone="outline" label={`Delete step ${name}`} onPress={on.onDelete} />
-      {handle}
     </View>
   );
 }

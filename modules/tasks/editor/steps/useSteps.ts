@@ -97,6 +97,7 @@ export function useSteps({ stored, opened, draft, update, setOpened }: TaskForm)
     remove,
     /** Enter opens the next step, and on a blank one ends the list. */
     enter: (step: Step) => (isBlank(step) ? remove(step.id) : add(step.id)),
-    move: (from: number, to: number) => setSteps(moved(drafted, from, to)),
+    order: (ordered: readonly { id: string }[]) =>
+      setSteps(ordered.flatMap(({ id }) => findById(drafted, id) ?? [])),
   };
 }

@@ -10,7 +10,6 @@ import { Overlay } from '@/components/overlay/Overlay';
 import { layout } from '@/components/page/layout';
 import { SortableList } from '@/components/sortable/SortableList';
 import { COLUMN_WIDTH, GUTTER, SPACE } from '@/constants/layout';
-import type { Task } from '@/domain/records';
 import { moved } from '@/domain/reorder';
 import type { Problem } from '@/domain/validation';
 import { useCloseWithScreen } from '@/hooks/useCloseWithScreen';
@@ -20,18 +19,27 @@ import { themedStyles } from '@/hooks/useTheme';
 /** Every row that can be dragged is mounted, so a long list comes a page at a time. */
 const PAGE = 30;
 
-interface Props {
-  tasks: readonly Task[];
+export interface OrderProps<Item> {
+  /** What a row is. */
+  noun?: string;
+  items: readonly Item[];
   /** The quiet line under a title. */
-  detailOf(task: Task): string;
+  detailOf?(item: Item): string;
   failure?: Problem;
-  /** Called after each move, with all of the tasks. */
-  onOrder(tasks: Task[]): void;
+  /** Called after each move, with all of the items. */
+  onOrder(items: Item[]): void;
   onClose(): void;
 }
 
-/** Covers its screen with tasks to put in order. */
-export function OrderView({ tasks, detailOf, failure = null, onOrder, onClose }: Props) {
+/** Covers its screen with items to put in order. */
+export function OrderView<Item extends { id: string; title: string }>({
+  noun = 'Task',
+  items,
+  detailOf = () => '',
+  failure = null,
+  onOrder,
+  onClose,
+}: OrderProps<Item>) {
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
   const headingRef = useRef<View>(null);
@@ -59,21 +67,21 @@ export function OrderView({ tasks, detailOf, failure = null, onOrder, onClose }:
           contentContainerStyle={[styles.list, { paddingBottom: bottom + GUTTER }]}
         >
           <SortableList
-            noun="Task"
-            items={tasks.slice(0, limit)}
+            noun={noun}
+            items={items.slice(0, limit)}
             nameOf={({ title }) => title}
             gap={SPACE.sm}
             scrollRef={scrollRef}
-            onMove={(from, to) => onOrder(moved(tasks, from, to))}
-            renderRow={(task, handle) => (
+            onMove={(from, to) => onOrder(moved(items, from, to))}
+            renderRow={(item, handle) => (
               <Card style={styles.row}>
                 <View style={layout.fill}>
                   <Text variant="strong" numberOfLines={2}>
-                    {task.title}
+                    {item.title}
                   </Text>
-                  {detailOf(task) !== '' && (
+                  {detailOf(item) !== '' && (
                     <Text variant="caption" tone="muted" numberOfLines={1}>
-                      {detailOf(task)}
+                      {detailOf(item)}
                     </Text>
                   )}
                 </View>
@@ -81,7 +89,7 @@ export function OrderView({ tasks, detailOf, failure = null, onOrder, onClose }:
               </Card>
             )}
           />
-          {tasks.length > limit && (
+          {items.length > limit && (
             <Button kind="quiet" label="Show more" onPress={() => setLimit(limit + PAGE)} />
           )}
         </Animated.ScrollView>
