@@ -35,6 +35,8 @@ const DOMAIN_FOLDERS = [
   'goals',
   'habits',
   'focus',
+  'calendarFile',
+  'events',
   'blocks',
   'schedule',
   'repeat',

@@ -1,4 +1,5 @@
 import { createAlertScheduler } from './alerts/scheduler';
+import { createPhoneCalendars } from './calendars/phoneCalendars';
 import { now, uptime } from './clock';
 import { haptics } from './haptics';
 import { newId } from './ids';
@@ -13,6 +14,7 @@ import type { Services } from './types';
 export const deviceServices = (): Services => ({
   storage: createKeyValueStore(),
   alerts: createAlertScheduler(),
+  calendars: createPhoneCalendars(),
   format,
   haptics,
   now,

@@ -3,6 +3,7 @@ import { Directory, File, Paths } from 'expo-file-system';
 import type { TextFile } from '@/domain/backup/writeExport';
 import { openShareSheet } from './shareSheet';
 import type { PickedFile } from './types';
+import { strictUtf8 } from './utf8';
 
 const EXPORTS_FOLDER = 'exports';
 /** Where expo-document-picker copies the file that was chosen. */
@@ -17,11 +18,9 @@ export async function shareFile({ name, text }: TextFile): Promise<void> {
 }
 
 /** Android reads bytes that are not UTF-8 as U+FFFD. The strict decoder is slow, so it settles only that doubt. */
-async function readUtf8(file: File): Promise<string> {
+async function readUtf8(file: File): Promise<string | null> {
   const text = await file.text();
-  return text.includes('\uFFFD')
-    ? new TextDecoder('utf-8', { fatal: true }).decode(await file.bytes())
-    : text;
+  return text.includes('\uFFFD') ? strictUtf8(await file.bytes()) : text;
 }
 
 /** Any file may be chosen, since people rename exports. Null if they chose none. */
@@ -29,7 +28,7 @@ export async function pickFile(): Promise<PickedFile | null> {
   const [asset] = (await getDocumentAsync()).assets ?? [];
   if (!asset) return null;
   const file = new File(asset.uri);
-  return { size: file.size, text: () => readUtf8(file) };
+  return { name: asset.name, size: file.size, text: () => readUtf8(file), lossyText: () => file.text() };
 }
 
 /** Exports stay in the cache, since the app that they were shared with may read them late. */

@@ -1,6 +1,7 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import type { TextFile } from '@/domain/backup/writeExport';
 import type { PickedFile } from './types';
+import { strictUtf8 } from './utf8';
 
 const DOWNLOAD_GRACE_MS = 60_000;
 
@@ -16,8 +17,10 @@ export async function pickFile(): Promise<PickedFile | null> {
   const file = (await getDocumentAsync()).assets?.[0]?.file;
   if (!file) return null;
   return {
+    name: file.name,
     size: file.size,
-    text: async () => new TextDecoder('utf-8', { fatal: true }).decode(await file.arrayBuffer()),
+    lossyText: () => file.text(),
+    text: async () => strictUtf8(await file.arrayBuffer()),
   };
 }
 

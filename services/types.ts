@@ -1,5 +1,6 @@
 import type { Format } from '@/domain/format';
 import type { AlertScheduler } from './alerts/types';
+import type { PhoneCalendars } from './calendars/types';
 import type { OpenScreens } from './openScreens';
 import type { KeyValueStore } from './storage/types';
 
@@ -14,6 +15,8 @@ export interface Stash {
 export interface Services {
   storage: KeyValueStore;
   alerts: AlertScheduler;
+  /** Null where the device has none to read. */
+  calendars: PhoneCalendars | null;
   format: Format;
   haptics: { success(): void };
   now(): number;
@@ -29,6 +32,10 @@ export interface Services {
 }
 
 export interface PickedFile {
+  name: string;
   size: number;
-  text(): Promise<string>;
+  /** Null if it is not UTF-8. */
+  text(): Promise<string | null>;
+  /** It has U+FFFD for what is not. */
+  lossyText(): Promise<string>;
 }

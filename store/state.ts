@@ -9,12 +9,13 @@ import { dataReducer } from './slices/data';
 import { focusRequestSlice } from './slices/focusRequest';
 import { loadingSlice } from './slices/loading';
 import { noticesSlice } from './slices/notices';
+import { phoneCalendarsReducer } from './slices/phoneCalendars';
 import { resumeSlice } from './slices/resume';
 import { selectionSlice } from './slices/selection';
 import { taskFiltersSlice } from './slices/taskFilters';
 
 export const rootReducer = combineSlices(
-  { data: dataReducer },
+  { data: dataReducer, phoneCalendars: phoneCalendarsReducer },
   loadingSlice,
   clockSlice,
   noticesSlice,

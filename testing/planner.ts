@@ -12,12 +12,13 @@ export async function startPlanner({
   data = undefined,
   storage = memoryStorage(),
   alerts = memoryScheduler(),
+  calendars = null,
 } = {}) {
   if (data) await createDisk(storage).write(dataWith(data));
   let foreground, background;
   let stashed = null;
   const services = {
-    ...{ storage, alerts, format, newId, now: () => Date.now(), uptime: () => performance.now() },
+    ...{ storage, alerts, calendars, format, newId, now: () => Date.now(), uptime: () => performance.now() },
     haptics: { success: jest.fn() },
     timeZone: jest.fn(() => 'here'),
     restartApp: jest.fn(),

@@ -3,11 +3,15 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import type { TabRoutes } from '@/constants/routes';
 import { idle } from '@/services/idle';
+import { useAppDispatch } from '@/store/hooks';
+import { phoneCalendarsWanted } from '@/store/slices/phoneCalendars';
 import { fetchLaterScreens, loadLaterScreens } from './Later';
 
-/** Once Today is on screen, loads the other screens and readies the core job's first tap, keystroke and list. */
+/** Once Today is on screen, reads the calendars, loads the other screens and readies the core job's first tap, keystroke and list. */
 export function useWarmUp() {
   const navigation = useNavigation<BottomTabNavigationProp<TabRoutes>>();
+  const dispatch = useAppDispatch();
+  useEffect(() => void idle().then(() => dispatch(phoneCalendarsWanted())), [dispatch]);
   useEffect(() => {
     let isMounted = true;
     async function warmUp() {

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { Text } from '@/components/content/Text';
 import { layout } from '@/components/page/layout';
 import { Screen, ScreenScroll } from '@/components/page/Screen';
+import { CalendarsSection } from '@/modules/settings/calendars/CalendarsSection';
 import { DataSection } from '@/modules/settings/DataSection';
 import { LabelManager } from '@/modules/settings/LabelManager';
 import { PinnedProblem } from '@/modules/settings/PinnedProblem';
@@ -15,6 +16,7 @@ export function SettingsScreen({ navigation }: RouteProps<'Settings'>) {
     <Screen title="Settings" onBack={navigation.goBack}>
       {refusal && <PinnedProblem message={refusal} onDismiss={() => setRefusal(null)} />}
       <ScreenScroll>
+        <CalendarsSection onRefusal={setRefusal} />
         <Preferences />
         <LabelManager kind="categories" title="Categories" />
         <LabelManager kind="tags" title="Tags" />

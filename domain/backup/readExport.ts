@@ -3,6 +3,7 @@ import { type Task, USER_COLLECTIONS, type UserData, latestOf } from '../records
 import type { Identified } from '../records/changes';
 import { RECORD_SCHEMAS } from '../records/schemas/records';
 import { settingsSchema } from '../records/schemas/settings';
+import { type Pause, type Sliced, atOnce, inSlices } from '../sliced';
 import {
   type Fault,
   duplicateFault,
@@ -17,14 +18,13 @@ import { EXPORT_VERSION } from './writeExport';
 
 export type ReadResult = { data: UserData } | { problem: string };
 
-/** Work that can be put down: it yields the share that is done, from 0 to 1. */
-type Sliced<Result> = Generator<number, Result, void>;
-
 const NOT_AN_EXPORT = 'This file is not an export from this planner.';
 /** Few enough to check between two frames of a progress bar. */
 const SLICE_RECORDS = 1000;
 /** Parsing cannot be sliced, so a file this long pauses before it, to show that work has begun. */
 const LARGE_FILE_LENGTH = 1_000_000;
+/** Earlier exports lack these. */
+const LATER_COLLECTIONS = ['deletedTasks', 'calendars', 'events'];
 const SAME_ID = { keyOf: ({ id }: Identified) => id, describe: () => 'an earlier item has the same id' };
 
 const headerSchema = v.looseObject({
@@ -48,7 +48,7 @@ function* readContent(
 ): Sliced<{ value: UserData; fault?: undefined } | { fault: Fault }> {
   const lists = USER_COLLECTIONS.map((name) => ({
     name,
-    list: name === 'deletedTasks' ? (file[name] ?? []) : file[name],
+    list: LATER_COLLECTIONS.includes(name) ? (file[name] ?? []) : file[name],
   }));
   const total = lists.reduce((sum, { list }) => sum + (Array.isArray(list) ? list.length : 0), 0);
   const content: Record<string, unknown> = {};
@@ -125,20 +125,7 @@ function* checkExport(fileText: string): Sliced<ReadResult> {
 }
 
 /** Checks the whole of an export. It gives all of the data or none. */
-export function readExport(fileText: string): ReadResult {
-  const check = checkExport(fileText);
-  let step = check.next();
-  while (!step.done) step = check.next();
-  return step.value;
-}
+export const readExport = (fileText: string) => atOnce(checkExport(fileText));
 
 /** The same check, which waits on `pause` between slices. A small file never pauses. */
-export async function readExportInSlices(
-  fileText: string,
-  pause: (shareDone: number) => Promise<void>,
-): Promise<ReadResult> {
-  const check = checkExport(fileText);
-  let step = check.next();
-  for (; !step.done; step = check.next()) await pause(step.value);
-  return step.value;
-}
+export const readExportInSlices = (fileText: string, pause: Pause) => inSlices(checkExport(fileText), pause);

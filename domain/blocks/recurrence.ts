@@ -20,6 +20,8 @@ export interface Occurrence {
   day: Day;
   start: number;
   end: number;
+  /** Set for a calendar's event, whose `block` is made up and is never stored. */
+  event?: { place: string | null; isBusy: boolean; isAllDay: boolean };
 }
 
 export function weekdaysOf({ freq, days }: Recurrence): readonly number[] {

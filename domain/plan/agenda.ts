@@ -1,7 +1,8 @@
 import { type Occurrence, occurrencesIn } from '../blocks/recurrence';
 import { releaseTest } from '../blocks/released';
 import { type Day, daysBetween, shiftDay } from '../days';
-import type { Task, TimeBlock, TimerRun, UserData } from '../records';
+import { eventsIn, takesTime, withEvents } from '../events/occurrences';
+import type { CalendarEvent, Task, TimeBlock, TimerRun, UserData } from '../records';
 import type { PlanningHours } from '../records/planningHours';
 import { rememberingFor } from '../remembering';
 import { occurrencesFrom } from '../repeat/series';
@@ -28,7 +29,7 @@ export interface Agenda {
   tasks: Task[];
   coming: Coming[];
   finishedToday: Task[];
-  /** The blocks in sight, less those that are released. */
+  /** The blocks in sight, less those that are released, and the events that take time. */
   occurrences: Occurrence[];
   releasedToday: Occurrence[];
   progressOf: ProgressOf;
@@ -73,9 +74,14 @@ const occurrencesOf = rememberingFor((blocks: readonly TimeBlock[], sight: Sight
   return occurrencesIn(blocks, { first, last });
 });
 
+const busyEventsOf = rememberingFor((events: readonly CalendarEvent[], sight: Sight) => {
+  const [first, last] = daysOf(sight);
+  return eventsIn(events, { first, last }).filter(takesTime);
+});
+
 /** A caller that has the groups, the progress or today's finished tasks at hand may pass them. */
 export function agendaOf(
-  data: Pick<UserData, 'tasks' | 'deletedTasks' | 'blocks' | 'focusSessions' | 'settings'>,
+  data: Pick<UserData, 'tasks' | 'deletedTasks' | 'blocks' | 'focusSessions' | 'settings' | 'events'>,
   today: Day,
   groups: OpenGroups = groupOpenTasks(data.tasks, today),
   progressOf = progressReader(data.focusSessions, data.blocks, today),
@@ -101,7 +107,10 @@ export function agendaOf(
     coming: ([] as Coming[]).concat(
       ...tasks.filter(({ repeat }) => repeat).map((task) => comingOf(task, sight)),
     ),
-    occurrences: all.filter((one) => !isReleased(one)),
+    occurrences: withEvents(
+      all.filter((one) => !isReleased(one)),
+      busyEventsOf(data.events, sight),
+    ),
     releasedToday: all.filter((one) => one.day === today && isReleased(one)),
     round: run?.startedAt ? run : null,
     hours: data.settings,

@@ -20,6 +20,8 @@ export type HabitCheck = UserRecords['habitChecks'];
 export type FocusSession = UserRecords['focusSessions'];
 export type Category = UserRecords['categories'];
 export type Tag = UserRecords['tags'];
+export type CalendarFile = UserRecords['calendars'];
+export type CalendarEvent = UserRecords['events'];
 export type TimerRun = InferOutput<typeof timerRunSchema>;
 export type Settings = InferOutput<typeof settingsSchema>;
 
@@ -43,6 +45,10 @@ export interface DeviceFacts {
   handledResponses: string[];
   /** When the clock last said that some deleted tasks' days were up. */
   binExpiredAt: Stamp | null;
+  readsCalendars: boolean;
+  /** By id, the phone's calendars that the user has ticked or unticked. */
+  calendarChoices: Record<string, boolean>;
+  calendarsMentioned: boolean;
 }
 
 export type RecordTypes = UserRecords & { scheduledAlerts: ScheduledAlert };
@@ -64,6 +70,8 @@ export const USER_COLLECTIONS = [
   'focusSessions',
   'categories',
   'tags',
+  'calendars',
+  'events',
 ] as const;
 export const COLLECTIONS = [...USER_COLLECTIONS, 'scheduledAlerts'] as const;
 
@@ -77,6 +85,8 @@ export const EMPTY_USER_DATA: UserData = {
   focusSessions: [],
   categories: [],
   tags: [],
+  calendars: [],
+  events: [],
   settings: {
     weekStart: 1,
     view: 'day',
@@ -97,7 +107,15 @@ export const EMPTY_USER_DATA: UserData = {
 export const EMPTY_DATA: Data = {
   ...EMPTY_USER_DATA,
   scheduledAlerts: [],
-  device: { welcomeSeen: false, permissionAsked: false, handledResponses: [], binExpiredAt: null },
+  device: {
+    welcomeSeen: false,
+    permissionAsked: false,
+    handledResponses: [],
+    binExpiredAt: null,
+    readsCalendars: false,
+    calendarChoices: {},
+    calendarsMentioned: false,
+  },
 };
 
 /** The present moment and a source of ids, for rules that make or change records. */

@@ -1,5 +1,6 @@
 import type { Occurrence } from '../blocks/recurrence';
 import { MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
+import { isAllDay, takesTime } from '../events/occurrences';
 import type { Need, Outlook } from '../plan/outlook';
 import type { Task } from '../records';
 import { dueOf, isLate } from '../schedule/due';
@@ -51,10 +52,14 @@ const HOUR_MS = 60 * MINUTE_MS;
 /** A task with no estimate has no known length, so it overlaps nothing. */
 const hasLength = ({ slice, task, start, end }: Entry) => end > start && Boolean(slice ?? task?.estimateMin);
 
+/** An event that is free, or lasts all day, is never Now or Next. */
+const hasItsTurn = ({ slice }: Entry) =>
+  !slice || (takesTime(slice.occurrence) && !isAllDay(slice.occurrence));
+
 function clashesIn(entries: readonly Entry[]) {
   const clashes = new Map<Entry, Marks['clash']>();
   let longest: Entry | undefined;
-  for (const entry of entries.filter(hasLength)) {
+  for (const entry of entries.filter((one) => hasLength(one) && hasItsTurn(one))) {
     const shared = longest ? Math.min(longest.end, entry.end) - entry.start : 0;
     if (longest && shared > 0)
       clashes.set(entry, { title: titleOf(longest), minutes: Math.ceil(shared / MINUTE_MS) });
@@ -88,9 +93,18 @@ interface Input {
   now: number;
   /** The keys of the free stretches that the user has opened. */
   opened: readonly string[];
+  /** Then no time is called free. */
+  lacksMeetings?: boolean;
 }
 
-export function timelineOf({ sheet, unanswered, outlook, now: instant, opened }: Input): Timeline {
+export function timelineOf({
+  sheet,
+  unanswered,
+  outlook,
+  now: instant,
+  opened,
+  lacksMeetings,
+}: Input): Timeline {
   const [now, today] = [startOfMinute(instant), dayOf(instant)];
   const itemOf = (task: Task): TaskItem => ({
     type: 'task',
@@ -104,7 +118,9 @@ export function timelineOf({ sheet, unanswered, outlook, now: instant, opened }:
       ? { type: 'task', key, task, block: slice.occurrence, ...marks }
       : { ...itemOf(task), ...marks };
   }
-  const showsFree = outlook.hasFigures || sheet.entries.some(({ slice }) => slice);
+  const showsFree =
+    !lacksMeetings &&
+    (outlook.hasFigures || sheet.entries.some(({ slice }) => slice && takesTime(slice.occurrence)));
   function freeRows(span: Span, isLast: boolean): DayRow[] {
     const key = `free ${span.end}`;
     if (!showsFree || lengthMinOf(span) < SHORTEST_FREE_MIN) return [];
@@ -129,12 +145,25 @@ export function timelineOf({ sheet, unanswered, outlook, now: instant, opened }:
   const isMissed = ({ task }: TaskItem) => [dueOf(task)].some((due) => due && isLate(due, now));
 
   const ahead = sheet.entries.filter((entry) => !isOver(entry));
-  const [clashes, nextStart] = [clashesIn(ahead), ahead.find(({ start }) => start > now)?.start];
+  const [clashes, nextStart] = [
+    clashesIn(ahead),
+    ahead.find((entry) => entry.start > now && hasItsTurn(entry))?.start,
+  ];
   const rows: DayRow[] = firstOfEach(passed.filter((item) => !isMissed(item)));
   const missed = firstOfEach(sheet.overdue.map(itemOf).concat(passed.filter(isMissed)));
   let free = Math.max(now, instantAt(today, DAY_STARTS_MIN));
   for (const entry of ahead) {
-    const moment = entry.start <= now ? 'Now' : entry.start === nextStart ? 'Next' : undefined;
+    if (entry.slice && !takesTime(entry.slice.occurrence)) {
+      rows.push(rowOf(entry));
+      continue;
+    }
+    const moment = !hasItsTurn(entry)
+      ? undefined
+      : entry.start <= now
+        ? 'Now'
+        : entry.start === nextStart
+          ? 'Next'
+          : undefined;
     const row = rowOf(entry, { moment, clash: clashes.get(entry) });
     rows.push(...freeRows({ start: free, end: entry.start }, false));
     // What is late stays on top when it is given a time.
@@ -143,7 +172,7 @@ export function timelineOf({ sheet, unanswered, outlook, now: instant, opened }:
     else rows.push(row);
     free = Math.max(free, entry.end);
   }
-  if (ahead.length > 0)
+  if (ahead.some(hasItsTurn))
     rows.push(...freeRows({ start: free, end: instantAt(today, NIGHT_STARTS_MIN) }, true));
   const urgencyOf = (task: Task) => (hasDeadline(task) ? 2 : Number(dueDayOf(task) === today));
   return {

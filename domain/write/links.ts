@@ -27,6 +27,7 @@ const LINKS: Link[] = [
   { from: 'focusSessions', field: 'blockId', to: ['blocks'] },
   { from: 'focusSessions', field: 'categoryId', to: ['categories'] },
   { from: 'habitChecks', field: 'habitId', to: ['habits'], isOwned: true },
+  { from: 'events', field: 'calendarId', to: ['calendars'], isOwned: true },
 ];
 const TIMER_LINKS = [
   ['taskId', 'tasks'],

@@ -31,6 +31,7 @@ export function BlockFace({ box, place, paint, isReleased, dragged, onDrag, onDr
   const { key, occurrence, from, to } = box.slices[0];
   const { gesture, moving } = useBlockDrag({
     id: key,
+    isEnabled: !occurrence.event,
     columnWidth,
     least: { days: -column, minutes: from === 0 ? -to : -from },
     most: { days: columns - 1 - column, minutes: DAY_MINUTES - 1 - from },

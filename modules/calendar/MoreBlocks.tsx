@@ -1,4 +1,3 @@
-import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Text } from '@/components/content/Text';
@@ -13,12 +12,22 @@ import { countOf } from '@/domain/format';
 import { themedStyles } from '@/hooks/useTheme';
 import { format } from '@/services/locale';
 import { type ColumnPlace, frameOf } from './grid';
+import { useOpenOccurrence } from './useOpenOccurrence';
 
-function BlockList({ day, box, onClose }: { day: Day; box: Box; onClose(): void }) {
-  const navigation = useNavigation();
+function BlockList({
+  day,
+  box,
+  onOpen,
+  onClose,
+}: {
+  day: Day;
+  box: Box;
+  onOpen(occurrence: Occurrence): void;
+  onClose(): void;
+}) {
   function open(occurrence: Occurrence) {
     onClose();
-    navigation.navigate('BlockEditor', { blockId: occurrence.block.id, day: occurrence.day });
+    onOpen(occurrence);
   }
   return (
     <Dialog title={format.longDate(day)} message={countOf(box.slices.length, 'more block')} onClose={onClose}>
@@ -41,6 +50,7 @@ function BlockList({ day, box, onClose }: { day: Day; box: Box; onClose(): void 
 export function MoreBlocks({ day, box, place }: { day: Day; box: Box; place: ColumnPlace }) {
   const styles = useStyles();
   const [isListing, setIsListing] = useState(false);
+  const { open, dialog } = useOpenOccurrence();
   const count = box.slices.length;
   return (
     <>
@@ -53,7 +63,8 @@ export function MoreBlocks({ day, box, place }: { day: Day; box: Box; place: Col
           +{count}
         </Text>
       </Touchable>
-      {isListing && <BlockList day={day} box={box} onClose={() => setIsListing(false)} />}
+      {isListing && <BlockList day={day} box={box} onOpen={open} onClose={() => setIsListing(false)} />}
+      {dialog}
     </>
   );
 }

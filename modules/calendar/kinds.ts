@@ -1,4 +1,6 @@
 import { SWATCHES } from '@/constants/colours';
+import { KIND_NAMES } from '@/domain/blocks/draft';
+import type { Occurrence } from '@/domain/blocks/recurrence';
 import type { BlockKind } from '@/domain/records';
 
 export const KIND_COLOURS: Record<BlockKind, string> = {
@@ -15,3 +17,9 @@ export const kindPaint = (kind: BlockKind) => ({
   borderLeftColor: KIND_COLOURS[kind],
   backgroundColor: `${KIND_COLOURS[kind]}26`,
 });
+
+/** An outline, since it is not the user's own. */
+export const EVENT_PAINT = { borderWidth: 1, borderStyle: 'dashed', borderColor: SWATCHES.Slate } as const;
+
+export const kindNameOf = ({ block, event }: Occurrence) =>
+  event ? `${event.isBusy ? 'From' : 'Free, from'} your calendar` : KIND_NAMES[block.kind];

@@ -16,6 +16,7 @@ const UNMOVED: Shift = { days: 0, minutes: 0 };
 
 interface Options {
   id: string;
+  isEnabled: boolean;
   columnWidth: number;
   /** How far the block may go and stay on the grid. */
   least: Shift;
@@ -26,7 +27,7 @@ interface Options {
 }
 
 /** A long press lifts the block; it then moves in 15-minute steps and whole days. */
-export function useBlockDrag({ id, columnWidth, least, most, onDrag, onDrop }: Options) {
+export function useBlockDrag({ id, isEnabled, columnWidth, least, most, onDrag, onDrop }: Options) {
   const shift = useSharedValue(UNMOVED);
 
   function step(to: Shift) {
@@ -43,6 +44,7 @@ export function useBlockDrag({ id, columnWidth, least, most, onDrag, onDrop }: O
 
   const gesture = Gesture.Pan()
     .withTestId(`drag ${id}`)
+    .enabled(isEnabled)
     .activateAfterLongPress(HOLD_MS)
     // Otherwise a scroll that begins on a block can start the drag.
     .minDistance(10_000)

@@ -2,26 +2,33 @@ import { occurrencesIn } from '@/domain/blocks/recurrence';
 import { releaseTest } from '@/domain/blocks/released';
 import { slicesOn } from '@/domain/blocks/slices';
 import { type Day, daysIn } from '@/domain/days';
+import { eventsIn, isAllDay, withEvents } from '@/domain/events/occurrences';
 import { dueDayOf } from '@/domain/schedule/schedule';
 import { laterOccurrences } from '@/domain/schedule/series';
 import { compareByDate } from '@/domain/tasks/groups';
 import { useAppSelector } from '@/store/hooks';
 import { selectBlocks, selectTasks, selectToday } from '@/store/selectors/data';
+import { selectEvents } from '@/store/selectors/events';
 import { selectOpenGroups } from '@/store/selectors/tasks';
 
-/** Each day's blocks, and its open tasks in order, with those that series will bring. */
+/** Each day's blocks and events, and its open tasks in order, with those that series will bring. */
 export function useCalendarDays(first: Day, last: Day) {
   const occurrences = occurrencesIn(useAppSelector(selectBlocks), { first, last });
   const isReleased = releaseTest(
     { tasks: useAppSelector(selectTasks), deletedTasks: useAppSelector(({ data }) => data.deletedTasks) },
     occurrences.map(({ block }) => block),
   );
+  const all = withEvents(occurrences, eventsIn(useAppSelector(selectEvents), { first, last }));
   const { overdue, today, upcoming } = useAppSelector(selectOpenGroups);
   const stored = overdue.concat(today, upcoming);
   const dated = stored.concat(laterOccurrences(stored, { first, last }, useAppSelector(selectToday)));
   return daysIn({ first, last }).map((day) => ({
     day,
-    slices: slicesOn(occurrences, day),
+    slices: slicesOn(
+      all.filter((one) => !isAllDay(one)),
+      day,
+    ),
+    allDay: slicesOn(all.filter(isAllDay), day),
     isReleased,
     tasks: dated.filter((task) => dueDayOf(task) === day).sort(compareByDate),
   }));

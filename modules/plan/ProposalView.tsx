@@ -15,6 +15,8 @@ import { InlineNotice } from '@/modules/notices/InlineNotice';
 import { acceptPlan, moveWhatCanWait } from '@/store/commands/plan';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
+import { CalendarHint } from './CalendarHint';
+import { MissingMeetings } from './MissingMeetings';
 import { PassedSittings } from './PassedSittings';
 import { Risks } from './Risks';
 import { Summary } from './Summary';
@@ -82,6 +84,8 @@ export function ProposalView({ day, onDay, onAccepted }: Props) {
           <Summary proposal={proposal} onMove={moveWaiting} />
         )}
         <View>
+          <MissingMeetings />
+          {!isEmpty && <CalendarHint day={day} />}
           <Risks risks={plan.atRisk} shown={2} />
         </View>
         {!isEmpty && (

@@ -4,8 +4,10 @@ import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { formatDuration } from '@/domain/format';
 import { type Waiting, waitingIn } from '@/domain/plan/waiting';
-import { describeLoad } from '@/domain/plan/wording';
+import { describeLoad, describeWork } from '@/domain/plan/wording';
 import { format } from '@/services/locale';
+import { useAppSelector } from '@/store/hooks';
+import { selectLacksMeetings } from '@/store/selectors/events';
 import { describeWaiting } from '@/store/wording/plan';
 import type { Proposal } from './useProposal';
 import { describeFit, describeGivingWay, nameSome } from './words';
@@ -24,17 +26,18 @@ function Offer({ text, label, onPress }: { text: string; label: string; onPress(
 /** Work against free time, and what can be done about too much of either. */
 export function Summary({ proposal, onMove }: { proposal: Proposal; onMove(waiting: Waiting): void }) {
   const { plan, request, toggleSpare } = proposal;
-  const { spare } = plan;
+  const lacksMeetings = useAppSelector(selectLacksMeetings);
+  const spare = lacksMeetings ? null : plan.spare;
   const waiting = waitingIn(plan);
   const canWait = [...waiting.moves, ...waiting.eased].map(({ task }) => task);
   const givingWay = describeGivingWay(plan);
-  const isTight = plan.missingMin > 0 || plan.atRisk.length > 0 || givingWay !== null;
+  const isTight = lacksMeetings || plan.missingMin > 0 || plan.atRisk.length > 0 || givingWay !== null;
   return (
     <Card>
       <View aria-live="polite">
-        <Text variant="heading">{describeLoad(plan)}</Text>
+        <Text variant="heading">{lacksMeetings ? describeWork(plan) : describeLoad(plan)}</Text>
         <Text variant="label" tone={isTight ? 'warningText' : 'doneText'}>
-          {describeFit(plan)}
+          {lacksMeetings && plan.missingMin === 0 ? 'It may not fit around your meetings' : describeFit(plan)}
         </Text>
       </View>
       {givingWay !== null && (

@@ -1,15 +1,11 @@
 import { useState } from 'react';
-import { ProgressBar } from '@/components/content/ProgressBar';
-import { Button } from '@/components/controls/Button';
 import { MenuRow } from '@/components/controls/MenuRow';
 import { Confirm } from '@/components/overlay/Confirm';
-import { Dialog } from '@/components/overlay/Dialog';
 import type { UserData } from '@/domain/records';
 import { replaceData } from '@/store/commands/backup';
 import { useAppDispatch } from '@/store/hooks';
-import { chooseExport, describeContents } from './chooseExport';
-
-type Stage = { data: UserData } | { percent: number; cancel(): void };
+import { describeContents, readExportFile } from './exportFile';
+import { useFileReading } from './useFileReading';
 
 interface Props {
   onStart(): void;
@@ -19,43 +15,30 @@ interface Props {
 
 export function RestoreRow({ onStart, onRefused, onRestored }: Props) {
   const dispatch = useAppDispatch();
-  const [stage, setStage] = useState<Stage | null>(null);
-  const close = () => setStage(null);
+  const { choose, dialog } = useFileReading({
+    title: 'Checking the export',
+    message: 'Nothing is replaced until you confirm.',
+  });
+  const [data, setData] = useState<UserData | null>(null);
 
   async function restore() {
     onStart();
-    const check = new AbortController();
-    function cancel() {
-      check.abort();
-      close();
-    }
-    const result = await chooseExport((percent) => setStage({ percent, cancel }), check.signal);
-    if (result && 'problem' in result) {
-      close();
-      onRefused(`${result.problem} Nothing was changed.`);
-    } else setStage(result);
+    const result = await choose(readExportFile);
+    if (result && 'problem' in result) onRefused(`${result.problem} Nothing was changed.`);
+    else setData(result && result.data);
   }
 
   return (
     <>
       <MenuRow icon="download" label="Restore from export" onPress={() => void restore()} />
-      {stage && 'percent' in stage && (
-        <Dialog
-          title="Checking the export"
-          message="Nothing is replaced until you confirm."
-          onClose={stage.cancel}
-        >
-          <ProgressBar label="Checked" percent={stage.percent} />
-          <Button label="Cancel" onPress={stage.cancel} />
-        </Dialog>
-      )}
-      {stage && 'data' in stage && (
+      {dialog}
+      {data && (
         <Confirm
           title="Replace everything with this export?"
-          message={`It holds ${describeContents(stage.data)}. What is in the planner now will be lost.`}
-          answers={[{ label: 'Replace', perform: () => dispatch(replaceData(stage.data)) }]}
-          onClose={close}
-          onDone={() => onRestored(`Restored ${describeContents(stage.data)}.`)}
+          message={`It holds ${describeContents(data)}. What is in the planner now will be lost.`}
+          answers={[{ label: 'Replace', perform: () => dispatch(replaceData(data)) }]}
+          onClose={() => setData(null)}
+          onDone={() => onRestored(`Restored ${describeContents(data)}.`)}
         />
       )}
     </>

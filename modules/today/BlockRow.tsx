@@ -1,17 +1,22 @@
-import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
 import { Icon, type IconName } from '@/components/content/Icon';
 import { MomentTag } from '@/components/content/MomentTag';
 import { Text } from '@/components/content/Text';
 import { Touchable } from '@/components/controls/Touchable';
+import { QuietRow } from '@/components/lists/QuietRow';
 import { layout } from '@/components/page/layout';
 import { RADIUS, SPACE } from '@/constants/layout';
-import { KIND_NAMES } from '@/domain/blocks/draft';
 import type { Occurrence } from '@/domain/blocks/recurrence';
+import { takesTime } from '@/domain/events/occurrences';
+import { describeTimes } from '@/domain/events/wording';
 import type { BlockKind } from '@/domain/records';
 import type { Marks } from '@/domain/today/timeline';
 import { themedStyles } from '@/hooks/useTheme';
+import { EVENT_PAINT, kindNameOf } from '@/modules/calendar/kinds';
+import { useOpenOccurrence } from '@/modules/calendar/useOpenOccurrence';
 import { format } from '@/services/locale';
+import { useAppSelector } from '@/store/hooks';
+import { selectToday } from '@/store/selectors/data';
 import { ClashNote } from './ClashNote';
 
 const ICONS: Record<BlockKind, IconName> = {
@@ -19,27 +24,38 @@ const ICONS: Record<BlockKind, IconName> = {
   meeting: 'users',
   break: 'coffee',
   routine: 'repeat',
-  other: 'calendar',
+  other: 'clock',
 };
 
-export function BlockRow({
-  occurrence: { block, day, start, end },
-  moment,
-  clash,
-}: Marks & { occurrence: Occurrence }) {
+export function BlockRow({ occurrence, moment, clash }: Marks & { occurrence: Occurrence }) {
   const styles = useStyles();
-  const navigation = useNavigation();
-  const times = format.shortSpan(start, end);
+  const { open, dialog } = useOpenOccurrence();
+  const { block, event } = occurrence;
+  const times = describeTimes(occurrence, useAppSelector(selectToday), format);
+  const name = [block.title, moment, times, kindNameOf(occurrence)].filter(Boolean).join(', ');
+  if (!takesTime(occurrence))
+    return (
+      <>
+        <QuietRow
+          icon="calendar"
+          title={block.title}
+          detail={times}
+          aria-label={name}
+          onPress={() => open(occurrence)}
+        />
+        {dialog}
+      </>
+    );
   return (
     <>
       <ClashNote clash={clash} />
       <Touchable
-        aria-label={[block.title, moment, times, KIND_NAMES[block.kind]].filter(Boolean).join(', ')}
-        onPress={() => navigation.navigate('BlockEditor', { blockId: block.id, day })}
-        style={[styles.card, moment === 'Now' && styles.current]}
+        aria-label={name}
+        onPress={() => open(occurrence)}
+        style={[styles.card, event && styles.event, moment === 'Now' && styles.current]}
       >
         <View style={styles.icon}>
-          <Icon name={ICONS[block.kind]} size={18} />
+          <Icon name={event ? 'calendar' : ICONS[block.kind]} size={18} />
         </View>
         <View style={layout.fill}>
           <View style={styles.title}>
@@ -53,6 +69,7 @@ export function BlockRow({
           </Text>
         </View>
       </Touchable>
+      {dialog}
     </>
   );
 }
@@ -70,6 +87,7 @@ const useStyles = themedStyles((colours) => ({
     borderColor: 'transparent',
     backgroundColor: colours.raised,
   },
+  event: { ...EVENT_PAINT, backgroundColor: 'transparent' },
   current: { borderColor: colours.accent },
   title: { flexDirection: 'row', alignItems: 'baseline' },
   icon: { width: 52, alignItems: 'center' },

@@ -9,6 +9,7 @@ import { describeLoad, describeWork } from '@/domain/plan/wording';
 import { FocusEntry } from '@/modules/focus/FocusEntry';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow, selectSettings, selectToday } from '@/store/selectors/data';
+import { selectLacksMeetings } from '@/store/selectors/events';
 import { selectAgenda, selectOutlook } from '@/store/selectors/plan';
 
 /** Whether the day fits, and the two ways to begin it. */
@@ -16,6 +17,7 @@ export function DayBar() {
   const navigation = useNavigation();
   const today = useAppSelector(selectToday);
   const outlook = useAppSelector(selectOutlook);
+  const lacksMeetings = useAppSelector(selectLacksMeetings);
   const canPlan = useAppSelector((state) => selectAgenda(state).tasks.length > 0);
   const isAfterHours = useAppSelector((state) =>
     areHoursOver(selectSettings(state), { day: today, now: selectNow(state) }),
@@ -24,7 +26,7 @@ export function DayBar() {
     <View style={styles.bar}>
       {outlook.hasFigures && (
         <Text variant="label" tone={outlook.isOverfull && !isAfterHours ? 'warningText' : 'muted'}>
-          {isAfterHours ? `${describeWork(outlook)} left` : describeLoad(outlook)}
+          {isAfterHours || lacksMeetings ? `${describeWork(outlook)} left` : describeLoad(outlook)}
         </Text>
       )}
       <View style={layout.wrap}>

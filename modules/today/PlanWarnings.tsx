@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { MissingMeetings } from '@/modules/plan/MissingMeetings';
 import { Risks } from '@/modules/plan/Risks';
 import { Warning } from '@/modules/plan/Warning';
 import { useAppSelector } from '@/store/hooks';
@@ -11,6 +12,7 @@ export function PlanWarnings() {
   const { risks, outdatedDay } = useAppSelector(selectOutlook);
   return (
     <>
+      <MissingMeetings />
       <Risks risks={risks} shown={risks.length > 2 ? 1 : 2} />
       {outdatedDay !== null && (
         <Warning

@@ -7,6 +7,7 @@ import { type DayRow, type TaskItem, timelineOf } from '@/domain/today/timeline'
 import { toggled } from '@/domain/toggle';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow } from '@/store/selectors/data';
+import { selectLacksMeetings } from '@/store/selectors/events';
 import { selectOutlook } from '@/store/selectors/plan';
 import { selectTodayHabits } from '@/store/selectors/schedule';
 import { selectDoneForToday } from '@/store/selectors/tasks';
@@ -42,10 +43,15 @@ export function useTodayRows() {
   const worked = useAppSelector(selectWorkedToday);
   const hasHabits = useAppSelector((state) => selectTodayHabits(state).length > 0);
   const hasComingUp = useAppSelector((state) => selectComingUp(state).length > 0);
-  const hasOffers = useAppSelector((state) => selectOffers(state).length > 0);
+  const hasOffers = useAppSelector((state) => !selectLacksMeetings(state) && selectOffers(state).length > 0);
+  const lacksMeetings = useAppSelector(selectLacksMeetings);
   const [opened, setOpened] = useState<string[]>([]);
 
-  const { missed, rows: day, earlier } = timelineOf({ sheet, unanswered, outlook, now, opened });
+  const {
+    missed,
+    rows: day,
+    earlier,
+  } = timelineOf({ sheet, unanswered, outlook, now, opened, lacksMeetings });
   const open = tasksOf(sheet);
   const doneCount = done.length + worked.length;
   const [showsEarlier, showsDone] = [opened.includes('earlier'), opened.includes('done')];

@@ -1,9 +1,10 @@
 import { type TextFile, writeExport } from '@/domain/backup/writeExport';
 import { dayOf } from '@/domain/days';
-import { EMPTY_USER_DATA, type UserData } from '@/domain/records';
+import { type DeviceFacts, EMPTY_USER_DATA, type UserData } from '@/domain/records';
 import { NO_FILTERS } from '@/domain/tasks/filters';
 import { BLANK_ENTRY, captureSet } from '../slices/capture';
 import type { EventName } from '../slices/data';
+import { phoneCalendarsWanted } from '../slices/phoneCalendars';
 import { taskFiltersSet } from '../slices/taskFilters';
 import type { AppThunk } from '../state';
 import { type Saving, saveForm } from './saving';
@@ -15,12 +16,13 @@ export const exportData =
 
 /** One write, so a kill leaves all of the old data or all of the new. */
 const replaceWith =
-  (name: EventName, data: UserData): Saving =>
+  (name: EventName, data: UserData, device?: Partial<DeviceFacts>): Saving =>
   async (dispatch) => {
-    const problem = await dispatch(saveForm(name, { replace: { ...data, scheduledAlerts: [] } }));
+    const problem = await dispatch(saveForm(name, { replace: { ...data, scheduledAlerts: [] }, device }));
     if (problem) return problem;
     dispatch(taskFiltersSet(NO_FILTERS));
     dispatch(captureSet(BLANK_ENTRY));
+    dispatch(phoneCalendarsWanted());
     return null;
   };
 
@@ -31,7 +33,8 @@ export function replaceData(data: UserData) {
   return replaceWith('data/restored', { ...data, settings });
 }
 
-export const deleteAllData = () => replaceWith('data/deleted', EMPTY_USER_DATA);
+export const deleteAllData = () =>
+  replaceWith('data/deleted', EMPTY_USER_DATA, { readsCalendars: false, calendarChoices: {} });
 
 export const retryLoad =
   (): AppThunk<Promise<void>> =>

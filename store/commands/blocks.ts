@@ -1,8 +1,10 @@
 import { type BlockDraft, blockOfDraft } from '@/domain/blocks/draft';
 import { type Scope, deleteBlock, draggedDraft, editBlock } from '@/domain/blocks/edits';
-import { blocksBeside, clashOf, describeClash } from '@/domain/blocks/outcome';
+import { describeClash } from '@/domain/blocks/outcome';
 import type { Occurrence } from '@/domain/blocks/recurrence';
 import { dayOf } from '@/domain/days';
+import { commitmentsBeside, firstClash } from '@/domain/events/clash';
+import { withAllEvents } from '../selectors/events';
 import { type Edit, type Saving, saveAnswer, saveForm, saveUndoable } from './saving';
 
 const labelOf = (verb: string, { block }: Occurrence, scope: Scope) =>
@@ -30,10 +32,10 @@ export const moveBlock =
     const today = dayOf(now());
     const draft = draggedDraft(occurrence, shift.days, shift.minutes);
     const { weekStart } = data.settings;
-    const clash = clashOf(
+    const clash = firstClash(
       { occurrence, draft, weekStart },
       scope,
-      blocksBeside(data, occurrence.block),
+      commitmentsBeside(withAllEvents(data, getState()), occurrence.block),
       today,
     );
     const save = occurrence.block.recurrence ? saveAnswer : saveUndoable;

@@ -9,6 +9,7 @@ import { describeStaying } from '@/domain/schedule/wording';
 import { toDay, toTimeToday } from '@/domain/tasks/edits';
 import { safeRestOf } from '@/domain/today/rest';
 import { selectRingConditions } from '../selectors/alerts';
+import { withAllEvents } from '../selectors/events';
 import { selectOutlook } from '../selectors/plan';
 import { selectTodaySheet } from '../selectors/today';
 import type { EventName } from '../slices/data';
@@ -72,7 +73,12 @@ export const moveOverdueToToday =
 export const moveRestToTomorrow = (): Saving => (dispatch, getState) => {
   const state = getState();
   const { now, today } = state.clock;
-  const { movable, staying } = safeRestOf(state.data, selectTodaySheet(state), selectOutlook(state), now);
+  const { movable, staying } = safeRestOf(
+    withAllEvents(state.data, state),
+    selectTodaySheet(state),
+    selectOutlook(state),
+    now,
+  );
   return dispatch(rescheduleTasks(movable, shiftDay(today, 1), describeStaying(staying)));
 };
 

@@ -2,6 +2,7 @@ import { countOf } from '@/domain/format';
 import { isSaved, planChanges, sittingsOf } from '@/domain/plan/accept';
 import type { Plan, PlanRequest } from '@/domain/plan/planDay';
 import { type Waiting, waitingChanges } from '@/domain/plan/waiting';
+import { withAllEvents } from '../selectors/events';
 import { describeWaiting } from '../wording/plan';
 import { placeOf } from '../wording/tasks';
 import { type Saving, saveUndoable } from './saving';
@@ -9,15 +10,19 @@ import { type Saving, saveUndoable } from './saving';
 /** `shown` is what `request` gave. The plan is worked out again, so it fits the data that it is saved on. */
 export const acceptPlan =
   (request: PlanRequest, shown: Plan): Saving =>
-  (dispatch, _getState, { format }) =>
+  (dispatch, getState, { format }) =>
     // An Undo that undid nothing would take the place of the first one.
     isSaved(shown, request)
       ? Promise.resolve(null)
       : dispatch(
-          saveUndoable('plan/accepted', (data, moment) => planChanges(data, request, moment), {
-            label: `Planned ${placeOf(request.day, request.now, format).toLowerCase()}: ${countOf(sittingsOf(shown).length, 'block')}`,
-            waitsForWrite: true,
-          }),
+          saveUndoable(
+            'plan/accepted',
+            (data, moment) => planChanges(withAllEvents(data, getState()), request, moment),
+            {
+              label: `Planned ${placeOf(request.day, request.now, format).toLowerCase()}: ${countOf(sittingsOf(shown).length, 'block')}`,
+              waitsForWrite: true,
+            },
+          ),
         );
 
 export const moveWhatCanWait =

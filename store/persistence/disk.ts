@@ -17,12 +17,16 @@ export const ROOT_KEY = `${KEY_PREFIX}${KEY}`;
 const isRecord = (value: { id?: unknown } | null) => typeof value?.id === 'string';
 
 function toData(stored: PersistedState): Data {
-  const { _persist, ...data } = stored as PersistedState & Partial<Data>;
+  const { _persist, ...data } = { calendars: [], events: [], ...stored } as PersistedState & Partial<Data>;
   const hasCollections = COLLECTIONS.every((name) => Array.isArray(data[name]) && data[name].every(isRecord));
   if (!(_persist.version >= 1) || !hasCollections || !data.settings || !data.device)
     throw new LoadError('damaged');
   // A setting that is newer than the store has its default.
-  return { ...data, settings: { ...EMPTY_DATA.settings, ...data.settings } } as Data;
+  return {
+    ...data,
+    settings: { ...EMPTY_DATA.settings, ...data.settings },
+    device: { ...EMPTY_DATA.device, ...data.device },
+  } as Data;
 }
 
 /**

@@ -5,6 +5,7 @@ import { loadSucceeded } from '../slices/loading';
 import type { Context } from '../state';
 import { watchAlerts } from './alerts';
 import { watchBin } from './bin';
+import { watchCalendars } from './calendars';
 import { watchClock, watchForeground } from './clock';
 import { watchPermissionRequests } from './permission';
 import { watchResponses } from './responses';
@@ -41,6 +42,7 @@ export function* rootSaga(context: Context): SagaIterator {
     watchTimer,
     watchPermissionRequests,
     watchBin,
+    watchCalendars,
     watchAlerts,
     watchResponses,
   ];

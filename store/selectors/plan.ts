@@ -5,6 +5,7 @@ import { progressReader } from '@/domain/plan/progress';
 import { weekAhead } from '@/domain/plan/week';
 import type { RootState } from '../state';
 import { selectBlocks, selectNow, selectSettings, selectTasks, selectToday } from './data';
+import { selectEvents } from './events';
 import { selectDoneForToday, selectOpenGroups } from './tasks';
 
 const selectSessions = ({ data }: RootState) => data.focusSessions;
@@ -12,8 +13,16 @@ const selectSessions = ({ data }: RootState) => data.focusSessions;
 export const selectProgressOf = createSelector([selectSessions, selectBlocks, selectToday], progressReader);
 
 const selectPlannedData = createSelector(
-  [selectTasks, ({ data }: RootState) => data.deletedTasks, selectBlocks, selectSessions, selectSettings],
-  (tasks, deletedTasks, blocks, focusSessions, settings) => ({
+  [
+    selectTasks,
+    ({ data }: RootState) => data.deletedTasks,
+    selectBlocks,
+    selectSessions,
+    selectSettings,
+    selectEvents,
+  ],
+  (tasks, deletedTasks, blocks, focusSessions, settings, events) => ({
+    events,
     tasks,
     deletedTasks,
     blocks,

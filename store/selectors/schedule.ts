@@ -2,9 +2,11 @@ import { createSelector } from '@reduxjs/toolkit';
 import { occurrencesIn } from '@/domain/blocks/recurrence';
 import { releaseTest } from '@/domain/blocks/released';
 import { slicesOn } from '@/domain/blocks/slices';
+import { eventsIn, withEvents } from '@/domain/events/occurrences';
 import { checksByHabit, isScheduled } from '@/domain/habits/streaks';
 import type { RootState } from '../state';
 import { selectBlocks, selectHabitChecks, selectHabits, selectTasks, selectToday } from './data';
+import { selectEvents } from './events';
 
 const selectTodayBlocks = createSelector([selectBlocks, selectToday], (blocks, today) =>
   occurrencesIn(blocks, { first: today, last: today }),
@@ -12,16 +14,29 @@ const selectTodayBlocks = createSelector([selectBlocks, selectToday], (blocks, t
 
 export const selectTodaySlices = createSelector([selectTodayBlocks, selectToday], slicesOn);
 
-/** Less the blocks of finished and deleted tasks, whose time is free. */
+const selectTodayEvents = createSelector([selectEvents, selectToday], (events, today) =>
+  eventsIn(events, { first: today, last: today }),
+);
+
+/** With events, and less the blocks of finished and deleted tasks, whose time is free. */
 export const selectHeldSlices = createSelector(
-  [selectTodayBlocks, selectTasks, ({ data }: RootState) => data.deletedTasks, selectToday],
-  (occurrences, tasks, deletedTasks, today) => {
+  [
+    selectTodayBlocks,
+    selectTasks,
+    ({ data }: RootState) => data.deletedTasks,
+    selectTodayEvents,
+    selectToday,
+  ],
+  (occurrences, tasks, deletedTasks, events, today) => {
     const isReleased = releaseTest(
       { tasks, deletedTasks },
       occurrences.map(({ block }) => block),
     );
     return slicesOn(
-      occurrences.filter((one) => !isReleased(one)),
+      withEvents(
+        occurrences.filter((one) => !isReleased(one)),
+        events,
+      ),
       today,
     );
   },

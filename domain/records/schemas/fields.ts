@@ -1,5 +1,5 @@
 import * as v from 'valibot';
-import { type Day } from '../../days';
+import type { Day } from '../../days';
 import {
   type Bounds,
   LIMITS,
@@ -52,6 +52,7 @@ export const dayOrStamp = matching(
   `${DAY}(${TIME_AND_OFFSET})?`,
   'a date, or a date and time with an offset',
 );
+export const eventStart = matching(`${DAY}(?:T${CLOCK}Z?)?`, 'a date, or a date and time');
 export const clockTime = matching(CLOCK, 'a time as HH:mm');
 export const title = v.pipe(v.string(), obeys<string>(titleProblem));
 export const notes = optional(v.pipe(v.string(), obeys<string>(notesProblem)));

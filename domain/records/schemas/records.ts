@@ -5,6 +5,7 @@ import {
   clockTime,
   colour,
   day,
+  eventStart,
   id,
   labelName,
   list,
@@ -88,6 +89,27 @@ const focusSessionSchema = v.object({
   completed: v.boolean(),
 });
 
+const calendarSchema = v.object({
+  id,
+  name: title,
+  addedAt: stamp,
+  /** The last day to which its repeats were worked out, if any goes on beyond that. */
+  until: optional(day),
+});
+
+const eventSchema = v.object({
+  id,
+  calendarId: id,
+  /** From its file, by which the same calendar is known again. */
+  uid: v.pipe(v.string(), v.maxLength(LIMITS.title)),
+  title,
+  place: optional(title),
+  isBusy: v.boolean(),
+  /** In order. Each is a day, a time on the local clock, or one in UTC. */
+  starts: v.pipe(v.array(eventStart), v.maxLength(LIMITS.startsPerEvent)),
+  lengthMin: whole(LIMITS.eventMin),
+});
+
 export const RECORD_SCHEMAS = {
   tasks: taskSchema,
   deletedTasks: v.object({ ...taskSchema.entries, deletedAt: stamp }),
@@ -98,4 +120,6 @@ export const RECORD_SCHEMAS = {
   focusSessions: focusSessionSchema,
   categories: v.object({ id, name: labelName, colour }),
   tags: v.object({ id, name: labelName }),
+  calendars: calendarSchema,
+  events: eventSchema,
 };

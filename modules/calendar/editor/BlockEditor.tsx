@@ -5,10 +5,11 @@ import { EditorFrame } from '@/components/form/EditorFrame';
 import type { StackRoutes } from '@/constants/routes';
 import { type BlockDraft, blockProblems, draftOfOccurrence, newBlockDraft } from '@/domain/blocks/draft';
 import type { Scope } from '@/domain/blocks/edits';
-import { blocksBeside, savedBlock } from '@/domain/blocks/outcome';
+import { savedBlock } from '@/domain/blocks/outcome';
 import { occurrenceOn } from '@/domain/blocks/recurrence';
 import { isDay } from '@/domain/days';
 import { blockOfTask } from '@/domain/entry/handOver';
+import { commitmentsBeside } from '@/domain/events/clash';
 import { firstFreeSpan } from '@/domain/plan/firstSlot';
 import { findById } from '@/domain/records';
 import { seriesClock } from '@/domain/records/blockLength';
@@ -19,6 +20,7 @@ import { type Captured, FromCapture } from '@/modules/capture/FromCapture';
 import { now } from '@/services/clock';
 import { addBlock, removeBlock, saveBlock } from '@/store/commands/blocks';
 import { useAppDispatch, useAppSelector, useAppStore } from '@/store/hooks';
+import { withAllEvents } from '@/store/selectors/events';
 import { scopeAnswers } from '../scopeAnswers';
 import { ScopeQuestion } from '../ScopeQuestion';
 import { BlockFields } from './BlockFields';
@@ -52,7 +54,7 @@ function BlockForm({
     const block = findById(blocks, blockId);
     return {
       occurrence: block && occurrenceOn(block, isDay(day) ? day : seriesClock(block).firstDay),
-      others: blocksBeside(data, block),
+      others: commitmentsBeside(withAllEvents(data, store.getState()), block),
       task: findById(tasks, taskId),
     };
   });
@@ -63,7 +65,7 @@ function BlockForm({
         newBlockDraft(now(), {
           start,
           task,
-          span: task && firstFreeSpan(store.getState().data, task, now()),
+          span: task && firstFreeSpan({ ...store.getState().data, events: others.events }, task, now()),
         })),
   );
   const weekStart = useAppSelector(({ data }) => data.settings.weekStart);

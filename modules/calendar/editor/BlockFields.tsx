@@ -18,10 +18,10 @@ import {
   withEndTime,
   withStart,
 } from '@/domain/blocks/draft';
-import { type BlockEdit, clashOf, describeClash, savedBlock, scopesOf } from '@/domain/blocks/outcome';
+import { type BlockEdit, describeClash, savedBlock, scopesOf } from '@/domain/blocks/outcome';
 import { wholeReleaseTest } from '@/domain/blocks/released';
 import type { Day } from '@/domain/days';
-import type { TimeBlock } from '@/domain/records';
+import { type Commitments, firstClash } from '@/domain/events/clash';
 import { ReminderNote } from '@/modules/tasks/fields/ReminderNote';
 import { TaskLink } from '@/modules/tasks/fields/TaskLink';
 import { format } from '@/services/locale';
@@ -38,7 +38,7 @@ interface Props {
   problems: ReturnType<typeof blockProblems>;
   update(fields: Partial<BlockDraft>): void;
   /** Every other block, as it was when the editor opened. */
-  others: TimeBlock[];
+  others: Commitments;
 }
 
 export function BlockFields({ edit, problems, update, others }: Props) {
@@ -49,7 +49,7 @@ export function BlockFields({ edit, problems, update, others }: Props) {
   const isReleased = useAppSelector(({ data }) => block !== null && wholeReleaseTest(data, [block])(block));
   // Where there is a choice this is about the occurrence in hand; the question warns about the whole series.
   const [scope] = scopesOf(edit);
-  const clash = block && clashOf(edit, scope, others, calendar.today);
+  const clash = block && firstClash(edit, scope, others, calendar.today);
   const warning = clash && `Overlaps ${describeClash(clash, calendar.today, format)}. You can still save.`;
 
   function chooseStartDay(day: Day) {

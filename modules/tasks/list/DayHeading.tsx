@@ -7,10 +7,11 @@ import { SPACE } from '@/constants/layout';
 import { SEPARATOR } from '@/constants/typography';
 import { type Day, daysBetween } from '@/domain/days';
 import { formatDuration } from '@/domain/format';
-import { describeDayLoad } from '@/domain/plan/wording';
+import { describeDayLoad, describeWork } from '@/domain/plan/wording';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
+import { selectLacksMeetings } from '@/store/selectors/events';
 import { useWeekAhead } from './useWeekAhead';
 
 export function DayHeading({ day, children }: { day: Day; children?: ReactNode }) {
@@ -30,6 +31,7 @@ export function DayHeading({ day, children }: { day: Day; children?: ReactNode }
 /** With the day's load, and the work on later deadlines that is part of it. */
 export function WeekDayHeading({ day }: { day: Day }) {
   const load = useWeekAhead().get(day);
+  const lacksMeetings = useAppSelector(selectLacksMeetings);
   const isOverfull = load !== undefined && load.workMin > load.freeMin;
   return (
     <View>
@@ -38,7 +40,7 @@ export function WeekDayHeading({ day }: { day: Day }) {
           <View style={[layout.row, styles.load]}>
             {isOverfull && <Icon name="alert-triangle" size={13} tone="warningText" />}
             <Text variant="caption" tone={isOverfull ? 'warningText' : 'muted'}>
-              {`${isOverfull ? 'Too full: ' : ''}${describeDayLoad(load)}`}
+              {`${isOverfull ? 'Too full: ' : ''}${lacksMeetings ? describeWork(load) : describeDayLoad(load)}`}
             </Text>
           </View>
         )}

@@ -1,0 +1,46 @@
+import ICAL from 'ical.js';
+import { Refusal } from '../refusal';
+import { LIMITS } from '../validation';
+import { type FileEntry, type FileTime, instantIn } from './entry';
+import { DAY_MS, timeOf } from './zones';
+
+export const TOO_OFTEN = 'repeats too often';
+const MOST_TRIES = 20_000;
+
+/** The library looks for ever for a day that never comes, such as each 30 February. */
+class BoundedIterator extends ICAL.RecurIterator {
+  private tries = 0;
+
+  override check_contracting_rules() {
+    if ((this.tries += 1) > MOST_TRIES) throw new Error('The rule gives no day');
+    return super.check_contracting_rules();
+  }
+}
+
+/** The times on the event's own clock that a rule gives within `reach`, and whether it goes on after that. */
+export function wallsBy(
+  { parts, until }: FileEntry['rules'][number],
+  start: FileTime,
+  reach: { start: number; end: number },
+) {
+  const rule = new ICAL.Recur(parts);
+  if (until && until.wall < reach.start - DAY_MS) return { walls: [], goesOn: false };
+  if (rule.freq === 'SECONDLY' || rule.freq === 'MINUTELY') throw new Refusal(TOO_OFTEN);
+  const isOver = (wall: number) =>
+    until !== null &&
+    wall > until.wall - DAY_MS &&
+    (until.isDate ? wall >= until.wall + DAY_MS : instantIn({ ...start, wall }) > instantIn(until));
+  // Whole rounds that lie in the past are stepped over at once.
+  const roundMs = !rule.count && /^(?:DAI|WEEK)LY$/.test(rule.freq) ? rule.interval * 7 * DAY_MS : 0;
+  const skippedMs = roundMs && Math.max(0, Math.floor((reach.start - start.wall) / roundMs) - 1) * roundMs;
+  const times = new BoundedIterator({ rule, dtstart: timeOf(start.wall + skippedMs) });
+
+  const walls: number[] = [];
+  for (let time = times.next(); time; time = times.next()) {
+    const wall = Date.UTC(time.year, time.month - 1, time.day, time.hour, time.minute);
+    if (isOver(wall)) break;
+    if (wall >= reach.end) return { walls, goesOn: true };
+    if (wall >= reach.start && walls.push(wall) > LIMITS.startsPerEvent) throw new Refusal(TOO_OFTEN);
+  }
+  return { walls, goesOn: false };
+}

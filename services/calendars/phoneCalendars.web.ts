@@ -1,0 +1,3 @@
+import type { PhoneCalendars } from './types';
+
+export const createPhoneCalendars = (): PhoneCalendars | null => null;
