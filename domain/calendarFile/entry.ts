@@ -86,13 +86,15 @@ export function readFileEntry(source: string, zones: Zones) {
 
   const start = time(firsts.dtstart ?? firsts['recurrence-id']);
   if (!start) throw new Refusal('has no readable date');
+  const length = lengthOf(start, time(firsts.dtend), text('duration'));
+  if (length.ms < 0) throw new Refusal('ends before it starts');
   const showsAs = word('x-microsoft-cdo-busystatus') ?? word('transp');
   return {
     ...eventWords(text('summary'), text('location')),
     uid: text('uid') ?? text('summary') ?? '',
     sequence: Number(text('sequence') ?? 0),
     start,
-    length: lengthOf(start, time(firsts.dtend), text('duration')),
+    length,
     rules: all('rrule').map(([, , , value]) => {
       const { until, ...parts } = value as Record<string, unknown>;
       return { parts, until: until ? timeIn(until, undefined, { ...zones, usual: start.zone }) : null };

@@ -17,6 +17,18 @@ class BoundedIterator extends ICAL.RecurIterator {
   }
 }
 
+/** Steps over whole rounds of the rule, which give the same days from there on. */
+function latestStartBefore(wanted: number, { freq, count, interval }: ICAL.Recur, wall: number): number {
+  const rounds = (days: number) =>
+    Math.max(0, Math.floor((wanted - wall) / (interval * days * DAY_MS)) - 1) * interval;
+  if (count) return wall;
+  if (freq === 'DAILY' || freq === 'WEEKLY') return wall + rounds(7) * 7 * DAY_MS;
+  const date = new Date(wall);
+  return freq === 'MONTHLY' && date.getUTCDate() !== 29
+    ? date.setUTCFullYear(date.getUTCFullYear() + rounds(366))
+    : wall;
+}
+
 /** The times on the event's own clock that a rule gives within `reach`, and whether it goes on after that. */
 export function wallsBy(
   { parts, until }: FileEntry['rules'][number],
@@ -30,10 +42,10 @@ export function wallsBy(
     until !== null &&
     wall > until.wall - DAY_MS &&
     (until.isDate ? wall >= until.wall + DAY_MS : instantIn({ ...start, wall }) > instantIn(until));
-  // Whole rounds that lie in the past are stepped over at once.
-  const roundMs = !rule.count && /^(?:DAI|WEEK)LY$/.test(rule.freq) ? rule.interval * 7 * DAY_MS : 0;
-  const skippedMs = roundMs && Math.max(0, Math.floor((reach.start - start.wall) / roundMs) - 1) * roundMs;
-  const times = new BoundedIterator({ rule, dtstart: timeOf(start.wall + skippedMs) });
+  const times = new BoundedIterator({
+    rule,
+    dtstart: timeOf(latestStartBefore(reach.start, rule, start.wall)),
+  });
 
   const walls: number[] = [];
   for (let time = times.next(); time; time = times.next()) {
