@@ -28,7 +28,13 @@ export async function pickFile(): Promise<PickedFile | null> {
   const [asset] = (await getDocumentAsync()).assets ?? [];
   if (!asset) return null;
   const file = new File(asset.uri);
-  return { name: asset.name, size: file.size, text: () => readUtf8(file), lossyText: () => file.text() };
+  return {
+    name: asset.name,
+    size: file.size,
+    text: () => readUtf8(file),
+    // iOS refuses such bytes itself.
+    lossyText: () => file.text().catch(async () => new TextDecoder().decode(await file.bytes())),
+  };
 }
 
 /** Exports stay in the cache, since the app that they were shared with may read them late. */

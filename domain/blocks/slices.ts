@@ -15,7 +15,7 @@ export function slicesOn(occurrences: readonly Occurrence[], day: Day): DaySlice
   const opens = instantAt(day);
   const closes = instantAt(day, DAY_MINUTES);
   return occurrences
-    .filter(({ start, end }) => start < closes && end > opens)
+    .filter(({ start, end }) => start < closes && (end > opens || start === opens))
     .map((occurrence) => {
       const { block, start, end } = occurrence;
       const from = start < opens ? 0 : minuteOfDay(start);

@@ -89,9 +89,10 @@ export function readFileEntry(source: string, zones: Zones) {
   const length = lengthOf(start, time(firsts.dtend), text('duration'));
   if (length.ms < 0) throw new Refusal('ends before it starts');
   const showsAs = word('x-microsoft-cdo-busystatus') ?? word('transp');
+  const isFree = /^(?:FREE|TRANSPARENT|WORKINGELSEWHERE)$/.test(showsAs ?? '');
   return {
     ...eventWords(text('summary'), text('location')),
-    uid: text('uid') ?? text('summary') ?? '',
+    uid: text('uid') || `${text('summary')} ${start.wall}`,
     sequence: Number(text('sequence') ?? 0),
     start,
     length,
@@ -103,10 +104,8 @@ export function readFileEntry(source: string, zones: Zones) {
     removed: listed('exdate').map(({ at }) => at),
     replaces: time(firsts['recurrence-id']),
     replacesLater: firsts['recurrence-id']?.[1].range?.toUpperCase() === 'THISANDFUTURE',
-    isOff: word('status') === 'CANCELLED',
-    isBusy: start.isDate
-      ? /^(?:BUSY|OOF|OPAQUE)$/.test(showsAs ?? '')
-      : !/^(?:FREE|TRANSPARENT|WORKINGELSEWHERE)$/.test(showsAs ?? ''),
+    isOff: word('status') === 'CANCELLED' || (isFree && /^cancell?ed:/i.test(text('summary') ?? '')),
+    isBusy: start.isDate ? /^(?:BUSY|OOF|OPAQUE)$/.test(showsAs ?? '') : !isFree,
   };
 }
 

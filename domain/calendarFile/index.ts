@@ -31,6 +31,9 @@ function fileProblem(text: string): string | null {
   if (text.startsWith('PK')) return 'This is a zip file. Unpack it, and add the .ics file that is inside.';
   if (!/^BEGIN:VCALENDAR/im.test(text))
     return 'This is not a calendar file, which ends in .ics and is UTF-8 text.';
+  // In another encoding, no letter beyond ASCII comes through.
+  if (/^(?:SUMMARY|LOCATION).*\uFFFD/m.test(text) && !/[^\0-\x7F\uFFFD]/.test(text))
+    return 'This file is not UTF-8 text.';
   return /^END:VCALENDAR/im.test(text.slice(-1000)) ? null : 'This calendar file is cut off.';
 }
 
@@ -63,8 +66,6 @@ export function* readCalendar(fileText: string, fileName: string, now: number): 
     yield index / sources.length / 2;
     try {
       const entry = readFileEntry(source, zones);
-      if (`${entry.title}${entry.place}`.includes('\uFFFD'))
-        return { problem: 'This file is not UTF-8 text.' };
       entry.isOff ||= isDeclined(source);
       if (!byUid.get(entry.uid)?.push(entry)) byUid.set(entry.uid, [entry]);
     } catch (error) {

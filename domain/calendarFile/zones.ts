@@ -1,7 +1,7 @@
 import ICAL from 'ical.js';
-import { findIana } from 'windows-iana';
 import { DAY_MINUTES, MINUTE_MS } from '../days';
 import { remembering } from '../remembering';
+import { offsetNamed, zoneNamed, zonesLike } from './zoneNames';
 
 export const DAY_MS = DAY_MINUTES * MINUTE_MS;
 const WEEK_MS = 7 * DAY_MS;
@@ -56,10 +56,8 @@ function definedZone(name: string, definitions: readonly string[]): Zone | null 
 /** The device's rules come first, since a file often holds only those of the year it was written. */
 export const zonesOf = (definitions: readonly string[]) =>
   remembering((name: string): Zone | null => {
-    // "/mozilla.org/20050126_1/Europe/Berlin".
-    const city = /(?:Africa|America|Antarctica|Asia|Atlantic|Australia|Europe|Indian|Pacific)\/.+/.exec(
-      name,
-    )?.[0];
-    const known = city ?? findIana(name, '001')[0];
-    return (known ? deviceZone(known) : null) ?? definedZone(name, definitions) ?? deviceZone(name);
+    const [known, offsetMin] = [zoneNamed(name), offsetNamed(name)];
+    const zone = (known ? deviceZone(known) : null) ?? definedZone(name, definitions);
+    if (!zone && offsetMin !== null) return (wall) => wall - offsetMin * MINUTE_MS;
+    return zonesLike(name).reduce((found, like) => found ?? deviceZone(like), zone);
   });

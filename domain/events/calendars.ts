@@ -18,13 +18,14 @@ export function earlierCopyOf(
   { calendars, events }: UserData,
   read: ReadCalendar,
 ): { calendar: CalendarFile; isSure: boolean } | undefined {
-  const uids = new Set(read.events.map(({ uid }) => uid));
+  // Some programs number their events from 1, so an id alone says little.
+  const keysOf = (some: readonly ReadEvent[]) => new Set(some.map(({ uid, title }) => `${uid} ${title}`));
+  const keys = keysOf(read.events);
   const matches = calendars.flatMap((calendar) => {
-    const own = new Set(events.filter(({ calendarId }) => calendarId === calendar.id).map(({ uid }) => uid));
-    const shared = [...own].filter((uid) => uids.has(uid)).length;
-    if (isSameName(calendar.name, read.name)) return { calendar, isSure: shared > 0 };
-    // Some programs number their events from 1, so shared ones are not sure either.
-    return 2 * shared > Math.max(own.size, uids.size) ? { calendar, isSure: false } : [];
+    const own = keysOf(events.filter(({ calendarId }) => calendarId === calendar.id));
+    const isAlike = 2 * [...own].filter((key) => keys.has(key)).length > Math.max(own.size, keys.size);
+    const isNamesake = isSameName(calendar.name, read.name);
+    return isAlike || isNamesake ? { calendar, isSure: isAlike && isNamesake } : [];
   });
   return matches.find(({ isSure }) => isSure) ?? matches[0];
 }

@@ -13,7 +13,7 @@ const AS_MEETING = {
   byPlanner: false,
 } as const;
 
-export const takesTime = ({ event }: Occurrence) => event?.isBusy !== false;
+export const takesTime = ({ event, start, end }: Occurrence) => !event || (event.isBusy && end > start);
 export const isAllDay = ({ event }: Occurrence) => event?.isAllDay === true;
 
 function occurrenceAt({ id, title, place, isBusy, lengthMin }: CalendarEvent, at: string): Occurrence {
@@ -42,7 +42,7 @@ export function eventsIn(events: readonly CalendarEvent[], { first, last }: DayR
       if (at >= from) found.push(occurrenceAt(event, at));
   }
   const days = { start: instantAt(first), end: instantAt(last, DAY_MINUTES) };
-  return found.filter((one) => overlaps(one, days));
+  return found.filter((one) => overlaps(one, days) || one.start === days.start);
 }
 
 const keyOf = rememberingFor(

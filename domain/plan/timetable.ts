@@ -8,7 +8,7 @@ import type { Plan, PlanItem, PlanRequest } from './planDay';
 import { expectedMinutes } from './progress';
 
 export type TimetableRow = Span & { key: string } & (
-    | { kind: 'fixed'; title: string }
+    | { kind: 'fixed'; title: string; isAllDay: boolean }
     /** `part` counts from 1 among the item's spans. */
     | { kind: 'work'; item: PlanItem; part: number }
   );
@@ -35,8 +35,9 @@ export function timetableOf(agenda: Agenda, plan: Plan, { day, now }: PlanReques
     kind: 'fixed',
     key: `${id} at ${start}`,
     title,
-    start,
-    end,
+    start: Math.max(start, instantAt(day)),
+    end: Math.min(end, closes),
+    isAllDay: start <= instantAt(day) && end >= closes,
   });
   const work = plan.items.flatMap((item) =>
     item.spans.map((span, index): TimetableRow => ({

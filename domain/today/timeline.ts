@@ -3,6 +3,7 @@ import { MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
 import { isAllDay, takesTime } from '../events/occurrences';
 import type { Need, Outlook } from '../plan/outlook';
 import type { Task } from '../records';
+import { isSameName } from '../records/labels';
 import { dueOf, isLate } from '../schedule/due';
 import { dueDayOf, hasDeadline } from '../schedule/schedule';
 import { rowKeyOf } from '../schedule/series';
@@ -61,7 +62,7 @@ function clashesIn(entries: readonly Entry[]) {
   let longest: Entry | undefined;
   for (const entry of entries.filter((one) => hasLength(one) && hasItsTurn(one))) {
     const shared = longest ? Math.min(longest.end, entry.end) - entry.start : 0;
-    if (longest && shared > 0)
+    if (longest && shared > 0 && !isSameName(titleOf(longest), titleOf(entry)))
       clashes.set(entry, { title: titleOf(longest), minutes: Math.ceil(shared / MINUTE_MS) });
     if (!longest || entry.end > longest.end) longest = entry;
   }
@@ -151,10 +152,11 @@ export function timelineOf({
   ];
   const rows: DayRow[] = firstOfEach(passed.filter((item) => !isMissed(item)));
   const missed = firstOfEach(sheet.overdue.map(itemOf).concat(passed.filter(isMissed)));
+  const inFreeTime: DayRow[] = [];
   let free = Math.max(now, instantAt(today, DAY_STARTS_MIN));
   for (const entry of ahead) {
     if (entry.slice && !takesTime(entry.slice.occurrence)) {
-      rows.push(rowOf(entry));
+      (entry.start > free ? inFreeTime : rows).push(rowOf(entry));
       continue;
     }
     const moment = !hasItsTurn(entry)
@@ -165,7 +167,7 @@ export function timelineOf({
           ? 'Next'
           : undefined;
     const row = rowOf(entry, { moment, clash: clashes.get(entry) });
-    rows.push(...freeRows({ start: free, end: entry.start }, false));
+    rows.push(...freeRows({ start: free, end: entry.start }, false), ...inFreeTime.splice(0));
     // What is late stays on top when it is given a time.
     if (row.type === 'task' && isMissed(row) && !missed.some(({ task }) => task === row.task))
       missed.push(row);
@@ -179,7 +181,7 @@ export function timelineOf({
     missed: missed
       .sort((a, b) => urgencyOf(b.task) - urgencyOf(a.task) || mostPressingFirst(a.task, b.task))
       .map((item) => ({ ...item, isMissed: true })),
-    rows: rows.concat(sheet.untimed.map(itemOf)),
+    rows: rows.concat(inFreeTime, sheet.untimed.map(itemOf)),
     earlier: over.filter((row) => row.type === 'block'),
   };
 }

@@ -2,6 +2,7 @@ import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { Dialog } from '@/components/overlay/Dialog';
 import type { Occurrence } from '@/domain/blocks/recurrence';
+import { takesTime } from '@/domain/events/occurrences';
 import { describeTimes } from '@/domain/events/wording';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
@@ -15,7 +16,7 @@ export function EventDialog({ occurrence, onClose }: { occurrence: Occurrence; o
       <Text variant="strong">{describeTimes(occurrence, today, format)}</Text>
       {event?.place ? <Text selectable>{event.place}</Text> : null}
       <Text variant="caption" tone="muted">
-        {`From your calendar, where you can change it.${event?.isBusy ? '' : ' It takes none of your free time.'}`}
+        {`From your calendar, where you can change it.${takesTime(occurrence) ? '' : ' It takes none of your free time.'}`}
       </Text>
       <Button label="Close" onPress={onClose} />
     </Dialog>

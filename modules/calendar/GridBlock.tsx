@@ -6,7 +6,7 @@ import type { Occurrence } from '@/domain/blocks/recurrence';
 import { format } from '@/services/locale';
 import { BlockFace } from './BlockFace';
 import { type ColumnPlace, frameOf } from './grid';
-import { EVENT_PAINT, kindNameOf, kindPaint } from './kinds';
+import { eventPaint, kindNameOf, kindPaint } from './kinds';
 import type { Shift } from './useBlockDrag';
 import { useOpenOccurrence } from './useOpenOccurrence';
 
@@ -26,7 +26,7 @@ export function GridBlock({ box, place, isInView, isReleased, onMove }: Props) {
   const { occurrence } = box.slices[0];
   const { block, day, start, end } = occurrence;
   const hasFace = isInView || dragged !== null;
-  const paint = occurrence.event ? EVENT_PAINT : kindPaint(isReleased ? 'other' : block.kind);
+  const paint = occurrence.event ? eventPaint(occurrence) : kindPaint(isReleased ? 'other' : block.kind);
   return (
     <>
       <Touchable

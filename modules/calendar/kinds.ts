@@ -1,6 +1,7 @@
 import { SWATCHES } from '@/constants/colours';
 import { KIND_NAMES } from '@/domain/blocks/draft';
 import type { Occurrence } from '@/domain/blocks/recurrence';
+import { takesTime } from '@/domain/events/occurrences';
 import type { BlockKind } from '@/domain/records';
 
 export const KIND_COLOURS: Record<BlockKind, string> = {
@@ -20,6 +21,11 @@ export const kindPaint = (kind: BlockKind) => ({
 
 /** An outline, since it is not the user's own. */
 export const EVENT_PAINT = { borderWidth: 1, borderStyle: 'dashed', borderColor: SWATCHES.Slate } as const;
+
+export const eventPaint = (occurrence: Occurrence) =>
+  takesTime(occurrence)
+    ? { ...EVENT_PAINT, backgroundColor: kindPaint('other').backgroundColor }
+    : EVENT_PAINT;
 
 export const kindNameOf = ({ block, event }: Occurrence) =>
   event ? `${event.isBusy ? 'From' : 'Free, from'} your calendar` : KIND_NAMES[block.kind];

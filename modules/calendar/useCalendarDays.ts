@@ -1,7 +1,7 @@
 import { occurrencesIn } from '@/domain/blocks/recurrence';
 import { releaseTest } from '@/domain/blocks/released';
-import { slicesOn } from '@/domain/blocks/slices';
-import { type Day, daysIn } from '@/domain/days';
+import { type DaySlice, slicesOn } from '@/domain/blocks/slices';
+import { DAY_MINUTES, type Day, daysIn } from '@/domain/days';
 import { eventsIn, isAllDay, withEvents } from '@/domain/events/occurrences';
 import { dueDayOf } from '@/domain/schedule/schedule';
 import { laterOccurrences } from '@/domain/schedule/series';
@@ -10,6 +10,9 @@ import { useAppSelector } from '@/store/hooks';
 import { selectBlocks, selectTasks, selectToday } from '@/store/selectors/data';
 import { selectEvents } from '@/store/selectors/events';
 import { selectOpenGroups } from '@/store/selectors/tasks';
+
+const fillsItsDay = ({ occurrence, from, to }: DaySlice) =>
+  (occurrence.event && from === 0 && to === DAY_MINUTES) || isAllDay(occurrence);
 
 /** Each day's blocks and events, and its open tasks in order, with those that series will bring. */
 export function useCalendarDays(first: Day, last: Day) {
@@ -24,11 +27,8 @@ export function useCalendarDays(first: Day, last: Day) {
   const dated = stored.concat(laterOccurrences(stored, { first, last }, useAppSelector(selectToday)));
   return daysIn({ first, last }).map((day) => ({
     day,
-    slices: slicesOn(
-      all.filter((one) => !isAllDay(one)),
-      day,
-    ),
-    allDay: slicesOn(all.filter(isAllDay), day),
+    slices: slicesOn(all, day).filter((slice) => !fillsItsDay(slice)),
+    allDay: slicesOn(all, day).filter(fillsItsDay),
     isReleased,
     tasks: dated.filter((task) => dueDayOf(task) === day).sort(compareByDate),
   }));

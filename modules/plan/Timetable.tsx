@@ -67,7 +67,9 @@ export function Timetable({ proposal: { plan, timetable, toggleLeftOut, reorder 
               <Text variant="label" tone="muted" numberOfLines={1} style={layout.fill}>
                 {row.title}
               </Text>
-              <Text variant="caption" tone="muted">{`until ${format.timeAt(row.end)}`}</Text>
+              <Text variant="caption" tone="muted">
+                {row.isAllDay ? 'All day' : `until ${format.timeAt(row.end)}`}
+              </Text>
             </View>
           )}
         </View>

@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import { dayOf } from '@/domain/days';
+import { takesTime } from '@/domain/events/occurrences';
 import type { Task } from '@/domain/records';
 import { dueDayOf } from '@/domain/schedule/schedule';
 import { tasksOf } from '@/domain/today/sheet';
@@ -55,7 +56,10 @@ export function useTodayRows() {
   const open = tasksOf(sheet);
   const doneCount = done.length + worked.length;
   const [showsEarlier, showsDone] = [opened.includes('earlier'), opened.includes('done')];
-  const isEmpty = missed.length + day.length === 0 && outlook.risks.length === 0;
+  const isEmpty =
+    missed.length === 0 &&
+    day.every((row) => row.type === 'block' && !takesTime(row.block)) &&
+    outlook.risks.length === 0;
   const late = missed.map(({ task }) => task);
   const overdue = late.filter((task) => dueDayOf(task) !== dayOf(now));
   const rows = part('overdueHeader', overdue.length > 0).concat(

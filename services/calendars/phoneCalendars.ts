@@ -39,7 +39,7 @@ function toEvent({
 }
 
 async function isDeclined(event: ExpoCalendarEvent, owner: string | undefined): Promise<boolean> {
-  return (await event.getAttendees()).some(
+  return (await event.getAttendees().catch(() => [])).some(
     (one) =>
       one.status === 'declined' &&
       (isAndroid ? Boolean(owner) && one.email?.toLowerCase() === owner?.toLowerCase() : one.isCurrentUser),

@@ -6,7 +6,7 @@ import type { CalendarFile } from '@/domain/records';
 import { addCalendar } from '@/store/commands/calendars';
 import { useAppDispatch, useAppStore } from '@/store/hooks';
 import { useFileReading } from '../useFileReading';
-import { readCalendarFile } from './calendarFile';
+import { describeLeftOut, readCalendarFile } from './calendarFile';
 
 export interface Addition {
   calendar: ReadCalendar;
@@ -37,6 +37,16 @@ export function AddCalendarRow({ onAdded, onRefusal }: Props) {
     if (!result) return;
     if ('problem' in result) return onRefusal(`${result.problem} Nothing was changed.`);
     const copy = earlierCopyOf(store.getState().data, result.calendar);
+    if (!copy && result.calendar.events.length === 0)
+      return onRefusal(
+        [
+          'This calendar has no events from the past year on.',
+          describeLeftOut(result.calendar),
+          'Nothing was changed.',
+        ]
+          .filter(Boolean)
+          .join(' '),
+      );
     if (copy && !copy.isSure) setDoubt({ calendar: result.calendar, earlier: copy.calendar });
     else onRefusal(await save(result.calendar, copy?.calendar));
   }

@@ -24,11 +24,7 @@ export const readCalendarFile: FileReader<{ calendar: ReadCalendar }> = async (f
   if (file.size > MB) await pause(0);
   const [{ readCalendar }, text] = await Promise.all([import('@/domain/calendarFile'), file.lossyText()]);
   let pausedAt = uptime();
-  const result = await inSlices(readCalendar(text, file.name, now()), (shareDone) =>
+  return inSlices(readCalendar(text, file.name, now()), (shareDone) =>
     uptime() - pausedAt < SLICE_MS ? undefined : pause(shareDone)?.then(() => void (pausedAt = uptime())),
   );
-  if ('problem' in result || result.calendar.events.length > 0) return result;
-  return {
-    problem: `This calendar has no events from the past year on. ${describeLeftOut(result.calendar)}`.trim(),
-  };
 };
