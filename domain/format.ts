@@ -1,4 +1,5 @@
 import { DAY_MINUTES, type Day, type DayRange, MINUTE_MS, daysBetween, minuteOfDay } from './days';
+import { gregorianLocale } from './gregorian';
 import { remembering } from './remembering';
 import { withCommas } from './validation';
 
@@ -31,7 +32,11 @@ export function createFormat({ locale, uses24HourClock }: LocalePreferences) {
   function pattern(options: Intl.DateTimeFormatOptions) {
     let formatter: Intl.DateTimeFormat | undefined;
     return remembering((utc: number) => {
-      formatter ??= new Intl.DateTimeFormat(locale, { ...options, calendar: 'gregory', timeZone: 'UTC' });
+      formatter ??= new Intl.DateTimeFormat(options.hour ? locale : gregorianLocale(locale), {
+        ...options,
+        calendar: 'gregory',
+        timeZone: 'UTC',
+      });
       return formatter.format(utc);
     });
   }

@@ -1,8 +1,8 @@
-// Fails if a phone's Hermes bundle is over its budget.
+// Fails if a phone's Hermes bundle is over its budget. Exported with source maps it has no debug data, as in a release.
 import { readFileSync, statSync } from 'node:fs';
 
 const FOLDER = 'dist-native';
-const BUDGET_BYTES = 6_000_000;
+const BUDGET_BYTES = 5_500_000;
 
 const { fileMetadata } = JSON.parse(readFileSync(`${FOLDER}/metadata.json`, 'utf8'));
 for (const [platform, { bundle }] of Object.entries(fileMetadata)) {

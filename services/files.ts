@@ -1,5 +1,6 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, Paths } from 'expo-file-system';
+import { Platform } from 'react-native';
 import type { TextFile } from '@/domain/backup/writeExport';
 import { openShareSheet } from './shareSheet';
 import type { PickedFile } from './types';
@@ -9,12 +10,12 @@ const EXPORTS_FOLDER = 'exports';
 /** Where expo-document-picker copies the file that was chosen. */
 const PICKED_FOLDER = 'DocumentPicker';
 
-/** Always as a file, since that is what Restore takes. */
-export async function shareFile({ name, text }: TextFile): Promise<void> {
+/** Always as a file, since that is what Restore takes. False if the user called it off. */
+export async function shareFile({ name, text }: TextFile): Promise<boolean> {
   const file = new File(Paths.cache, EXPORTS_FOLDER, name);
   file.create({ overwrite: true, intermediates: true });
   file.write(text);
-  await openShareSheet(file.uri);
+  return openShareSheet(file.uri);
 }
 
 /** Android reads bytes that are not UTF-8 as U+FFFD. The strict decoder is slow, so it settles only that doubt. */
@@ -25,7 +26,8 @@ async function readUtf8(file: File): Promise<string | null> {
 
 /** Any file may be chosen, since people rename exports. Null if they chose none. */
 export async function pickFile(): Promise<PickedFile | null> {
-  const [asset] = (await getDocumentAsync()).assets ?? [];
+  // Expo Go on Android may not read the picker's copy. iOS gives access to nothing else.
+  const [asset] = (await getDocumentAsync({ copyToCacheDirectory: Platform.OS === 'ios' })).assets ?? [];
   if (!asset) return null;
   const file = new File(asset.uri);
   return {

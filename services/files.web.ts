@@ -5,12 +5,13 @@ import { strictUtf8 } from './utf8';
 
 const DOWNLOAD_GRACE_MS = 60_000;
 
-export async function shareFile({ name, text }: TextFile): Promise<void> {
+export async function shareFile({ name, text }: TextFile): Promise<boolean> {
   const link = document.createElement('a');
   link.href = URL.createObjectURL(new Blob([text], { type: 'application/json' }));
   link.download = name;
   link.click();
   setTimeout(() => URL.revokeObjectURL(link.href), DOWNLOAD_GRACE_MS);
+  return true;
 }
 
 export async function pickFile(): Promise<PickedFile | null> {

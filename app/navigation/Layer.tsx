@@ -10,7 +10,8 @@ export interface LayerProps {
   children: ReactNode;
 }
 
-export const PAGE_OPTIONS: NativeStackNavigationOptions = {};
+// From iOS 26 a swipe anywhere would go back, the done swipe too.
+export const PAGE_OPTIONS: NativeStackNavigationOptions = { fullScreenGestureEnabled: false };
 export const EDITOR_OPTIONS: NativeStackNavigationOptions = { presentation: 'fullScreenModal' };
 
 /** One screen of the stack or the tabs. */

@@ -1,4 +1,5 @@
 import { View } from 'react-native';
+import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { layout } from '../page/layout';
 import { Icon } from './Icon';
 import { Text } from './Text';
@@ -9,6 +10,7 @@ interface Props {
 }
 
 export function ErrorText({ message, tone = 'dangerText' }: Props) {
+  useAnnouncement(tone !== 'muted' && message);
   if (!message) return null;
   return (
     <View role="alert" aria-live="polite" style={layout.row}>

@@ -2,6 +2,7 @@ import { type ReactNode, type RefObject, useContext, useEffect, useId, useLayout
 import { AccessibilityInfo, type HostInstance, Keyboard, View } from 'react-native';
 import { useBackButton } from '@/hooks/useBackButton';
 import { layout } from '../page/layout';
+import { modalProps } from './modalProps';
 import { OverlayHostContext } from './OverlayHost';
 
 export interface OverlayProps {
@@ -19,7 +20,7 @@ function Content({ headingRef, onClose, children }: OverlayProps) {
     if (headingRef.current) AccessibilityInfo.sendAccessibilityEvent(headingRef.current, 'focus');
   }, [headingRef]);
   return (
-    <View role="dialog" aria-modal onAccessibilityEscape={onClose} style={layout.fill}>
+    <View {...modalProps(onClose)} style={layout.fill}>
       {children}
     </View>
   );

@@ -16,6 +16,7 @@ import { themedStyles } from '@/hooks/useTheme';
 import { clearOfFooter } from '../page/clearOfFooter';
 import { UNSCROLLABLE } from '../page/unscrollable';
 import { TapCatcher } from '../taps/TapCatcher';
+import { modalProps } from './modalProps';
 
 interface Props {
   label: string;
@@ -77,7 +78,7 @@ export function Sheet({ label, onClose, footer, openPanel, children }: Props) {
     return () => cancelAnimationFrame(frame);
   }, [openPanel]);
   return (
-    <View role="dialog" aria-modal aria-label={label} onAccessibilityEscape={onClose} style={styles.place}>
+    <View {...modalProps(onClose)} aria-label={label} style={styles.place}>
       <BottomSheet
         // As one accessible element it would hide its content from VoiceOver.
         accessible={false}

@@ -1,5 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '@/constants/layout';
+import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { Text } from '../content/Text';
 import { IconButton } from '../controls/IconButton';
 import { layout } from '../page/layout';
@@ -14,6 +15,7 @@ interface Props {
 
 /** Moves the row above it without a drag. No button is disabled, since that would drop the keyboard's focus. */
 export function PlaceBar({ noun, index, count, onMove }: Props) {
+  useAnnouncement(`${noun} ${index + 1} of ${count}`);
   return (
     <View style={[layout.row, styles.bar]}>
       <Text aria-live="polite" variant="caption" tone="muted" style={layout.fill}>

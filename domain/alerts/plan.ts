@@ -8,6 +8,8 @@ import type { Alert } from './types';
 const ALERT_WINDOW = 60;
 /** Places that the timer and tasks keep however many blocks and habits come sooner. */
 const RESERVED = 30;
+/** Android shows 50 for an app, so a warning on the last alone may never be seen. */
+const EARLY_WARNING = 40;
 const MOST_NAMED = 5;
 export const KEEP_GOING = 'Open the planner to keep your reminders coming.';
 
@@ -63,6 +65,8 @@ export function planAlerts(data: UserData, now: number, format: Format): Alert[]
     if (herald?.fireAt === gap) notes.set(herald, [describeCrowd(data, gap, heldIds), KEEP_GOING]);
     else if (!notes.has(herald)) notes.set(herald, [KEEP_GOING]);
   }
+  const early = held[EARLY_WARNING - 1];
+  if (notes.size > 0 && !notes.has(early)) notes.set(early, [KEEP_GOING]);
   return held.map((one) => {
     const { describe, ...alert } = one;
     return { ...alert, body: [describe(format), ...(notes.get(one) ?? [])].join('\n') };

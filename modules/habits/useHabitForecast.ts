@@ -9,5 +9,5 @@ export function useHabitForecast(habit: Habit) {
   const conditions = useAppSelector(selectRingConditions);
   const checked = useCheckedDays(habit.id);
   const rings = habitRings(habit, (day) => checked.has(day), conditions.now);
-  return forecastOf('habit', rings, conditions);
+  return forecastOf('habit', rings, conditions, habit.id);
 }

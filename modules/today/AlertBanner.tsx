@@ -7,8 +7,8 @@ import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { themedStyles } from '@/hooks/useTheme';
 import { openSystemSettings } from '@/services/system';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { selectAlertTrouble } from '@/store/selectors/alerts';
-import { alertRefreshWanted, permissionWanted } from '@/store/slices/alerts';
+import { selectAlertTrouble, selectMaybeMissed } from '@/store/selectors/alerts';
+import { alertRefreshWanted, alertsChecked, permissionWanted } from '@/store/slices/alerts';
 
 const OFF = 'Notifications are off, so reminders won’t ring.';
 
@@ -16,6 +16,7 @@ export function AlertBanner() {
   const styles = useStyles();
   const dispatch = useAppDispatch();
   const trouble = useAppSelector(selectAlertTrouble);
+  const missed = useAppSelector(selectMaybeMissed);
   if (trouble === null) return null;
 
   const { message, label, onPress } = {
@@ -30,12 +31,17 @@ export function AlertBanner() {
       label: 'Try again',
       onPress: () => dispatch(alertRefreshWanted()),
     },
+    missed: {
+      message: `You may have missed: ${missed}`,
+      label: 'OK',
+      onPress: () => dispatch(alertsChecked({ vanished: [] })),
+    },
   }[trouble];
 
   return (
     <View role="status" style={[layout.row, styles.banner]}>
       <Icon name="bell-off" size={16} tone="warningText" />
-      <Text variant="caption" style={layout.fill}>
+      <Text variant="caption" numberOfLines={trouble === 'missed' ? 3 : undefined} style={layout.fill}>
         {message}
       </Text>
       {onPress && <Button kind="quiet" label={label} onPress={onPress} />}

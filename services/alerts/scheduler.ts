@@ -1,4 +1,5 @@
 import * as Notifications from 'expo-notifications';
+import { Platform } from 'react-native';
 import { COLOURS } from '@/constants/colours';
 import type { Alert } from '@/domain/alerts/types';
 import { SNOOZE_MINUTES } from '@/domain/tasks/edits';
@@ -69,6 +70,7 @@ export function createAlertScheduler(): AlertScheduler {
   }
 
   return {
+    losesAlertsWhileOff: Platform.OS === 'android',
     async schedule(...request) {
       const alert = toAlert(...request);
       await ensureRegistered();
@@ -80,6 +82,7 @@ export function createAlertScheduler(): AlertScheduler {
           title: alert.title,
           body: alert.body,
           sound: true,
+          interruptionLevel: 'timeSensitive',
           color: COLOURS.light.accent,
           data: { alert: JSON.stringify(alert) },
           ...(alert.ownerType === 'task' && { categoryIdentifier: TASK_BUTTONS }),

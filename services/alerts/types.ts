@@ -15,6 +15,8 @@ export interface AlertResponse {
 }
 
 export interface AlertScheduler {
+  /** Those that fall due while the device is switched off never show. */
+  losesAlertsWhileOff?: boolean;
   /** Gives the system's id for the alert. Scheduling the same owner and occurrence again replaces it. */
   schedule(
     ownerType: AlertOwnerType,

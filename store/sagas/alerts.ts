@@ -2,6 +2,8 @@ import type { UnknownAction } from '@reduxjs/toolkit';
 import { type SagaIterator, buffers } from 'redux-saga';
 import { actionChannel, call, put, select, take, takeEvery } from 'redux-saga/effects';
 import { planAlerts } from '@/domain/alerts/plan';
+import { vanishedAlerts } from '@/domain/alerts/work';
+import { isSameValue } from '@/domain/records/changes';
 import { saveQuietly } from '../commands/saving';
 import { alertRefreshWanted, alertsChecked, permissionWanted } from '../slices/alerts';
 import { appForegrounded, clockTicked } from '../slices/clock';
@@ -14,9 +16,11 @@ import { inspect, reconcile, recordAlerts } from './reconcile';
 function* refreshAlerts(context: Context, rearms: boolean, mayAsk: boolean): SagaIterator<boolean> {
   // The clock is read after the device, or an alert that rang in between would look missing and ring twice.
   const { permission, found }: Awaited<ReturnType<typeof inspect>> = yield call(inspect, context.alerts);
-  const { data, loading }: RootState = yield select();
+  const { data, loading, alerts }: RootState = yield select();
   if (loading !== 'ready') return false;
   const now = context.now();
+  if (alerts.permission === null && permission === 'granted' && context.alerts.losesAlertsWhileOff)
+    yield put(alertsChecked({ vanished: vanishedAlerts(data, found, now) }));
   const wanted = planAlerts(data, now, context.format);
   if (mayAsk && permission === 'undetermined' && wanted.length > 0 && !data.device.permissionAsked) {
     yield put(permissionWanted());
@@ -30,6 +34,8 @@ function* refreshAlerts(context: Context, rearms: boolean, mayAsk: boolean): Sag
     found,
     rearms,
   });
+  const refusedIds = plan.filter((alert) => !held.includes(alert)).map(({ ownerId }) => ownerId);
+  if (!isSameValue(refusedIds, alerts.refusedIds)) yield put(alertsChecked({ refusedIds }));
   yield put(alertsChecked({ permission, hasFailed, nextFireAt: wanted[0]?.fireAt ?? null }));
   const changes = recordAlerts(yield select((state: RootState) => state.data.scheduledAlerts), held);
   if (changes) yield run(saveQuietly('alerts/recorded', changes));

@@ -1,17 +1,24 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { type RingConditions, forecastOf } from '@/domain/alerts/forecast';
 import { taskRings } from '@/domain/alerts/rings';
+import { titlesStillOwed } from '@/domain/alerts/work';
 import type { TaskTiming } from '@/domain/schedule/due';
 import type { RootState } from '../state';
 import { selectNow, selectSettings, selectTasks } from './data';
 
 export const selectRingConditions = createSelector(
-  [selectSettings, (state: RootState) => state.alerts.permission, selectNow],
-  (settings, permission, now): RingConditions => ({ settings, permission, now }),
+  [
+    selectSettings,
+    (state: RootState) => state.alerts.permission,
+    (state: RootState) => state.alerts.refusedIds,
+    selectNow,
+  ],
+  (settings, permission, refusedIds, now): RingConditions => ({ settings, permission, refusedIds, now }),
 );
 
-export const selectWillRing = (state: RootState, task: TaskTiming) =>
-  forecastOf('task', taskRings(task, selectNow(state)), selectRingConditions(state)).status === 'rings';
+export const selectWillRing = (state: RootState, task: TaskTiming & { id?: string }) =>
+  forecastOf('task', taskRings(task, selectNow(state)), selectRingConditions(state), task.id).status ===
+  'rings';
 
 /** The tasks whose reminders the last undoable step left in the past. */
 export const selectPassedReminders = createSelector(
@@ -22,12 +29,18 @@ export const selectPassedReminders = createSelector(
   },
 );
 
-export type AlertTrouble = 'denied' | 'notAllowedYet' | 'failed';
+export const selectMaybeMissed = createSelector(
+  [({ data }: RootState) => data, ({ alerts }: RootState) => alerts.vanished],
+  (data, vanished) => titlesStillOwed(data, vanished).join(', '),
+);
 
-export function selectAlertTrouble({ alerts, data }: RootState): AlertTrouble | null {
+export type AlertTrouble = 'denied' | 'notAllowedYet' | 'failed' | 'missed';
+
+export function selectAlertTrouble(state: RootState): AlertTrouble | null {
+  const { alerts, data } = state;
   if (!data.settings.notifyEnabled) return null;
   if (alerts.permission === 'denied') return 'denied';
   const isMissed = alerts.nextFireAt !== null || data.device.permissionAsked;
   if (alerts.permission === 'undetermined' && isMissed) return 'notAllowedYet';
-  return alerts.hasFailed ? 'failed' : null;
+  return alerts.hasFailed ? 'failed' : selectMaybeMissed(state) ? 'missed' : null;
 }

@@ -1,11 +1,16 @@
 import { type PayloadAction, createAction, createSlice } from '@reduxjs/toolkit';
 import type { Alert } from '@/domain/alerts/types';
+import type { AlertKey } from '@/domain/alerts/work';
 import type { Permission } from '@/services/alerts/types';
 
 export interface AlertHealth {
   /** Null until the device has been asked. */
   permission: Permission | null;
   hasFailed: boolean;
+  /** The owners of alerts that the device would not take. */
+  refusedIds: string[];
+  /** Found at launch, until the user has been told. */
+  vanished: AlertKey[];
   /** When the next alert should ring, whether or not it can. */
   nextFireAt: number | null;
 }
@@ -15,7 +20,14 @@ interface AlertsState extends AlertHealth {
   toOpen: Alert | null;
 }
 
-const initialState: AlertsState = { permission: null, hasFailed: false, nextFireAt: null, toOpen: null };
+const initialState: AlertsState = {
+  permission: null,
+  hasFailed: false,
+  refusedIds: [],
+  vanished: [],
+  nextFireAt: null,
+  toOpen: null,
+};
 
 export const alertsSlice = createSlice({
   name: 'alerts',

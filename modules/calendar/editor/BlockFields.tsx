@@ -107,7 +107,7 @@ export function BlockFields({ edit, problems, update, others }: Props) {
             forecast={
               isReleased
                 ? { status: 'released' }
-                : forecastOf('block', blockRings(block, conditions.now), conditions)
+                : forecastOf('block', blockRings(block, conditions.now), conditions, block.id)
             }
           />
         )}

@@ -29,10 +29,12 @@ import { RepeatChoices } from '../fields/RepeatChoices';
 import { TaskReminderChoices } from '../fields/TaskReminderChoices';
 import type { TaskForm } from './useTaskForm';
 
-function RingNote({ timing }: { timing: TaskTiming }) {
+function RingNote({ timing, taskId }: { timing: TaskTiming; taskId: string }) {
   const conditions = useAppSelector(selectRingConditions);
   if (timing.status === 'done') return <BellLine rings={false} message="Won’t ring: the task is done" />;
-  return <ReminderNote forecast={forecastOf('task', taskRings(timing, conditions.now), conditions)} />;
+  return (
+    <ReminderNote forecast={forecastOf('task', taskRings(timing, conditions.now), conditions, taskId)} />
+  );
 }
 
 function describeLeaving(draft: TaskDraft, task: Task, opened: TaskDraft, now: number): string {
@@ -139,7 +141,9 @@ export function WhenRows({ form, row }: { form: TaskForm; row(label: string): Di
         {...row('Reminder')}
         icon="bell"
         value={reminder}
-        note={(reminder !== null || timing.snoozedUntil !== null) && <RingNote timing={timing} />}
+        note={
+          (reminder !== null || timing.snoozedUntil !== null) && <RingNote taskId={form.id} timing={timing} />
+        }
       >
         {day !== null && (
           <TaskReminderChoices

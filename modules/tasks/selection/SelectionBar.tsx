@@ -1,12 +1,13 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
 import { useContext, useEffect, useState } from 'react';
-import { AccessibilityInfo, Keyboard, View } from 'react-native';
+import { Keyboard, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Text } from '@/components/content/Text';
 import { ActionTile } from '@/components/controls/ActionTile';
 import { Rise } from '@/components/overlay/Rise';
 import { ABOVE_TAB_BAR, GUTTER, RADIUS, SPACE } from '@/constants/layout';
 import { withCommas } from '@/domain/validation';
+import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { useBackButton } from '@/hooks/useBackButton';
 import { useEscapeKey } from '@/hooks/useEscapeKey';
 import { themedStyles } from '@/hooks/useTheme';
@@ -37,7 +38,7 @@ export function SelectionBar() {
   // The search field's keyboard would cover the bar.
   useEffect(() => Keyboard.dismiss(), []);
   // VoiceOver has no live regions.
-  useEffect(() => AccessibilityInfo.announceForAccessibility(count), [count]);
+  useAnnouncement(count);
 
   function perform(command: Saving) {
     end();

@@ -1,0 +1,13 @@
+import { remembering } from './remembering';
+
+const DAY_FIRST_ENGLISH = 'en-GB';
+
+/** A locale that writes Gregorian dates. Hermes can ignore both ways of asking for them, so the result is checked. */
+export const gregorianLocale = remembering((locale: string) => {
+  const asked = `${locale.replace(/-u-.*/, '')}-u-ca-gregory`;
+  const year = new Intl.DateTimeFormat(asked, { year: 'numeric', calendar: 'gregory' }).format(
+    Date.UTC(2020, 5, 1),
+  );
+  // 2020, in any digits.
+  return /(\p{Nd})(\p{Nd})\1\2/u.test(year) ? asked : DAY_FIRST_ENGLISH;
+});
