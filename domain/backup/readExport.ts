@@ -33,7 +33,7 @@ const headerSchema = v.looseObject({
 });
 // Unlike `v.array`, this does not walk the items.
 const listSchema = v.custom<unknown[]>(Array.isArray, ({ input }) =>
-  input === undefined ? 'it is missing' : 'Expected Array',
+  input === undefined ? 'it is missing' : 'Expected a list',
 );
 
 function refusal({ path, message }: Fault): ReadResult {

@@ -77,9 +77,14 @@ export function withStart(span: BlockSpan, day: Day, time: ClockTime): BlockSpan
   return spanAt(day, minutesOf(time), length > 0 ? length : USUAL_LENGTH);
 }
 
-/** An end past midnight comes back to the start's day when its new time would make the block too long. */
+/** Beyond this, an end before the start is more likely a slip than a night's work. */
+const LONGEST_NIGHT_MIN = 12 * 60;
+
+/** An end goes past midnight, and comes back, as its time needs. */
 export function withEndTime(span: BlockSpan, endTime: ClockTime): Pick<BlockSpan, 'endDay' | 'endTime'> {
   const isOvernight = daysBetween(span.startDay, span.endDay) === 1;
+  const nextDay = { endDay: shiftDay(span.startDay, 1), endTime };
+  if (span.endDay === span.startDay && lengthOf({ ...span, ...nextDay }) <= LONGEST_NIGHT_MIN) return nextDay;
   const comesBack = isOvernight && lengthOf({ ...span, endTime }) > LIMITS.blockMin.max;
   return { endDay: comesBack ? span.startDay : span.endDay, endTime };
 }

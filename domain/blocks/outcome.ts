@@ -46,6 +46,10 @@ export function clashOf(edit: BlockEdit, scope: Scope, others: readonly TimeBloc
 export const describeClash = ({ block, day, start, end }: Occurrence, today: Day, format: Format) =>
   `“${block.title}”, ${format.date(day, today)}, ${format.timeSpan(start, end)}`;
 
+/** An occurrence that was changed alone has left its series. */
+export const describeLoners = ({ exceptions }: TimeBlock) =>
+  exceptions.length > 0 ? ' Any that you changed alone stay as they are.' : '';
+
 /** What "All" does to a series beyond the occurrence in hand. */
 export function describeAll(edit: BlockEdit, today: Day, format: Format): string {
   const [before, after] = [edit.occurrence?.block, savedBlock(edit, 'all')];
@@ -63,7 +67,7 @@ export function describeAll(edit: BlockEdit, today: Day, format: Format): string
   const start = (block: TimeBlock) => `start on ${date(seriesClock(block).firstDay)}`;
   const change = (was: string, now: string) => was !== now && `It will ${now}.`;
   return [
-    '“All” changes past ones too.',
+    `“All” changes past ones too.${describeLoners(before)}`,
     change(days(before.recurrence), days(after.recurrence)),
     change(start(before), start(after)),
     change(end(before.recurrence), end(after.recurrence)),

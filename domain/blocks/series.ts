@@ -62,13 +62,12 @@ function movedExceptions(exceptions: readonly Day[], { common, swaps }: Movement
     .map((day) => shiftDay(day, swaps.get(weekdayOf(day)) ?? common));
 }
 
-/** Where a bound of the series goes, and where the swapped occurrences in the seven days from `week` go. */
-const movedAround = (bound: Day, week: Day, { common, swaps }: Movement) => [
-  shiftDay(bound, common),
-  ...[...swaps].map(([weekday, days]) => shiftDay(weekdayFrom(week, weekday), days)),
+/** Where the first day goes, and where the swapped occurrences of its seven days go. */
+const movedAround = (first: Day, { common, swaps }: Movement) => [
+  shiftDay(first, common),
+  ...[...swaps].map(([weekday, days]) => shiftDay(weekdayFrom(first, weekday), days)),
 ];
 const earliest = (days: Day[]) => days.reduce((a, b) => (a < b ? a : b));
-const latest = (days: Day[]) => days.reduce((a, b) => (a > b ? a : b));
 
 function turnedRecurrence(recurrence: Recurrence, days: number): Recurrence {
   const weekdays = weekdaysOf(recurrence);
@@ -78,7 +77,7 @@ function turnedRecurrence(recurrence: Recurrence, days: number): Recurrence {
 
 /**
  * The whole block after `draft`, an edit of one of its occurrences, is applied to all of them. A drag, a new date
- * and other weekdays are all moves, which the first day, the skipped days and an untouched end follow.
+ * and other weekdays are all moves, which the first day and the skipped days follow. The end moves only if all days do.
  */
 export function editedSeries({ block, day }: Occurrence, draft: BlockDraft, weekStart: number): TimeBlock {
   const [was, asked] = [block.recurrence, draft.recurrence];
@@ -90,11 +89,9 @@ export function editedSeries({ block, day }: Occurrence, draft: BlockDraft, week
     : movementOfTicks(weekdaysOf(was), weekdaysOf(asked), { from: day, to: draft.startDay, weekStart });
 
   const { firstDay } = seriesClock(block);
-  const starts = [...movedAround(firstDay, firstDay, movement), ...(moved < 0 ? [draft.startDay] : [])];
+  const starts = [...movedAround(firstDay, movement), ...(moved < 0 ? [draft.startDay] : [])];
   const until =
-    was.until !== null && was.until === asked.until
-      ? latest(movedAround(was.until, shiftDay(was.until, -6), movement))
-      : asked.until;
+    was.until !== null && was.until === asked.until ? shiftDay(was.until, movement.common) : asked.until;
   return blockOfDraft(
     block.id,
     {

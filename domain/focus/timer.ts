@@ -1,5 +1,12 @@
 import { MINUTE_MS, dayOf } from '../days';
-import type { Data, FocusSession, Moment, Settings, TimerRun } from '../records';
+import {
+  type Data,
+  type FocusSession,
+  type Moment,
+  type Settings,
+  type TimerRun,
+  findById,
+} from '../records';
 import type { Changes } from '../records/changes';
 import { instantOf, toStamp } from '../stamps';
 import { withCategories } from './categories';
@@ -138,3 +145,7 @@ export const timerChanges = (data: Data, { run, session }: TimerStep): Changes =
   settings: { timerRun: run },
   focusSessions: { put: session ? withCategories(data, [session]) : [] },
 });
+
+/** The task that a round's minutes count for: its own, or else its block's. */
+export const workedTaskId = ({ blocks }: Data, { taskId, blockId }: TimerLink) =>
+  taskId ?? findById(blocks, blockId)?.taskId ?? null;

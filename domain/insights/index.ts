@@ -74,7 +74,8 @@ export function insightsFor(data: UserData, range: DayRange, today: Day): Insigh
   };
 
   for (const task of data.tasks) {
-    add(task.createdAt, 'created', 1);
+    // A series is created once.
+    if (task.followsId === null) add(task.createdAt, 'created', 1);
     if (task.status === 'done') add(task.completedAt, 'completed', 1);
   }
   const sessions = data.focusSessions.filter(({ completed, start }) => completed && dayInRange(start));

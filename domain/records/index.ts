@@ -45,6 +45,7 @@ export interface DeviceFacts {
   handledResponses: string[];
   /** When the clock last said that some deleted tasks' days were up. */
   binExpiredAt: Stamp | null;
+  exportedAt: Stamp | null;
   readsCalendars: boolean;
   /** By id, the phone's calendars that the user has ticked or unticked. */
   calendarChoices: Record<string, boolean>;
@@ -112,6 +113,7 @@ export const EMPTY_DATA: Data = {
     permissionAsked: false,
     handledResponses: [],
     binExpiredAt: null,
+    exportedAt: null,
     readsCalendars: false,
     calendarChoices: {},
     calendarsMentioned: false,

@@ -10,8 +10,8 @@ const PLAIN_LETTERS: Record<string, string> = {
   ς: 'σ',
 };
 const PUNCTUATION = /[!-/:-@[-`{-~¡«·»¿\u2010-\u2027\u3001\u3002\u3008-\u3011]/;
-/** Signs that are part of a word: 1.5, 10:30, 1/2, C++, C#, 18+. */
-const TELLING_SIGNS = /\d[.:/](?=\d)|[a-z]\+\+|(?:\b[a-z][+#]|\d\+)(?![a-z])/;
+/** Signs that are part of a word: 1.5, 10:30, 1/2, C++, C#, 18+. The dot of a phone number is not. */
+const TELLING_SIGNS = /\d[.:/](?=\d)(?!(?<=\d{3}\.)\d{3})|[a-z]\+\+|(?:\b[a-z][+#]|\d\+)(?![a-z])/;
 const SIGNS = new RegExp(`(${TELLING_SIGNS.source})|${PUNCTUATION.source}`, 'g');
 
 function fold(text: string): string {

@@ -13,11 +13,27 @@ export interface Fault {
   message: string;
 }
 
+const PLAIN_NAMES: Record<string, string> = {
+  string: 'text',
+  number: 'a number',
+  boolean: 'true or false',
+  Array: 'a list',
+  Object: 'a record',
+};
+
+/** The library writes choices as `(0 | 1)`. */
+const inPlainWords = (expected: string) =>
+  PLAIN_NAMES[expected] ??
+  expected
+    .replace(/^\(|\)$/g, '')
+    .replace(/ \| (?=[^|]*$)/, ' or ')
+    .replaceAll(' |', ',');
+
 const FIRST_FAULT = {
   abortEarly: true,
   // The library's own message would quote the whole of a wrong value.
   message: ({ input, expected }: v.BaseIssue<unknown>) =>
-    input === undefined ? 'it is missing' : `Expected ${expected ?? 'another value'}`,
+    input === undefined ? 'it is missing' : `Expected ${inPlainWords(expected ?? 'another value')}`,
 };
 
 /** Gives `input` with absent fields filled in and unknown ones dropped, or its first fault. */

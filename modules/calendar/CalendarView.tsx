@@ -12,7 +12,7 @@ import { moveBlock } from '@/store/commands/blocks';
 import { setPreference } from '@/store/commands/settings';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectCalendarSettings } from '@/store/selectors/calendarSettings';
-import { calendarDayChosen } from '@/store/slices/calendar';
+import { calendarDayChosen, calendarDayOpened } from '@/store/slices/calendar';
 import { DayHeads } from './DayHeads';
 import { DueTasksDialog } from './DueTasksDialog';
 import { HourGrid } from './HourGrid';
@@ -29,7 +29,7 @@ interface Move {
 export function CalendarView() {
   const dispatch = useAppDispatch();
   const { today, weekStart } = useAppSelector(selectCalendarSettings);
-  const view = useAppSelector(({ data }) => data.settings.view);
+  const view = useAppSelector(({ data, calendar }) => (calendar.isDayOpened ? 'day' : data.settings.view));
   const chosenDay = useAppSelector(({ calendar }) => calendar.chosenDay);
   const [tasksDay, setTasksDay] = useState<Day | null>(null);
   const [asking, setAsking] = useState<Move | null>(null);
@@ -39,10 +39,7 @@ export function CalendarView() {
   const days = useCalendarDays(range.first, range.last);
   const listed = days.find((one) => one.day === tasksDay);
 
-  function openDay(opened: Day) {
-    dispatch(calendarDayChosen(opened));
-    void dispatch(setPreference({ view: 'day' }));
-  }
+  const openDay = (opened: Day) => dispatch(calendarDayOpened(opened));
 
   function move(occurrence: Occurrence, shift: Shift) {
     if (occurrence.block.recurrence) setAsking({ occurrence, shift });

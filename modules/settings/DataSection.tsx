@@ -1,23 +1,35 @@
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { View } from 'react-native';
-import { ErrorText } from '@/components/content/ErrorText';
 import { Text } from '@/components/content/Text';
 import { MenuRow } from '@/components/controls/MenuRow';
 import { Confirm } from '@/components/overlay/Confirm';
 import { SPACE } from '@/constants/layout';
+import { dayOf } from '@/domain/days';
+import { instantOf } from '@/domain/stamps';
+import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { deleteCachedFiles } from '@/services/files';
-import { deleteAllData, exportData } from '@/store/commands/backup';
-import { useAppDispatch } from '@/store/hooks';
+import { format } from '@/services/locale';
+import { deleteAllData, exportData, noteExported } from '@/store/commands/backup';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { selectToday } from '@/store/selectors/data';
 import { RestoreRow } from './RestoreRow';
 import { Section } from './Section';
 import { useExport } from './useExport';
 
-/** `onRefusal` gets the reason why a file cannot be restored, and null once that is out of date. */
+/** `onRefusal` gets the reason why an export or a restore failed, and null once that is out of date. */
 export function DataSection({ onRefusal }: { onRefusal(reason: string | null): void }) {
   const dispatch = useAppDispatch();
-  const exporting = useExport(() => dispatch(exportData()));
+  const exporting = useExport(
+    () => dispatch(exportData()),
+    () => void dispatch(noteExported()),
+  );
+  const exportedAt = useAppSelector(({ data }) => data.device.exportedAt);
+  const today = useAppSelector(selectToday);
+  useEffect(() => onRefusal(exporting.problem), [exporting.problem, onRefusal]);
   const [isDeleting, setIsDeleting] = useState(false);
   const [success, setSuccess] = useState<string | null>(null);
+
+  useAnnouncement(success);
 
   function report(news: string | null) {
     setSuccess(news);
@@ -35,7 +47,11 @@ export function DataSection({ onRefusal }: { onRefusal(reason: string | null): v
       <RestoreRow onStart={() => report(null)} onRefused={onRefusal} onRestored={report} />
       <MenuRow isDanger icon="trash-2" label="Delete all data" onPress={() => setIsDeleting(true)} />
       <View style={{ gap: SPACE.sm, paddingBottom: SPACE.md }}>
-        <ErrorText message={exporting.problem} />
+        <Text variant="caption" tone="muted">
+          {exportedAt
+            ? `Last export: ${format.relativeDay(dayOf(instantOf(exportedAt)), today)}`
+            : 'Not exported yet'}
+        </Text>
         <Text role="status" aria-live="polite" variant="caption" tone={success ? 'doneText' : 'muted'}>
           {success ?? 'Everything stays on this device, so an export is your only backup.'}
         </Text>

@@ -1,18 +1,22 @@
 import { type TextFile, writeExport } from '@/domain/backup/writeExport';
 import { dayOf } from '@/domain/days';
 import { type DeviceFacts, EMPTY_USER_DATA, type UserData } from '@/domain/records';
+import { toStamp } from '@/domain/stamps';
 import { NO_FILTERS } from '@/domain/tasks/filters';
 import { BLANK_ENTRY, captureSet } from '../slices/capture';
 import type { EventName } from '../slices/data';
 import { phoneCalendarsWanted } from '../slices/phoneCalendars';
 import { taskFiltersSet } from '../slices/taskFilters';
 import type { AppThunk } from '../state';
-import { type Saving, saveForm } from './saving';
+import { type Saving, saveForm, saveQuietly } from './saving';
 
 export const exportData =
   (): AppThunk<TextFile> =>
   (_dispatch, getState, { now }) =>
     writeExport(getState().data, now());
+
+export const noteExported = () =>
+  saveQuietly('device/exported', (_data, { now }) => ({ device: { exportedAt: toStamp(now) } }));
 
 /** One write, so a kill leaves all of the old data or all of the new. */
 const replaceWith =
@@ -34,7 +38,11 @@ export function replaceData(data: UserData) {
 }
 
 export const deleteAllData = () =>
-  replaceWith('data/deleted', EMPTY_USER_DATA, { readsCalendars: false, calendarChoices: {} });
+  replaceWith('data/deleted', EMPTY_USER_DATA, {
+    readsCalendars: false,
+    calendarChoices: {},
+    exportedAt: null,
+  });
 
 export const retryLoad =
   (): AppThunk<Promise<void>> =>

@@ -12,7 +12,6 @@ import {
 } from '@/domain/focus/timer';
 import type { Stamp } from '@/domain/stamps';
 import { focusRequested } from '../slices/focusRequest';
-import type { AppThunk } from '../state';
 import { type Saving, saveForm, saveQuietly, saveTap } from './saving';
 
 const EVENTS = { start: 'started', pause: 'paused', skip: 'skipped', stop: 'stopped' } as const;
@@ -31,7 +30,7 @@ export const controlTimer =
     );
   };
 
-export const linkTimer = (link: Partial<TimerLink>) =>
+const saveLink = (link: Partial<TimerLink>) =>
   saveTap('timer/linked', (data, moment) => {
     const { run, session } = catchUp(data.settings, moment);
     return timerChanges(data, { run: idleFrom({ ...(run ?? waitingRun()), ...link }, moment.now), session });
@@ -46,20 +45,26 @@ export const noteProgress = (endsAt: Stamp | null, leftMs: number) =>
     timerRun?.endsAt === endsAt ? { settings: { timerRun: withProgress(timerRun, leftMs, now) } } : {},
   );
 
-export const focusOn =
-  (taskId: string): AppThunk =>
-  (dispatch, getState) => {
-    const run = getState().data.settings.timerRun;
-    const isTaken = run?.phase === 'work' && !isWaiting(run) && run.taskId !== null && run.taskId !== taskId;
-    if (isTaken) dispatch(focusRequested(taskId));
-    else void dispatch(linkTimer({ taskId }));
+/** It asks first where that would take a round's minutes from the task that they were worked on. */
+export const linkTimer =
+  (link: Partial<TimerLink>): Saving =>
+  async (dispatch, getState) => {
+    const { data } = getState();
+    const run = data.settings.timerRun;
+    const worked = run?.phase === 'work' && !isWaiting(run) ? workedTaskId(data, run) : null;
+    if (!run || worked === null || worked === workedTaskId(data, { ...run, ...link }))
+      return dispatch(saveLink(link));
+    dispatch(focusRequested({ taskId: null, blockId: null, ...link }));
+    return null;
   };
 
+export const focusOn = (taskId: string) => linkTimer({ taskId });
+
 /** Stops the round, whose minutes stay with its own task, and readies a new one. */
-export const switchFocusTo = (taskId: string) =>
+export const switchFocusTo = (link: TimerLink) =>
   saveForm('timer/switched', (data, moment) =>
     timerChanges(data, {
       ...commandTimer(data.settings, 'stop', moment),
-      run: idleFrom(waitingRun(0, { taskId, blockId: null }), moment.now),
+      run: idleFrom(waitingRun(0, link), moment.now),
     }),
   );

@@ -1,15 +1,26 @@
 import { type PayloadAction, createSlice } from '@reduxjs/toolkit';
 import type { Day } from '@/domain/days';
 
-/** Null follows today, also past midnight. */
-const initialState: { chosenDay: Day | null } = { chosenDay: null };
+interface CalendarState {
+  /** Null follows today, also past midnight. */
+  chosenDay: Day | null;
+  /** A day that was opened from the week, which leaves the saved view alone. */
+  isDayOpened: boolean;
+}
+
+const initialState: CalendarState = { chosenDay: null, isDayOpened: false };
 
 export const calendarSlice = createSlice({
   name: 'calendar',
   initialState,
   reducers: {
-    calendarDayChosen: (_state, { payload }: PayloadAction<Day | null>) => ({ chosenDay: payload }),
+    calendarDayChosen: (state, { payload }: PayloadAction<Day | null>) => ({ ...state, chosenDay: payload }),
+    calendarDayOpened: (_state, { payload }: PayloadAction<Day>) => ({
+      chosenDay: payload,
+      isDayOpened: true,
+    }),
+    calendarViewChosen: (state) => ({ ...state, isDayOpened: false }),
   },
 });
 
-export const { calendarDayChosen } = calendarSlice.actions;
+export const { calendarDayChosen, calendarDayOpened, calendarViewChosen } = calendarSlice.actions;

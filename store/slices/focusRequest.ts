@@ -1,11 +1,12 @@
 import { type PayloadAction, createSlice } from '@reduxjs/toolkit';
+import type { TimerLink } from '@/domain/focus/timer';
 
-/** The task that waits for the user's word, because a round is under way on another. */
+/** The link that waits for the user's word, because a round is under way on another task. */
 export const focusRequestSlice = createSlice({
   name: 'focusRequest',
-  initialState: { taskId: null as string | null },
+  initialState: { link: null as TimerLink | null },
   reducers: {
-    focusRequested: (_request, { payload }: PayloadAction<string | null>) => ({ taskId: payload }),
+    focusRequested: (_request, { payload }: PayloadAction<TimerLink | null>) => ({ link: payload }),
   },
 });
 

@@ -67,7 +67,7 @@ export const taskSchema = v.object({
   title,
   notes,
   dueAt: optional(dayOrStamp),
-  priority: v.picklist([0, 1, 2, 3]),
+  priority: v.picklist([0, 1, 2, 3], 'Expected a number from 0 for none to 3 for high'),
   categoryId: optional(id),
   tagIds: v.nullish(v.pipe(v.array(id), v.maxLength(LIMITS.tagsPerTask)), () => []),
   goalId: optional(id),

@@ -5,7 +5,7 @@ import { EditorFrame } from '@/components/form/EditorFrame';
 import type { StackRoutes } from '@/constants/routes';
 import { type BlockDraft, blockProblems, draftOfOccurrence, newBlockDraft } from '@/domain/blocks/draft';
 import type { Scope } from '@/domain/blocks/edits';
-import { savedBlock } from '@/domain/blocks/outcome';
+import { describeLoners, savedBlock } from '@/domain/blocks/outcome';
 import { occurrenceOn } from '@/domain/blocks/recurrence';
 import { isDay } from '@/domain/days';
 import { blockOfTask } from '@/domain/entry/handOver';
@@ -100,7 +100,9 @@ function BlockForm({
         <DeleteButton
           noun="block"
           message={
-            repeats ? 'It repeats. Delete this one, or all of them, past ones too?' : occurrence.block.title
+            repeats
+              ? `It repeats. Delete this one, or all of them, past ones too?${describeLoners(occurrence.block)}`
+              : occurrence.block.title
           }
           answers={
             repeats ? scopeAnswers('danger', remove) : [{ label: 'Delete', perform: () => remove('all') }]

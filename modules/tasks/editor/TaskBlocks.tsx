@@ -18,9 +18,11 @@ const SHOWN_AT_FIRST = 4;
 /** One occurrence for each block: those ahead, soonest first, and then those past, latest first. */
 function nearestOccurrences(blocks: readonly TimeBlock[], today: Day) {
   const all = blocks
-    .map((block) => {
-      const [next] = block.recurrence ? seriesFrom(block, block.recurrence, today) : [];
-      return next ?? singleOccurrence(block);
+    .flatMap((block) => {
+      const [next] = block.recurrence
+        ? seriesFrom(block, block.recurrence, today)
+        : [singleOccurrence(block)];
+      return next ?? [];
     })
     .sort((a, b) => a.start - b.start);
   return [...all.filter(({ day }) => day >= today), ...all.filter(({ day }) => day < today).reverse()];
