@@ -24,6 +24,8 @@ export interface SwipeRowProps {
   commit: SwipeAction;
   /** Uncovered by a swipe to the left. */
   buttons: SwipeAction[];
+  /** Takes their place for a swipe that comes before they can be drawn. */
+  onMore(): void;
   isEnabled?: boolean;
   /** While the row is swiped, its content must ignore presses: a mouse sends a click when it lets go. */
   children(isSwiped: boolean): ReactNode;

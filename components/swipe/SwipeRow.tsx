@@ -1,4 +1,5 @@
-import { type ComponentType, createContext, createElement, useContext } from 'react';
+import { type ComponentType, createContext, createElement, useContext, useState } from 'react';
+import { EarlyRow } from './EarlyRow';
 import type { SwipeRowProps } from './SlidingRow';
 
 export type { SwipeAction } from './SlidingRow';
@@ -6,8 +7,13 @@ export type { SwipeAction } from './SlidingRow';
 /** `SlidingRow`, once the gesture and animation libraries have loaded. */
 export const SlidingRowContext = createContext<ComponentType<SwipeRowProps> | null>(null);
 
-/** The first screen's rows show without waiting for those libraries, and can slide a moment later. */
+/** The first screen's rows show without waiting for those libraries. A row is not swapped under a finger. */
 export function SwipeRow(props: SwipeRowProps) {
   const slidingRow = useContext(SlidingRowContext);
-  return slidingRow ? createElement(slidingRow, props) : props.children(false);
+  const [isTouched, setIsTouched] = useState(false);
+  return slidingRow && !isTouched ? (
+    createElement(slidingRow, props)
+  ) : (
+    <EarlyRow {...props} onTouched={setIsTouched} />
+  );
 }

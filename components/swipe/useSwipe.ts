@@ -5,11 +5,7 @@ import { scheduleOnRN } from 'react-native-worklets';
 import { COLUMN_WIDTH } from '@/constants/layout';
 import { LEAVE_MS, SPRING } from '@/constants/motion';
 import { haptics } from '@/services/haptics';
-
-const STARTS_AFTER = 20;
-const SCROLL_WINS_AFTER = 10;
-const COMMITS_PAST = 80;
-const OPENS_PAST = 48;
+import { COMMITS_PAST, OPENS_PAST, SCROLL_WINS_AFTER, STARTS_AFTER } from './distances';
 
 /** Only one row shows its buttons at a time. */
 let lastSwiped: { row: object; close(): void } | undefined;

@@ -87,7 +87,13 @@ export const TaskRow = memo(function TaskRow({
 
   return (
     <View style={styles.row}>
-      <SwipeRow contentKey={rowKeyOf(task)} commit={commit} buttons={buttons} isEnabled={!isSelecting}>
+      <SwipeRow
+        contentKey={rowKeyOf(task)}
+        commit={commit}
+        buttons={buttons}
+        onMore={openMenu}
+        isEnabled={!isSelecting}
+      >
         {(isSwiped) => (
           <TaskCard
             task={task}

@@ -1,0 +1,58 @@
+import { useRef, useState } from 'react';
+import { type GestureResponderEvent, View } from 'react-native';
+import { COMMITS_PAST, OPENS_PAST, SCROLL_WINS_AFTER, STARTS_AFTER } from './distances';
+import type { SwipeRowProps } from './SlidingRow';
+
+const PRESS_MS = 50;
+
+/** Follows a swipe with plain touch events, until the gesture libraries have loaded. */
+export function EarlyRow({
+  commit,
+  onMore,
+  isEnabled = true,
+  children,
+  onTouched,
+}: SwipeRowProps & { onTouched(isTouched: boolean): void }) {
+  const grip = useRef<{ x: number; y: number; moved: number | null } | null>(null);
+  const [offset, setOffset] = useState<number | null>(null);
+
+  function begin({ nativeEvent: { touches } }: GestureResponderEvent) {
+    grip.current = touches[0] && isEnabled ? { x: touches[0].pageX, y: touches[0].pageY, moved: null } : null;
+    onTouched(true);
+  }
+  function follow({ nativeEvent: { touches } }: GestureResponderEvent) {
+    const [from, touch] = [grip.current, touches[0]];
+    if (!from || !touch) return;
+    if (from.moved === null && Math.abs(touch.pageY - from.y) > SCROLL_WINS_AFTER) grip.current = null;
+    else if (from.moved !== null || Math.abs(touch.pageX - from.x) > STARTS_AFTER) {
+      grip.current = { ...from, moved: touch.pageX - from.x };
+      setOffset(grip.current.moved);
+    }
+  }
+  function letGo() {
+    grip.current = null;
+    // After the press that the same touch may bring.
+    setTimeout(() => {
+      setOffset(null);
+      onTouched(false);
+    }, PRESS_MS);
+  }
+  function release() {
+    const moved = grip.current?.moved ?? 0;
+    if (moved > COMMITS_PAST) commit.perform();
+    else if (moved < -OPENS_PAST) onMore();
+    letGo();
+  }
+
+  return (
+    <View
+      onTouchStart={begin}
+      onTouchMove={follow}
+      onTouchEnd={release}
+      onTouchCancel={letGo}
+      style={{ transform: [{ translateX: offset ?? 0 }] }}
+    >
+      {children(offset !== null)}
+    </View>
+  );
+}
