@@ -35,11 +35,11 @@ export function SortableList<Item extends { id: string }>({
   onMove,
 }: Props<Item>) {
   const [placingId, setPlacingId] = useState<string | null>(null);
-  const hasMovedRow = useRef(false);
+  const movedId = useRef<string | null>(null);
 
   // A lifted row's button gets no press on a phone, and one after any drag from a mouse.
   function askPlace(id: string) {
-    if (!hasMovedRow.current) setPlacingId(id);
+    if (movedId.current !== id) setPlacingId(id);
   }
 
   function handleOf(item: Item, index: number) {
@@ -89,12 +89,12 @@ export function SortableList<Item extends { id: string }>({
       overDrag="vertical"
       itemEntering={null}
       itemExiting={null}
-      onOrderChange={() => {
-        hasMovedRow.current = true;
+      onOrderChange={({ key }) => {
+        movedId.current = key;
       }}
       onActiveItemDropped={({ key }) => {
         askPlace(key);
-        hasMovedRow.current = false;
+        if (movedId.current === key) movedId.current = null;
       }}
       onDragEnd={({ fromIndex, toIndex }) => fromIndex !== toIndex && onMove(fromIndex, toIndex)}
     />
