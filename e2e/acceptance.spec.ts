@@ -16,7 +16,7 @@ test('1. create a task', async ({ app, page }) => {
   await expect(
     page.getByRole('button', { name: /^Edit Draft chapter, Next, 5:00\sPM, High, reminder set/ }),
   ).toBeInViewport();
-  await expect(page.getByRole('button', { name: /^(7 h|6 h 5\d min) free$/ })).toBeVisible();
+  await expect(page.getByRole('button', { name: /free/i })).toHaveCount(0);
   await app.tab('Tasks');
   await expect(app.button('Today, 1')).toBeVisible();
   await expect(app.row('Draft chapter')).toBeVisible();

@@ -60,11 +60,17 @@ test('a student who never uses the timer and misses a day finishes a paced deadl
       return lengths;
     });
 
+  const turn = notDone.locator('..').getByText(/^1 of \d$/);
+  async function expectUnanswered(count) {
+    await expect(notDone).toHaveCount(1);
+    await expect(turn).toHaveText(count > 1 ? [`1 of ${count}`] : []);
+  }
+
   await test.step('Friday asks about them, and they were done', async () => {
     await morningOf(12);
     for (const [index, minutes] of sittings.entries()) {
-      await expect(notDone).toHaveCount(sittings.length - index);
-      await app.tap(notDone.first().locator('..').getByRole('checkbox'));
+      await expectUnanswered(sittings.length - index);
+      await app.tap(notDone.locator('..').getByRole('checkbox'));
       leftMin -= minutes;
     }
     await expect(notDone).toHaveCount(0);
@@ -75,10 +81,9 @@ test('a student who never uses the timer and misses a day finishes a paced deadl
 
   await test.step('Friday’s were not, and the weekend stays free all the same', async () => {
     await morningOf(13);
-    await expect(notDone.first()).toBeVisible();
-    for (let count = await notDone.count(); count > 0; count -= 1) {
-      await app.tap(notDone.first());
-      await expect(notDone).toHaveCount(count - 1);
+    for (let count = Number((await turn.textContent()).at(-1)); count > 0; count -= 1) {
+      await expectUnanswered(count);
+      await app.tap(notDone);
     }
     await expect(rows).toHaveCount(0);
   });

@@ -37,12 +37,12 @@ test('an overfull day warns until work is moved off it', async () => {
   expect(textsOf(/ of .* free$/)).toEqual(['5 h of 8 h 30 min free', '5 h of 8 h 30 min free']);
 });
 
-test('a series’ coming occurrences are under their days, and cannot be ticked', async () => {
+test('a series’ coming occurrences are under their days, and cannot be ticked or opened', async () => {
   await listing({ tasks: [aSeries('Bins', '2027-03-10', 'week')] });
   expect(textsOf(/^Bins$|Mar 1[67]$/)).toEqual(['Bins', 'Tuesday · Mar 16', 'Wed, Mar 17', 'Bins']);
   expect(namesOf('checkbox', 'Bins')).toHaveLength(1);
-  await press('Repeats: Bins');
-  expect(screen.getByLabelText('Title').props.defaultValue).toBe('Bins');
+  expect(screen.getByLabelText('Repeats: Bins')).toBeOnTheScreen();
+  expect(namesOf('button', 'Repeats: Bins')).toEqual([]);
   expect((await stored()).tasks).toHaveLength(1);
 });
 
