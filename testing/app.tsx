@@ -32,13 +32,23 @@ export async function launch(data = undefined) {
 /** What a relaunch would find. */
 export const stored = () => createDisk(createKeyValueStore()).read();
 
-export async function backgroundFor(ms) {
-  jest.setSystemTime(Date.now() + ms);
+async function becomeState(state) {
   await act(async () =>
     AppState.addEventListener.mock.calls.forEach(
-      ([event, listener]) => event === 'change' && listener('active'),
+      ([event, listener]) => event === 'change' && listener(state),
     ),
   );
+}
+
+/** No timer runs, as none may once the app is away. iOS reports leaving in two steps. */
+export async function leave() {
+  if (Platform.OS === 'ios') await becomeState('inactive');
+  await becomeState('background');
+}
+
+export async function backgroundFor(ms) {
+  jest.setSystemTime(Date.now() + ms);
+  await becomeState('active');
   await pass(50);
 }
 
@@ -54,6 +64,9 @@ export const openTab = (name) => press(name, 'tab');
 export const pick = (name) => press(name, 'radio');
 
 const field = (label) => screen.getAllByLabelText(label).find(({ type }) => type === 'TextInput');
+
+/** The text that the app gave the field. Fields are uncontrolled, so typing does not change it. */
+export const givenText = (label) => field(label).props.defaultValue;
 
 export async function type(label, text) {
   fireEvent.changeText(field(label), text);

@@ -1,6 +1,18 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen } from '@testing-library/react-native';
-import { control, enter, launch, openTab, pass, pick, press, stored, system, type } from '@/testing/app';
+import {
+  control,
+  enter,
+  givenText,
+  launch,
+  openTab,
+  pass,
+  pick,
+  press,
+  stored,
+  system,
+  type,
+} from '@/testing/app';
 import { aGoal } from '@/testing/records';
 
 const FIELD = 'New task';
@@ -95,3 +107,40 @@ test.each([[['Add task']], [['More', 'Save']]])(
     expect(system.pending()).toHaveLength(1);
   },
 );
+
+test('a draft that was begun on Calendar’s Friday is still for Friday from Today, and the next is not', async () => {
+  await launch({});
+  await openTab('Calendar');
+  for (const button of ['Next day', 'Next day', 'Add']) await press(button);
+  await type(FIELD, 'Viva');
+  await press('Close');
+  await openTab('Today');
+  await press('Add');
+  await enter(FIELD);
+  await type(FIELD, 'Milk');
+  await enter(FIELD);
+  expect((await stored()).tasks).toMatchObject([
+    { title: 'Viva', dueAt: '2027-03-12' },
+    { title: 'Milk', dueAt: '2027-03-10' },
+  ]);
+});
+
+test('a dismissed word is read where it is typed again', async () => {
+  await typing('Saturday market permit');
+  await press(/^Remove date/);
+  await type(FIELD, 'Saturday market permit Saturday');
+  await enter(FIELD);
+  expect((await stored()).tasks).toMatchObject([{ title: 'Saturday market permit', dueAt: '2027-03-13' }]);
+});
+
+test('the line and its taps outlast More, Cancel and Discard', async () => {
+  await typing('Viva Friday');
+  await press('Priority');
+  await pick('High');
+  await press('More');
+  await type('Title', 'Mock viva');
+  for (const button of ['Cancel', 'Discard', 'Add']) await press(button);
+  expect(givenText(FIELD)).toBe('Viva Friday');
+  await enter(FIELD);
+  expect((await stored()).tasks).toMatchObject([{ title: 'Viva', dueAt: '2027-03-12', priority: 3 }]);
+});
