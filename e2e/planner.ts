@@ -98,7 +98,7 @@ export function drive(page) {
       return JSON.parse(readFileSync(await download.path(), 'utf8'));
     },
     /** A real touch, through the browser's own input. */
-    async drag(target, { x = 0, y = 0, holdMs = 0 }) {
+    async drag(target, { x = 0, y = 0, holdMs = 0, beforeRelease = undefined }) {
       await target.tap({ trial: true });
       const box = await target.boundingBox();
       const touch = await page.context().newCDPSession(page);
@@ -110,6 +110,7 @@ export function drive(page) {
       for (let step = 1; step <= 16; step += 1) {
         await touch.send('Input.dispatchTouchEvent', { type: 'touchMove', touchPoints: pointAt(step / 16) });
       }
+      await beforeRelease?.();
       await touch.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
     },
     swipe: (title, x = 130) => app.drag(app.text(title), { x }),

@@ -37,8 +37,32 @@ test('an arrow shows for as long as there are chips beyond the edge', async ({ a
   await expect(arrow).toBeHidden();
 });
 
+test('the field grows to show six lines, or a long title, and shrinks again', async ({ app }) => {
+  await typing(app, 'Milk');
+  const field = app.field('New task');
+  const height = () => field.evaluate((area) => area.clientHeight);
+  const short = await height();
+  for (const text of ['Milk\nEggs\nTea\nRice\nOats\nJam', 'Ask about the long overdue parcel, '.repeat(5)]) {
+    await field.fill(text);
+    await expect.poll(height).toBeGreaterThan(short);
+    expect(await field.evaluate((area) => area.scrollHeight - area.clientHeight)).toBe(0);
+  }
+  await field.press('Enter');
+  await expect.poll(height).toBe(short);
+});
+
+test('Shift+Enter begins a second line, and Enter adds both', async ({ app, page }) => {
+  await typing(app, 'Milk');
+  await page.keyboard.press('Shift+Enter');
+  await page.keyboard.type('Eggs');
+  await expect(app.field('New task')).toHaveValue('Milk\nEggs');
+  await page.keyboard.press('Enter');
+  await app.press('Close');
+  for (const title of ['Milk', 'Eggs']) await expect(app.row(title)).toBeVisible();
+});
+
 test('marks lie behind the words that were read, also when the field wraps and scrolls', async ({ app }) => {
-  await typing(app, `${'Ask about the long overdue 📦 parcel, '.repeat(5)}tomorrow !high`);
+  await typing(app, `${'Ask about the long overdue 📦 parcel, '.repeat(10)}tomorrow !high`);
   await expect(app.page.locator('mark')).toHaveText(['tomorrow', '!high']);
   const field = await app.field('New task').evaluate((area) => {
     area.scrollTop = area.scrollHeight;
