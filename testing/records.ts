@@ -131,4 +131,6 @@ export const asUpgraded = (data) => ({
     lunchAt: '12:30',
   },
   deletedTasks: [],
+  calendars: [],
+  events: [],
 });

@@ -18,12 +18,19 @@ const permissions = (isRemoved) =>
     .map(({ $ }) => [$['android:name'].split('.').pop(), $['android:maxSdkVersion']].join(' ').trim())
     .sort();
 
-test('Android asks for exact alarms and little else', () => {
-  expect(permissions(false)).toEqual(['INTERNET', 'SCHEDULE_EXACT_ALARM 32', 'USE_EXACT_ALARM', 'VIBRATE']);
+test('Android asks for exact alarms, to read calendars, and little else', () => {
+  expect(permissions(false)).toEqual([
+    'INTERNET',
+    'READ_CALENDAR',
+    'SCHEDULE_EXACT_ALARM 32',
+    'USE_EXACT_ALARM',
+    'VIBRATE',
+  ]);
   expect(permissions(true).map((entry) => entry.split(' ')[0])).toEqual([
     'READ_EXTERNAL_STORAGE',
     'RECEIVE',
     'SYSTEM_ALERT_WINDOW',
+    'WRITE_CALENDAR',
     'WRITE_EXTERNAL_STORAGE',
   ]);
 });
@@ -53,6 +60,15 @@ test('the database has room for two copies of the largest export', () => {
 test('iOS has no push entitlement and no background mode', () => {
   expect(ios.entitlements).toEqual({});
   expect(ios.infoPlist.UIBackgroundModes).toBeUndefined();
+});
+
+test('iOS says why it wants calendars, and asks for no Reminders', () => {
+  const why = expect.stringMatching(/reads your meetings.*nothing leaves this phone/);
+  const keys = Object.entries(ios.infoPlist).filter(([key]) => /Calendars|Reminders/.test(key));
+  expect(Object.fromEntries(keys)).toEqual({
+    NSCalendarsUsageDescription: why,
+    NSCalendarsFullAccessUsageDescription: why,
+  });
 });
 
 test('iOS declares a scene, without which a build from Xcode 27 dies at launch', () => {

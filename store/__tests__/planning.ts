@@ -11,6 +11,7 @@ import { addTasks } from '../commands/tasks';
 import { controlTimer, linkTimer } from '../commands/timer';
 import { logWork } from '../commands/work';
 import { selectToday } from '../selectors/data';
+import { selectLacksMeetings } from '../selectors/events';
 import { selectAgenda, selectOutlook, selectProgressOf } from '../selectors/plan';
 import { selectTodaySheet, selectUnanswered } from '../selectors/today';
 
@@ -45,6 +46,7 @@ export const timeline = (planner, opened = []) =>
     outlook: outlook(planner),
     now: Date.now(),
     opened,
+    lacksMeetings: selectLacksMeetings(planner.state),
   });
 export const upNext = (planner) => timeline(planner).rows.find(({ moment }) => moment === 'Next') ?? null;
 

@@ -5,6 +5,8 @@ import { draftOfOccurrence, newBlockDraft } from '@/domain/blocks/draft';
 import { occurrenceOn } from '@/domain/blocks/recurrence';
 import { waitingIn } from '@/domain/plan/waiting';
 import { BLANK_TASK, draftOfTask } from '@/domain/tasks/draft';
+import { anEvent, calendarOf } from '@/testing/calendarFiles';
+import { memoryCalendars, phoneEvent } from '@/testing/memoryCalendars';
 import { memoryStorage, sharedRows } from '@/testing/memoryStorage';
 import { pass, startPlanner } from '@/testing/planner';
 import { SEEDED, plusDays } from '@/testing/properties';
@@ -12,6 +14,13 @@ import { aBlock, aGoal, aHabit, aSeries, aTask, dataWith, repeating } from '@/te
 import { exportData } from '../commands/backup';
 import { purgeDeleted, removeTasks, restoreDeleted } from '../commands/bin';
 import { addBlock, moveBlock, removeBlock, saveBlock } from '../commands/blocks';
+import {
+  addCalendar,
+  noteCalendarsMentioned,
+  removeCalendar,
+  setReadsCalendars,
+  tickCalendar,
+} from '../commands/calendars';
 import { achieveGoal, removeGoal, saveGoal } from '../commands/goals';
 import { checkHabit, removeHabit, saveHabit } from '../commands/habits';
 import { removeLabel, renameLabel } from '../commands/labels';
@@ -38,6 +47,10 @@ import { NEXT_FRI, deadline, progress, propose, requestOf, todo } from './planni
 const TODAY = '2027-03-10';
 const NAMES = ['work', 'Work', '##work', '##', ' ', 'job', 'x'.repeat(201)];
 const GOAL = { title: 'Goal', description: '', targetDate: null, status: 'active' };
+const CALENDAR = calendarOf(
+  anEvent('Lecture', 'DTSTART:20270310T140000 DURATION:PT1H RRULE:FREQ=DAILY;COUNT=3'),
+  anEvent('Away', 'DTSTART;VALUE=DATE:20270311 TRANSP:OPAQUE'),
+);
 
 const SEED = dataWith({
   tasks: [
@@ -131,6 +144,12 @@ function commandsFor(planner, n) {
     habit && removeHabit(habit.id),
     tag && renameLabel('tags', tag.id, name),
     tag && removeLabel('tags', tag.id),
+    addCalendar(CALENDAR, pick(data.calendars)?.id ?? null),
+    addCalendar({ ...CALENDAR, name }, pick([null, 'gone'])),
+    removeCalendar(pick(data.calendars)?.id ?? 'gone'),
+    setReadsCalendars(n % 3 > 0),
+    tickCalendar('work', n % 2 === 0),
+    noteCalendarsMentioned(),
     savePreference({ workMin: pick([1, 0, 1.5]) }),
     savePreference(
       pick([
@@ -160,7 +179,10 @@ test('after any commands, undos, failed writes and writes in a second tab, the e
     await createDisk(storage).write(SEED);
     const openTab = sharedRows(storage.rows);
     const tabs = [
-      await startPlanner({ storage: openTab() }),
+      await startPlanner({
+        storage: openTab(),
+        calendars: memoryCalendars([phoneEvent('Review', `${TODAY}T15:00`, 60)]),
+      }),
       await startPlanner({ storage: openTab({ hearsOthers: false }) }),
     ];
     for (const { tab, command, argument, fails, waitMs } of steps) {

@@ -68,6 +68,15 @@ test('a version 1 store gets the usual planning hours, with lunch', async () => 
   });
 });
 
+test('a version 1 store has no calendar on', async () => {
+  const planner = await openStore(() => undefined);
+  expect(planner.data).toMatchObject({
+    calendars: [],
+    events: [],
+    device: { readsCalendars: false, calendarChoices: {}, calendarsMentioned: false },
+  });
+});
+
 test('impossible values in a version 1 store are mended, and reminders still ring', async () => {
   const planner = await openStore((data) => {
     data.habits[0].pastSchedules = [{ days: [], until: '2027-03-01' }];

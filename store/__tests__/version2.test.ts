@@ -29,6 +29,8 @@ describe('the released version 2', () => {
     settings: { ...records.settings, weekendHours: null, lunchAt: '12:30' },
     tasks: records.tasks.map(withNewFields),
     deletedTasks: records.deletedTasks.map(withNewFields),
+    calendars: [],
+    events: [],
   };
 
   test('export opens whole', () => {
@@ -41,7 +43,13 @@ describe('the released version 2', () => {
       const planner = await openRows(storeRows(name));
       const { scheduledAlerts, device, ...opened } = planner.data;
       expect(opened).toEqual(data);
-      expect(device).toMatchObject({ welcomeSeen: true, binExpiredAt: null });
+      expect(device).toMatchObject({
+        welcomeSeen: true,
+        binExpiredAt: null,
+        readsCalendars: false,
+        calendarChoices: {},
+        calendarsMentioned: false,
+      });
       await planner.run(dismissWelcome());
       expect(JSON.parse(planner.storage.rows.get(ROOT_KEY))._persist.version).toBe(3);
       await planner.relaunch();
