@@ -92,7 +92,8 @@ export function readFileEntry(source: string, zones: Zones) {
   return {
     ...eventWords(text('summary'), text('location')),
     uid: text('uid') ?? text('summary') ?? '',
-    sequence: Number(text('sequence') ?? 0),
+    // Without a UID, no event is a newer version of another.
+    sequence: (text('uid') && Number(text('sequence'))) || 0,
     start,
     length,
     rules: all('rrule').map(([, , , value]) => {

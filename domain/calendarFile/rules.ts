@@ -29,6 +29,12 @@ function latestStartBefore(wanted: number, { freq, count, interval }: ICAL.Recur
     : wall;
 }
 
+/** The library turns a yearly date that does not exist, such as most 29 Februaries, into one of the next month. */
+function hasSpilled({ freq, parts }: ICAL.Recur, { wall }: FileTime, { day }: ICAL.Time): boolean {
+  if (freq !== 'YEARLY' || parts.BYDAY || parts.BYYEARDAY || parts.BYWEEKNO) return false;
+  return (parts.BYMONTHDAY ?? [new Date(wall).getUTCDate()]).every((wanted) => wanted > 0 && wanted !== day);
+}
+
 /** The times on the event's own clock that a rule gives within `reach`, and whether it goes on after that. */
 export function wallsBy(
   { parts, until }: FileEntry['rules'][number],
@@ -52,7 +58,8 @@ export function wallsBy(
     const wall = Date.UTC(time.year, time.month - 1, time.day, time.hour, time.minute);
     if (isOver(wall)) break;
     if (wall >= reach.end) return { walls, goesOn: true };
-    if (wall >= reach.start && walls.push(wall) > LIMITS.startsPerEvent) throw new Refusal(TOO_OFTEN);
+    if (wall < reach.start || hasSpilled(rule, start, time)) continue;
+    if (walls.push(wall) > LIMITS.startsPerEvent) throw new Refusal(TOO_OFTEN);
   }
   return { walls, goesOn: false };
 }

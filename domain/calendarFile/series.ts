@@ -13,6 +13,9 @@ interface Turn {
   length?: FileEntry['length'];
 }
 
+/** A later start cannot be stored. */
+const END_OF_TIME = Date.UTC(10_000, 0);
+
 const dayNumberOf = ({ wall }: FileTime) => Math.floor(wall / DAY_MS);
 
 /** A date names all of its day, and a time with no zone is on the series' clock. */
@@ -74,7 +77,7 @@ export function eventsOf(
       entry: { uid, title, place, isBusy, isOff },
     } = turn;
     const [instant, lengthMin] = [instantIn(at), minutesOf(turn)];
-    if (isOff || instant + lengthMin * MINUTE_MS < reach.start) continue;
+    if (isOff || instant + lengthMin * MINUTE_MS < reach.start || instant >= END_OF_TIME) continue;
     const key = `${lengthMin} ${isBusy} ${title}\n${place}`;
     const event = events.get(key) ?? {
       uid: uid.slice(-LIMITS.title),
@@ -88,6 +91,6 @@ export function eventsOf(
     if (event.starts.length > LIMITS.startsPerEvent) throw new Refusal(TOO_OFTEN);
     events.set(key, event);
   }
-  for (const { starts } of events.values()) starts.sort();
+  for (const event of events.values()) event.starts = [...new Set(event.starts)].sort();
   return { events: [...events.values()], goesOn: series.some(({ goesOn }) => goesOn) };
 }

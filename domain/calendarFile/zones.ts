@@ -44,10 +44,8 @@ function deviceZone(timeZone: string): Zone | null {
 }
 
 function definedZone(name: string, definitions: readonly string[]): Zone | null {
-  const letters = (text: string) => text.replace(/\W/g, '').toLowerCase();
-  const source = definitions.find(
-    (one) => letters(/^TZID[^:\n]*:(.*)/im.exec(one)?.[1] ?? '') === letters(name),
-  );
+  const plain = (text: string) => text.replace(/[\s"\\,;:]/g, '').toLowerCase();
+  const source = definitions.find((one) => plain(/^TZID[^:\n]*:(.*)/im.exec(one)?.[1] ?? '') === plain(name));
   if (!source) return null;
   const zone = new ICAL.Timezone(ICAL.Component.fromString(source));
   return (wall) => wall - 1000 * zone.utcOffset(timeOf(wall));

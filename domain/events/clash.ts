@@ -4,7 +4,7 @@ import { type Occurrence, occurrencesIn, singleOccurrence } from '../blocks/recu
 import { type Day, shiftDay } from '../days';
 import type { TimeBlock, UserData } from '../records';
 import { overlaps } from '../spans';
-import { eventsIn, takesTime } from './occurrences';
+import { eventsIn, isSameMeeting, takesTime } from './occurrences';
 
 const SERIES_DAYS_CHECKED = 120;
 
@@ -28,7 +28,7 @@ export function firstClash(
   const range = { first, last: shiftDay(first, block.recurrence ? SERIES_DAYS_CHECKED : 1) };
   const own = events.length === 0 ? [] : occurrencesIn([block], range);
   const met = eventsIn(events, range).filter(
-    (event) => takesTime(event) && own.some((one) => overlaps(one, event)),
+    (event) => takesTime(event) && own.some((one) => overlaps(one, event) && !isSameMeeting(one, event)),
   );
   return [clashOf(edit, scope, blocks, today) ?? [], met].flat().sort((a, b) => a.start - b.start)[0];
 }

@@ -1,5 +1,14 @@
 import type { Occurrence } from '../blocks/recurrence';
-import { DAY_MINUTES, type Day, type DayRange, MINUTE_MS, dayOf, instantAt, shiftDay } from '../days';
+import {
+  DAY_MINUTES,
+  type Day,
+  type DayRange,
+  MINUTE_MS,
+  dayOf,
+  instantAt,
+  minuteOfDay,
+  shiftDay,
+} from '../days';
 import type { CalendarEvent, TimeBlock } from '../records';
 import { labelKey } from '../records/labels';
 import { rememberingFor } from '../remembering';
@@ -16,10 +25,14 @@ const AS_MEETING = {
 export const takesTime = ({ event }: Occurrence) => event?.isBusy !== false;
 export const isAllDay = ({ event }: Occurrence) => event?.isAllDay === true;
 
+/** A floating time ends by the local clock too. */
+const endOf = (start: number, lengthMin: number, isFloating: boolean) =>
+  isFloating ? instantAt(dayOf(start), minuteOfDay(start) + lengthMin) : start + lengthMin * MINUTE_MS;
+
 function occurrenceAt({ id, title, place, isBusy, lengthMin }: CalendarEvent, at: string): Occurrence {
   const day = at.includes('T') ? null : (at as Day);
   const start = day ? instantAt(day) : Date.parse(at);
-  const end = day ? instantAt(day, lengthMin) : start + lengthMin * MINUTE_MS;
+  const end = day ? instantAt(day, lengthMin) : endOf(start, lengthMin, !at.endsWith('Z'));
   const block: TimeBlock = {
     ...AS_MEETING,
     id: `${id} ${at}`,
@@ -28,7 +41,9 @@ function occurrenceAt({ id, title, place, isBusy, lengthMin }: CalendarEvent, at
     start: new Date(start).toISOString(),
     end: new Date(end).toISOString(),
   };
-  return { block, day: day ?? dayOf(start), start, end, event: { place, isBusy, isAllDay: day !== null } };
+  // One with no length would only cut a free stretch in two.
+  const event = { place, isBusy: isBusy && end > start, isAllDay: day !== null };
+  return { block, day: day ?? dayOf(start), start, end, event };
 }
 
 /** Every occurrence that touches the range. Starts are ruled out as text, since ten years' would be slow to parse. */
@@ -42,12 +57,14 @@ export function eventsIn(events: readonly CalendarEvent[], { first, last }: DayR
       if (at >= from) found.push(occurrenceAt(event, at));
   }
   const days = { start: instantAt(first), end: instantAt(last, DAY_MINUTES) };
-  return found.filter((one) => overlaps(one, days));
+  return found.filter((one) => overlaps(one, days) || one.start === days.start);
 }
 
 const keyOf = rememberingFor(
   ({ block, start, end }: Occurrence) => `${start} ${end} ${labelKey(block.title)}`,
 );
+
+export const isSameMeeting = (a: Occurrence, b: Occurrence) => keyOf(a) === keyOf(b);
 
 /** Earliest first. An event that is in two calendars, or that the user has typed as a block, comes once. */
 export function withEvents(own: Occurrence[], events: readonly Occurrence[]): Occurrence[] {
