@@ -9,6 +9,7 @@ import {
   timerChanges,
   waitingRun,
   withProgress,
+  workedTaskId,
 } from '@/domain/focus/timer';
 import type { Stamp } from '@/domain/stamps';
 import { focusRequested } from '../slices/focusRequest';
