@@ -1,11 +1,22 @@
 require('react-native-gesture-handler/jestSetup');
 require('./fakeClock');
+const { CalendarNext, androidPermissions, phone } = require('./nativeCalendar');
 const { modules, system } = require('./nativeNotifications');
 
 for (const [name, module] of Object.entries(modules)) {
   jest.doMock(`expo-notifications/build/${name}`, () => ({ __esModule: true, default: module }));
 }
 jest.mock('expo-notifications/build/DevicePushTokenAutoRegistration.fx', () => ({}));
+
+globalThis.expo.modules.CalendarNext = CalendarNext;
+jest.doMock('react-native/Libraries/PermissionsAndroid/NativePermissionsAndroid', () => ({
+  __esModule: true,
+  default: androidPermissions,
+}));
+jest.doMock('expo/src/environment/ExpoGo', () => ({
+  ...jest.requireActual('expo/src/environment/ExpoGo'),
+  isRunningInExpoGo: () => system.isExpoGo,
+}));
 
 jest.mock('@react-native-async-storage/async-storage', () =>
   require('@react-native-async-storage/async-storage/jest/async-storage-mock'),
@@ -48,6 +59,10 @@ require('react-native').TextInput.prototype.setSelection = () => undefined;
 
 beforeEach(async () => {
   system.reset();
+  phone.reset();
   jest.clearAllMocks();
   await require('@react-native-async-storage/async-storage').clear();
 });
+
+// Whatever a test does, the app never writes to a calendar.
+afterEach(() => expect(phone.writes).toEqual([]));
