@@ -11,6 +11,14 @@ const isAndroid = Platform.OS === 'android';
 // The library's own request and check are for writing too.
 const READ = 'android.permission.READ_CALENDAR';
 
+/** Android writes the phone's own digits. A script's zero has a code that ends in hex 0, or in India's scripts 6. */
+const parseDate = (date: string | Date) =>
+  Date.parse(
+    String(date).replace(/[^ -~]/g, (digit) =>
+      String((digit.charCodeAt(0) - (digit >= '\u0900' && digit < '\u0E00' ? 6 : 0)) % 16),
+    ),
+  );
+
 /** An all-day event is from midnight in UTC on Android, and on the local clock on iOS. */
 const allDayOf = (instant: number) =>
   isAndroid ? (new Date(instant).toISOString().slice(0, 10) as Day) : dayOf(instant);
@@ -25,7 +33,7 @@ function toEvent({
   startDate,
   endDate,
 }: ExpoCalendarEvent): CalendarEvent {
-  const [start, end] = [new Date(startDate).getTime(), new Date(endDate).getTime()];
+  const [start, end] = [parseDate(startDate), parseDate(endDate)];
   const first = allDay ? allDayOf(start) : null;
   const at = first ?? `${new Date(start).toISOString().slice(0, 16)}Z`;
   return {
