@@ -1,6 +1,8 @@
 import { aTask } from '@/testing/records';
 import { expect, test } from './planner';
 
+const handles = (page) => page.getByRole('button', { name: /^Move step/ });
+
 test('steps are typed, pasted, ticked and moved by keyboard and by touch', async ({ app, page }) => {
   await app.begin({ tasks: [aTask('Shop', { dueAt: '2027-03-10' })] });
   await app.tap(page.getByRole('button', { name: /^Edit Shop/ }));
@@ -12,11 +14,14 @@ test('steps are typed, pasted, ticked and moved by keyboard and by touch', async
   await app.row('Eggs').press('Space');
   await expect(app.row('Eggs')).toBeChecked();
 
-  await app.drag(app.button('Move step Milk'), { y: 95 });
-  await expect(app.field('Step 3')).toHaveValue('Milk');
+  await app.press('Reorder steps');
+  await app.drag(app.button('Move step Milk'), { y: 135, holdMs: 50 });
+  await expect(handles(page).nth(2)).toHaveAccessibleName('Move step Milk');
   await app.button('Move step Rice').press('Enter');
   await app.button('Move to top').press('Enter');
   await expect(app.button('Move to top')).toBeFocused();
+  await app.press('Done');
+  await expect(app.field('Step 1')).toHaveValue('Rice');
   await app.press('Save');
   const [{ steps }] = (await app.exported()).tasks;
   expect(steps).toMatchObject([
@@ -27,7 +32,7 @@ test('steps are typed, pasted, ticked and moved by keyboard and by touch', async
   ]);
 });
 
-test('a step that is held at the edge of a long list scrolls the editor', async ({ app, page }) => {
+test('a step that is held at the edge of a long list scrolls it', async ({ app, page }) => {
   const steps = Array.from({ length: 30 }, (_, index) => ({
     id: `s${index}`,
     text: `Item ${index + 1}`,
@@ -35,14 +40,16 @@ test('a step that is held at the edge of a long list scrolls the editor', async 
   }));
   await app.begin({ tasks: [aTask('Shop', { dueAt: '2027-03-10', steps })] });
   await app.tap(page.getByRole('button', { name: /^Edit Shop/ }));
+  await app.press('Reorder steps');
   const handle = app.button('Move step Item 1');
   await handle.tap({ trial: true });
-  await expect(app.row('Item 20')).not.toBeInViewport();
-  const [from, foot] = [await handle.boundingBox(), await app.button('Duplicate').boundingBox()];
+  await expect(app.button('Move step Item 20')).not.toBeInViewport();
+  const from = await handle.boundingBox();
   await app.drag(handle, {
-    y: foot.y - from.y - from.height,
-    beforeRelease: () => expect(app.row('Item 30')).toBeInViewport({ ratio: 1 }),
+    y: page.viewportSize().height - from.y - from.height,
+    beforeRelease: () => expect(app.button('Move step Item 30')).toBeInViewport({ ratio: 1 }),
   });
+  await app.press('Done');
   await expect(app.field('Step 1')).toHaveValue('Item 2');
   await app.press('Save');
   const [saved] = (await app.exported()).tasks;
