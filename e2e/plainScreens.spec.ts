@@ -83,3 +83,14 @@ test('the countdown carries on when the clock is set back', async ({ app, page }
   await page.clock.runFor(65_000);
   await expect(page.getByRole('timer')).toContainText('13:');
 });
+
+test('a date that is tapped in Week opens its day, and a restart keeps Week', async ({ app, page }) => {
+  await app.begin();
+  await app.tab('Calendar');
+  await app.tap(app.radio('Week'));
+  await app.tap(page.getByRole('button', { name: /^Fri 12,/ }));
+  await expect(app.radio('Day')).toBeChecked();
+  await app.reload();
+  await app.tab('Calendar');
+  await expect(app.radio('Week')).toBeChecked();
+});

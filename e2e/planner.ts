@@ -87,9 +87,9 @@ export function drive(page) {
       await app.press('Close');
     },
     /** Waits for every write to land: the app holds this lock while it writes. */
-    async reload() {
+    async reload(options = undefined) {
       await page.evaluate(() => navigator.locks.request('planner', () => undefined));
-      await page.reload();
+      await page.reload(options);
     },
     async exported() {
       await app.press('Settings');
