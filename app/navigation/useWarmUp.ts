@@ -15,7 +15,10 @@ export function useWarmUp() {
   useEffect(() => {
     let isMounted = true;
     async function warmUp() {
-      await Promise.all([fetchLaterScreens(), idle()]);
+      const [screens] = await Promise.all([fetchLaterScreens(), idle()]);
+      // This runs the gesture libraries. A touch that comes meanwhile must reach its row before the rows are swapped.
+      void screens.SlidingRow;
+      await idle();
       const { WARM_UP_STEPS } = await loadLaterScreens();
       for (const step of [() => navigation.preload('Tasks'), ...WARM_UP_STEPS]) {
         await idle();

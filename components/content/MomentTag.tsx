@@ -12,4 +12,4 @@ export function MomentTag({ moment }: { moment: string | undefined }) {
   );
 }
 
-const styles = StyleSheet.create({ tag: { paddingLeft: SPACE.sm } });
+const styles = StyleSheet.create({ tag: { flexShrink: 0, paddingLeft: SPACE.sm } });

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '@/constants/layout';
-import { useAnnouncement } from '@/hooks/useAnnouncement';
+import { LIVE_IN_BROWSER, useAnnouncement } from '@/hooks/useAnnouncement';
 import { Text } from '../content/Text';
 import { IconButton } from '../controls/IconButton';
 import { layout } from '../page/layout';
@@ -18,7 +18,7 @@ export function PlaceBar({ noun, index, count, onMove }: Props) {
   useAnnouncement(`${noun} ${index + 1} of ${count}`);
   return (
     <View style={[layout.row, styles.bar]}>
-      <Text aria-live="polite" variant="caption" tone="muted" style={layout.fill}>
+      <Text aria-live={LIVE_IN_BROWSER} variant="caption" tone="muted" style={layout.fill}>
         {`${noun} ${index + 1} of ${count}`}
       </Text>
       {placesFrom(index, count).map(({ to, ...place }) => (

@@ -1,9 +1,11 @@
 import { useRef, useState } from 'react';
-import { type GestureResponderEvent, View } from 'react-native';
+import { type GestureResponderEvent, Platform, View, type ViewStyle } from 'react-native';
+import { CommitSide } from './CommitSide';
 import { COMMITS_PAST, OPENS_PAST, SCROLL_WINS_AFTER, STARTS_AFTER } from './distances';
 import type { SwipeRowProps } from './SlidingRow';
 
 const PRESS_MS = 50;
+const SCROLLS_UP_AND_DOWN = Platform.select({ web: { touchAction: 'pan-y' } as ViewStyle });
 
 /** Follows a swipe with plain touch events, until the gesture libraries have loaded. */
 export function EarlyRow({
@@ -17,13 +19,14 @@ export function EarlyRow({
   const [offset, setOffset] = useState<number | null>(null);
 
   function begin({ nativeEvent: { touches } }: GestureResponderEvent) {
-    grip.current = touches[0] && isEnabled ? { x: touches[0].pageX, y: touches[0].pageY, moved: null } : null;
+    grip.current = touches[0] ? { x: touches[0].pageX, y: touches[0].pageY, moved: null } : null;
     onTouched(true);
   }
   function follow({ nativeEvent: { touches } }: GestureResponderEvent) {
     const [from, touch] = [grip.current, touches[0]];
     if (!from || !touch) return;
-    if (from.moved === null && Math.abs(touch.pageY - from.y) > SCROLL_WINS_AFTER) grip.current = null;
+    if (!isEnabled || (from.moved === null && Math.abs(touch.pageY - from.y) > SCROLL_WINS_AFTER))
+      grip.current = null;
     else if (from.moved !== null || Math.abs(touch.pageX - from.x) > STARTS_AFTER) {
       grip.current = { ...from, moved: touch.pageX - from.x };
       setOffset(grip.current.moved);
@@ -50,9 +53,12 @@ export function EarlyRow({
       onTouchMove={follow}
       onTouchEnd={release}
       onTouchCancel={letGo}
-      style={{ transform: [{ translateX: offset ?? 0 }] }}
+      style={SCROLLS_UP_AND_DOWN}
     >
-      {children(offset !== null)}
+      {offset !== null && offset > 0 && <CommitSide action={commit} />}
+      <View collapsable={false} style={offset !== null && { transform: [{ translateX: offset }] }}>
+        {children(offset !== null)}
+      </View>
     </View>
   );
 }

@@ -3,12 +3,13 @@ import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import Animated, { type SharedValue, useAnimatedStyle } from 'react-native-reanimated';
 import type { ColourName } from '@/constants/colours';
-import { RADIUS, SPACE } from '@/constants/layout';
+import { RADIUS } from '@/constants/layout';
 import { useColours } from '@/hooks/useTheme';
 import { Icon, type IconName } from '../content/Icon';
 import { Text } from '../content/Text';
 import { Touchable } from '../controls/Touchable';
 import { TapCatcher } from '../taps/TapCatcher';
+import { CommitSide } from './CommitSide';
 import { useSwipe } from './useSwipe';
 
 export interface SwipeAction {
@@ -44,13 +45,8 @@ function Underlay({
   const buttonSide = useAnimatedStyle(() => ({ display: offset.get() < 0 ? 'flex' : 'none' }));
   return (
     <>
-      <Animated.View
-        style={[styles.side, styles.commit, { backgroundColor: colours[commit.fill] }, commitSide]}
-      >
-        <Icon name={commit.icon} tone="onFill" />
-        <Text variant="strong" tone="onFill">
-          {commit.label}
-        </Text>
+      <Animated.View style={[styles.side, commitSide]}>
+        <CommitSide action={commit} />
       </Animated.View>
       <Animated.View
         style={[
@@ -106,7 +102,6 @@ export function SlidingRow({ contentKey, commit, buttons, isEnabled = true, chil
 const styles = StyleSheet.create({
   row: { borderRadius: RADIUS.card, overflow: 'hidden' },
   side: { position: 'absolute', top: 0, bottom: 0, left: 0, right: 0, flexDirection: 'row' },
-  commit: { alignItems: 'center', gap: SPACE.xs, paddingLeft: SPACE.md },
   buttons: { justifyContent: 'flex-end' },
   button: { width: BUTTON_WIDTH, alignItems: 'center', justifyContent: 'center', gap: 2 },
 });

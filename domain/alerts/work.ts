@@ -1,3 +1,4 @@
+import { dayOf } from '../days';
 import type { Data, UserData } from '../records';
 import { instantOf } from '../stamps';
 import { nextRing } from './rings';
@@ -51,7 +52,7 @@ export function alertWork(data: UserData, plan: Alert[], device: DeviceAlerts, n
   };
 }
 
-/** Alerts that fell due and are nowhere on the device. Each was swiped away, or never shown. */
+/** Alerts that fell due and are nowhere on the device. Each was swiped away, or never shown. Only a task's outlasts its day. */
 export function vanishedAlerts(
   { scheduledAlerts }: Data,
   { pending, delivered }: DeviceAlerts,
@@ -60,7 +61,8 @@ export function vanishedAlerts(
   const known = new Set([...pending, ...delivered].map(({ id }) => id));
   return scheduledAlerts
     .map((record) => ({ ...record, fireAt: instantOf(record.fireAt) }))
-    .filter(({ id, fireAt }) => fireAt <= now && !known.has(id));
+    .filter(({ id, fireAt }) => fireAt <= now && !known.has(id))
+    .filter(({ ownerType, fireAt }) => ownerType === 'task' || dayOf(fireAt) === dayOf(now));
 }
 
 /** Of those, the titles of the ones that nobody has acted on. */

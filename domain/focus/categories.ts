@@ -28,15 +28,16 @@ export function withCategories(
 
 /**
  * Focus time outlives what it was linked to. Sessions keep the category of a task that goes for good, and they and
- * the timer keep the task of a block that goes.
+ * the timer keep the task of a block that goes, or that passes to another task.
  */
 export function keepFocusLinks(
   data: UserData,
   taskIds: readonly string[],
   blockIds: readonly string[],
+  passedOnIds: readonly string[],
 ): Changes {
-  if (taskIds.length + blockIds.length === 0) return {};
-  const [goneTasks, goneBlocks] = [new Set<string | null>(taskIds), new Set(blockIds)];
+  if (taskIds.length + blockIds.length + passedOnIds.length === 0) return {};
+  const [goneTasks, goneBlocks] = [new Set<string | null>(taskIds), new Set([...blockIds, ...passedOnIds])];
   const taskOfBlock = new Map<string | null, string | null>();
   for (const { id, taskId } of data.blocks)
     if (taskId && (goneBlocks.has(id) || goneTasks.has(taskId))) taskOfBlock.set(id, taskId);
@@ -54,8 +55,9 @@ export function keepFocusLinks(
       : { id, taskId: ownerOf(session) };
   });
   const run = data.settings.timerRun;
+  const isPinned = run && !run.taskId && (run.startedAt !== null || !passedOnIds.includes(run.blockId ?? ''));
   return {
     ...(patch.length > 0 && { focusSessions: { patch } }),
-    ...(run && !run.taskId && taskOfBlock.has(run.blockId) && { timerRun: { taskId: ownerOf(run) } }),
+    ...(isPinned && taskOfBlock.has(run.blockId) && { timerRun: { taskId: ownerOf(run) } }),
   };
 }

@@ -70,10 +70,13 @@ export function nextInterval(run: TimerRun, settings: Settings, at: number): Tim
 }
 
 /** Paused time is not focus time, and less than a minute is not worth a record. */
+export const hasMinutes = (run: TimerRun, settings: Settings, now: number) =>
+  run.phase === 'work' && lengthMsOf(run, settings) - remainingMsOf(run, settings, now) >= MINUTE_MS;
+
 function sessionOf(run: TimerRun, settings: Settings, { now, newId }: Moment): FocusSession | null {
   const remaining = remainingMsOf(run, settings, now);
   const focusedMs = lengthMsOf(run, settings) - remaining;
-  if (run.phase !== 'work' || focusedMs < MINUTE_MS) return null;
+  if (!hasMinutes(run, settings, now)) return null;
   return {
     id: run.sessionId ?? newId(),
     taskId: run.taskId,
@@ -143,7 +146,9 @@ export function commandTimer(settings: Settings, command: TimerCommand, moment: 
 
 export const timerChanges = (data: Data, { run, session }: TimerStep): Changes => ({
   settings: { timerRun: run },
-  focusSessions: { put: session ? withCategories(data, [session]) : [] },
+  focusSessions: {
+    put: session ? withCategories(data, [{ ...session, taskId: workedTaskId(data, session) }]) : [],
+  },
 });
 
 /** The task that a round's minutes count for: its own, or else its block's. */

@@ -10,8 +10,8 @@ const PLAIN_LETTERS: Record<string, string> = {
   ς: 'σ',
 };
 const PUNCTUATION = /[!-/:-@[-`{-~¡«·»¿\u2010-\u2027\u3001\u3002\u3008-\u3011]/;
-/** Signs that are part of a word: 1.5, 10:30, 1/2, C++, C#, 18+. The dot of a phone number is not. */
-const TELLING_SIGNS = /\d[.:/](?=\d)(?!(?<=\d{3}\.)\d{3})|[a-z]\+\+|(?:\b[a-z][+#]|\d\+)(?![a-z])/;
+/** Signs that are part of a word: 1.5, 10:30, 1/2, C++, C#, 18+. */
+const TELLING_SIGNS = /\d[.:/](?=\d)|[a-z]\+\+|(?:\b[a-z][+#]|\d\+)(?![a-z])/;
 const SIGNS = new RegExp(`(${TELLING_SIGNS.source})|${PUNCTUATION.source}`, 'g');
 
 function fold(text: string): string {
@@ -41,7 +41,10 @@ export const spacedWords = (text: string) => plainText(text, ' ');
 /** For a word with telling signs, a pattern that finds it only from its start: 1.5 is in v1.5, not in 21.5. */
 export function signedWordPattern(word: string): RegExp | null {
   if (!PUNCTUATION.test(word)) return null;
-  const escaped = word.replace(/[.+]/g, '\\$&');
+  // The dots of a phone number stand for any gap.
+  const escaped = /^[\d.]*\d{3}\.[\d.]+$/.test(word)
+    ? word.replaceAll('.', '[. ]*')
+    : word.replace(/[.+]/g, '\\$&');
   if (!/^\d/.test(word)) return new RegExp(`(?<![a-z])${escaped}`);
   // Leading zeros do not count: 9:30 is 09:30.
   return new RegExp(String.raw`(?<!\d\.?)0*` + escaped.replace(/^0+(?=\d)/, ''));

@@ -100,14 +100,22 @@ function blockChanges(
       .filter(({ id }) => !changes.blocks?.put?.some((one) => one.id === id))
       .map(({ id }) => ({ id, reminderOffsetMin: 0 })),
   );
-
-  return { patch, remove, removed };
+  // Today's occurrence takes its work along with its blocks.
+  const heirs = new Set([...caughtUp.values()].map(({ id }) => id));
+  const tasksNow = new Map(draft.written.blocks?.map(({ id, taskId }) => [id, taskId]));
+  const passedOn = [
+    ...patch.filter(({ taskId }) => taskId && !heirs.has(taskId)),
+    ...(draft.replaced.blocks ?? []).filter(
+      ({ id, taskId }) => tasksNow.has(id) && tasksNow.get(id) !== taskId,
+    ),
+  ];
+  return { patch, remove, removed, passedOn: passedOn.map(({ id }) => id) };
 }
 
 /** `draft` is `changes` laid on `before`. What the changes set themselves stands. */
 export function whatFollows(before: Data, draft: Applied, changes: Changes, now: number): Changes {
   const turns = turnsOf(draft, changes);
-  const { patch, remove, removed } = blockChanges(before, draft, changes, turns, now);
+  const { patch, remove, removed, passedOn } = blockChanges(before, draft, changes, turns, now);
   const lapsed = [...turns.values()].flatMap(({ before: was, after }) =>
     was && after ? patchOf(after.id, lapsedFields(was, after, now)) : [],
   );
@@ -117,7 +125,7 @@ export function whatFollows(before: Data, draft: Applied, changes: Changes, now:
   return joinChanges(
     lapsed.length > 0 ? { tasks: { patch: lapsed } } : {},
     patch.length + remove.length > 0 ? { blocks: { patch, remove } } : {},
-    keepFocusLinks(before, goneForGood, removed),
+    keepFocusLinks(before, goneForGood, removed, passedOn),
     ...[...caughtUpIn(draft, turns, now)].map(([id, heir]) =>
       handOverWork(draft, turns.get(id) as Turn, heir, now),
     ),

@@ -11,6 +11,7 @@ import { format } from '@/services/locale';
 import { moveBlock } from '@/store/commands/blocks';
 import { setPreference } from '@/store/commands/settings';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { selectCalendarView } from '@/store/selectors/calendarDay';
 import { selectCalendarSettings } from '@/store/selectors/calendarSettings';
 import { calendarDayChosen, calendarDayOpened } from '@/store/slices/calendar';
 import { DayHeads } from './DayHeads';
@@ -29,7 +30,7 @@ interface Move {
 export function CalendarView() {
   const dispatch = useAppDispatch();
   const { today, weekStart } = useAppSelector(selectCalendarSettings);
-  const view = useAppSelector(({ data, calendar }) => (calendar.isDayOpened ? 'day' : data.settings.view));
+  const view = useAppSelector(selectCalendarView);
   const chosenDay = useAppSelector(({ calendar }) => calendar.chosenDay);
   const [tasksDay, setTasksDay] = useState<Day | null>(null);
   const [asking, setAsking] = useState<Move | null>(null);

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
 import { layout } from '@/components/page/layout';
+import { LIVE_IN_BROWSER } from '@/hooks/useAnnouncement';
 import { undoLast } from '@/store/commands/undo';
 import { useAppDispatch } from '@/store/hooks';
 import type { UndoStep } from '@/store/slices/notices';
@@ -13,7 +14,7 @@ export function UndoLine({ step: { label, detail }, children }: { step: UndoStep
   return (
     <View style={layout.row}>
       <View style={layout.fill}>
-        <View role="status" aria-live="polite" style={styles.words}>
+        <View role="status" aria-live={LIVE_IN_BROWSER} style={styles.words}>
           <Text variant="label" numberOfLines={2}>
             {label}
           </Text>

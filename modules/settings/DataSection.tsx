@@ -6,7 +6,7 @@ import { Confirm } from '@/components/overlay/Confirm';
 import { SPACE } from '@/constants/layout';
 import { dayOf } from '@/domain/days';
 import { instantOf } from '@/domain/stamps';
-import { useAnnouncement } from '@/hooks/useAnnouncement';
+import { LIVE_IN_BROWSER, useAnnouncement } from '@/hooks/useAnnouncement';
 import { deleteCachedFiles } from '@/services/files';
 import { format } from '@/services/locale';
 import { deleteAllData, exportData, noteExported } from '@/store/commands/backup';
@@ -36,6 +36,11 @@ export function DataSection({ onRefusal }: { onRefusal(reason: string | null): v
     onRefusal(null);
   }
 
+  function startExport() {
+    report(null);
+    exporting.start();
+  }
+
   async function deleteEverything() {
     deleteCachedFiles();
     return dispatch(deleteAllData());
@@ -43,7 +48,7 @@ export function DataSection({ onRefusal }: { onRefusal(reason: string | null): v
 
   return (
     <Section isMenu title="Your data">
-      <MenuRow icon="upload" label="Export data" onPress={exporting.start} />
+      <MenuRow icon="upload" label="Export data" onPress={startExport} />
       <RestoreRow onStart={() => report(null)} onRefused={onRefusal} onRestored={report} />
       <MenuRow isDanger icon="trash-2" label="Delete all data" onPress={() => setIsDeleting(true)} />
       <View style={{ gap: SPACE.sm, paddingBottom: SPACE.md }}>
@@ -52,7 +57,12 @@ export function DataSection({ onRefusal }: { onRefusal(reason: string | null): v
             ? `Last export: ${format.relativeDay(dayOf(instantOf(exportedAt)), today)}`
             : 'Not exported yet'}
         </Text>
-        <Text role="status" aria-live="polite" variant="caption" tone={success ? 'doneText' : 'muted'}>
+        <Text
+          role="status"
+          aria-live={LIVE_IN_BROWSER}
+          variant="caption"
+          tone={success ? 'doneText' : 'muted'}
+        >
           {success ?? 'Everything stays on this device, so an export is your only backup.'}
         </Text>
       </View>

@@ -4,8 +4,8 @@ import {
   type TimerLink,
   catchUp,
   commandTimer,
+  hasMinutes,
   idleFrom,
-  isWaiting,
   timerChanges,
   waitingRun,
   withProgress,
@@ -49,10 +49,10 @@ export const noteProgress = (endsAt: Stamp | null, leftMs: number) =>
 /** It asks first where that would take a round's minutes from the task that they were worked on. */
 export const linkTimer =
   (link: Partial<TimerLink>): Saving =>
-  async (dispatch, getState) => {
+  async (dispatch, getState, { now, newId }) => {
     const { data } = getState();
-    const run = data.settings.timerRun;
-    const worked = run?.phase === 'work' && !isWaiting(run) ? workedTaskId(data, run) : null;
+    const { run } = catchUp(data.settings, { now: now(), newId });
+    const worked = run && hasMinutes(run, data.settings, now()) ? workedTaskId(data, run) : null;
     if (!run || worked === null || worked === workedTaskId(data, { ...run, ...link }))
       return dispatch(saveLink(link));
     dispatch(focusRequested({ taskId: null, blockId: null, ...link }));
@@ -66,6 +66,6 @@ export const switchFocusTo = (link: TimerLink) =>
   saveForm('timer/switched', (data, moment) =>
     timerChanges(data, {
       ...commandTimer(data.settings, 'stop', moment),
-      run: idleFrom(waitingRun(0, link), moment.now),
+      run: idleFrom(waitingRun(data.settings.timerRun?.index, link), moment.now),
     }),
   );

@@ -17,14 +17,17 @@ const DAYS_READ = { back: 62, ahead: 366 };
 
 async function readPhone({ calendars: phone, now }: Context, device: DeviceFacts): Promise<PhoneReading> {
   if (!phone || !device.readsCalendars) return UNREAD;
+  // They stay listed after a failure, so that one that cannot be read can be unticked.
+  let { calendars } = UNREAD;
   try {
     if (!(await phone.isAllowed())) return { ...UNREAD, status: 'refused' };
-    const [calendars, today] = [await phone.list(), dayOf(now())];
+    calendars = await phone.list();
+    const today = dayOf(now());
     const range = { first: shiftDay(today, -DAYS_READ.back), last: shiftDay(today, DAYS_READ.ahead) };
     const ticked = calendars.filter((one) => isTicked(device, one));
     return { status: 'read', calendars, events: await phone.events(ticked, range) };
   } catch {
-    return { ...UNREAD, status: 'failed' };
+    return { ...UNREAD, status: 'failed', calendars };
   }
 }
 

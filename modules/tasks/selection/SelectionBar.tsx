@@ -7,7 +7,7 @@ import { ActionTile } from '@/components/controls/ActionTile';
 import { Rise } from '@/components/overlay/Rise';
 import { ABOVE_TAB_BAR, GUTTER, RADIUS, SPACE } from '@/constants/layout';
 import { withCommas } from '@/domain/validation';
-import { useAnnouncement } from '@/hooks/useAnnouncement';
+import { LIVE_IN_BROWSER, useAnnouncement } from '@/hooks/useAnnouncement';
 import { useBackButton } from '@/hooks/useBackButton';
 import { useEscapeKey } from '@/hooks/useEscapeKey';
 import { themedStyles } from '@/hooks/useTheme';
@@ -57,7 +57,7 @@ export function SelectionBar() {
     >
       <View style={styles.countPlace}>
         <Text
-          aria-live="polite"
+          aria-live={LIVE_IN_BROWSER}
           variant="small"
           tone="onFill"
           maxFontSizeMultiplier={1.2}
