@@ -1,8 +1,8 @@
 import { findNamed, findTags } from '../capture/marks/labels';
-import { readPaste } from '../capture/pastedLines';
 import { foldLine, typedSpan } from '../capture/text/foldLine';
 import { hideVerbatim } from '../capture/text/verbatim';
 import { type LabelKind, isSameName } from '../records/labels';
+import { readPaste } from './pastedLines';
 import { withoutWords } from './suggestions';
 import type { CaptureEntry, Taps } from './types';
 

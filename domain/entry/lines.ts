@@ -1,5 +1,5 @@
-import { readPaste } from '../capture/pastedLines';
 import { type Day, dayOf, daysBetween, weekdayFrom, weekdayOf } from '../days';
+import { readPaste } from './pastedLines';
 import type { CaptureEntry, EntryContext, Taps } from './types';
 import { type EntryLine, readHeading } from './words';
 

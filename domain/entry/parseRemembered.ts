@@ -1,6 +1,6 @@
 import { parseCapture } from '../capture/parseCapture';
-import { MAX_PASTED_LINES } from '../capture/pastedLines';
 import type { Capture, CaptureContext } from '../capture/types';
+import { MAX_PASTED_LINES } from './pastedLines';
 
 /** Room for the longest paste, read in a few ways, and for what is typed into it. */
 const MOST_KEPT = 5 * MAX_PASTED_LINES;

@@ -1,8 +1,8 @@
-import { MAX_PASTED_LINES } from '../capture/pastedLines';
 import type { CapturePart } from '../capture/types';
 import { type TaskDraft, taskProblems } from '../tasks/draft';
 import { type Problem, firstProblem, stepCountProblem, withCommas } from '../validation';
 import { chipLineOf, headingsOf, linesOf, tapsFor } from './lines';
+import { MAX_PASTED_LINES } from './pastedLines';
 import { type LineReading, readLine } from './readLine';
 import type { CaptureEntry, EntryContext } from './types';
 import type { EntryLine } from './words';

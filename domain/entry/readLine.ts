@@ -1,12 +1,12 @@
 import { nextRoundTime } from '../alerts/remedies';
 import { nextRing, taskRings } from '../alerts/rings';
-import { withoutMarks } from '../capture/pastedLines';
 import type { Capture } from '../capture/types';
 import { type Day, clockTimeOf, dayOf, nextDayWith } from '../days';
 import { withoutDuplicates } from '../records/labels';
 import { BLANK_TASK, type TaskDraft, plannedOnOf, timingOf } from '../tasks/draft';
 import { withPattern } from '../tasks/repeatChoice';
 import { tidyLine } from '../validation';
+import { withoutMarks } from './pastedLines';
 import type { ChoiceField, EntryContext, Taps } from './types';
 import { type EntryLine, parseLine, partsFor, wordsFor } from './words';
 

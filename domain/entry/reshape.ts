@@ -1,6 +1,6 @@
-import { readPaste, withoutMarks } from '../capture/pastedLines';
 import type { CapturePart } from '../capture/types';
 import { linesOf } from './lines';
+import { readPaste, withoutMarks } from './pastedLines';
 import type { CaptureEntry, EntryContext } from './types';
 
 const UNNAMED = 'List\n';

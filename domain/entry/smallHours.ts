@@ -1,5 +1,5 @@
 import { foldLine } from '../capture/text/foldLine';
-import { TOMORROW, spokenTomorrow } from '../capture/when/dayRules';
+import { TOMORROW, spokenTomorrow } from '../capture/when/readers';
 import { type Day, dayOf, shiftDay } from '../days';
 import type { EntryReading } from './read';
 

@@ -1,10 +1,10 @@
-import type { PastedHeading, PastedTask } from '../capture/pastedLines';
 import { foldLine } from '../capture/text/foldLine';
 import { WEEKDAY } from '../capture/text/vocabulary';
 import { titleWithout } from '../capture/title';
 import type { Capture, CapturePart } from '../capture/types';
 import { isSameName } from '../records/labels';
 import { parseRemembered } from './parseRemembered';
+import type { PastedHeading, PastedTask } from './pastedLines';
 import { type ChoiceField, type EntryContext, type EntryField, PART_KINDS } from './types';
 
 export const partsFor = ({ parts }: Capture, field: EntryField) =>

@@ -1,8 +1,8 @@
 import { DAY_MINUTES } from '../../days';
 import { LIMITS } from '../../validation';
 import { readCount, readDuration } from '../text/quantity';
-import { scan, type Span } from '../text/spans';
-import { isComplete, type Surroundings } from '../text/surroundings';
+import { type Span, scan } from '../text/spans';
+import { type Surroundings, isComplete } from '../text/surroundings';
 import { DETERMINERS, TOPIC_WORDS } from '../text/vocabulary';
 import {
   HOUR_AHEAD,
@@ -112,11 +112,7 @@ export function findReminders(text: string): Reminder[] {
   const lead = leads.find((one) => one.start > end && /^[.!?]*$/.test(text.slice(one.end)));
   const signOff = SIGN_OFF.exec(text.slice(end));
   if (lead && !lead.mayDescribe && offsetMin === 0 && lead.offsetMin <= LIMITS.reminderOffsetMin.max)
-    Object.assign(last, {
-      offsetMin: lead.offsetMin,
-      ringTime: lead.ringTime,
-      extras: [...last.extras, lead],
-    });
+    Object.assign(last, { offsetMin: lead.offsetMin, ringTime: lead.ringTime }).extras.push(lead);
   else if (signOff)
     last.extras.push({ start: end + signOff.index + 1, end: end + signOff.index + signOff[0].length });
   return requests;

@@ -2,14 +2,14 @@ import { EVERY_WEEKDAY } from '../../days';
 import { LAST_MONTH_DAY } from '../../repeat/pattern';
 import { ORDINAL, readOrdinal } from '../text/ordinals';
 import { COUNT, readCount } from '../text/quantity';
-import { READ, type Span, scan, wholeWords, withoutOverlaps } from '../text/spans';
+import { READ, finderOf, withoutOverlaps } from '../text/spans';
 import { MONTH, WEEKDAY } from '../text/vocabulary';
 import { existingDay, monthIndex, weekdayIndex } from '../when/calendar';
 import type { Period } from '../when/mention';
 import type { Rule } from './rule';
 import { EXCEPT, THROUGH, WEEKDAYS, readWeekdays } from './weekdays';
 
-type Form = (groups: (string | undefined)[], words: string) => Rule | null;
+type Form = (groups: (string | undefined)[], given: null, words: string) => Rule | null;
 
 const A_LEAP_YEAR = 2000;
 
@@ -69,11 +69,7 @@ function onWeekdays(
   const skipped = readWeekdays(except);
   const weekdays = readWeekdays(list).filter((day) => !skipped.includes(day));
   if (weekdays.length === 0) return null;
-  const rule = {
-    weekdays,
-    every: readStep(step),
-    period: periodIn(list + period),
-  };
+  const rule = { weekdays, every: readStep(step), period: periodIn(list + period) };
   if (every) return { ...rule, certainty: 'sure' };
   if (step || period || /(?:day'?|end|night)s\b/.test(list)) return { ...rule, certainty: 'likely' };
   const isRange = new RegExp(THROUGH).test(list) && !/-.*-/.test(list);
@@ -85,7 +81,7 @@ function onWeekdays(
 /** Longer forms come first, since the first to match a word keeps it. */
 const FORMS: Record<string, Form> = {
   [`(?:(${EVERY}) |the )?(${NTH}) (${WEEKDAY})s?(?: ${PERIOD}(?= of ))?(?:(${OF_MONTH})| (?:of|in) (?:(${EVERY}) )?(${MONTH}))?`]:
-    ([every, nth = '', weekday = '', ofMonth, everyYear, month], words) => {
+    ([every, nth = '', weekday = '', ofMonth, everyYear, month], _, words) => {
       const weekdays = [weekdayIndex(weekday)];
       if (every && nth === 'second' && !ofMonth && !month) return { weekdays, every: 2, certainty: 'sure' };
       return {
@@ -117,14 +113,14 @@ const FORMS: Record<string, Form> = {
     const weekdays = EVERY_WEEKDAY.filter((day) => !skipped.includes(day));
     return weekdays.length > 0 ? { weekdays, period: periodIn(period), certainty: 'sure' } : null;
   },
-  [`week(?:day|end)${BEFORE_REQUEST}`]: (_, words) => ({
+  [`week(?:day|end)${BEFORE_REQUEST}`]: (_, __, words) => ({
     weekdays: readWeekdays(words),
     certainty: 'likely',
   }),
   [`(?:(${EVERY}) (?:single )?|from (?=${WEEKDAY}${THROUGH}${WEEKDAY})|the )?(?:(${OTHER}) )?(${WEEKDAYS})( ${PERIOD}s)?(?:,? ${EXCEPT} (?:on )?(${WEEKDAYS}))?`]:
-    (groups, words) => (!groups[0] && groups[1] === 'other' ? null : onWeekdays(groups, words)),
+    (groups, _, words) => (!groups[0] && groups[1] === 'other' ? null : onWeekdays(groups, words)),
   [`(?:(?:once (?:in )?)?${EVERY} (?:single )?|once (?:an?|per|in) |(?:on )?(?=alternat))(${OTHER} |${ORDINAL} |couple (?:of )?|${COUNT})?(${UNIT}|${PERIOD}|half[ -]year|(?<=\\d)[dw])s?`]:
-    ([step, word = ''], words) =>
+    ([step, word = ''], _, words) =>
       interval(word, readStep(step), /^every day$|^altern/.test(words) ? 'likely' : 'sure'),
   [String.raw`(?:once |on an? (?=\S+ basis))?((?:(?:bi|semi|half)[ -]?)?(?:dai|night|week|fortnight|month|quarter|year|annual)ly|everyday)(?: basis)?`]:
     ([word = '']) => interval(word, 1, 'adjective'),
@@ -139,10 +135,7 @@ const FORMS: Record<string, Form> = {
   [String.raw`(?:the )?(${ORDINAL}|last|end|(?:start|beginning)(?! (?!of |at )\w))(?: day)?${OF_MONTH}?|(?:day |(?<=month on |monthly on ))(\d\d?)(?! (?!at |from |start|until )\w)`]:
     ([day, number]) => dayOfMonth(day ?? number ?? '', 'fragment'),
 };
-const PATTERNS = Object.entries(FORMS).map(([source, read]) => ({ pattern: wholeWords(source), read }));
+const findForms = finderOf(FORMS);
 
 /** The words that name an interval or its days. */
-export const findPieces = (text: string): (Rule & Span)[] =>
-  withoutOverlaps(
-    PATTERNS.flatMap(({ pattern, read }) => scan(text, pattern, (match) => read(match.slice(1), match[0]))),
-  );
+export const findPieces = (text: string) => withoutOverlaps(findForms(text, null));

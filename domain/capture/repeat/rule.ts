@@ -1,5 +1,5 @@
 import type { RepeatPattern } from '../../repeat/pattern';
-import type { Period } from '../text/vocabulary';
+import type { Period } from '../when/mention';
 
 /**
  * How surely words are a repeat, most surely first: "every Monday"; "every day", which may describe the next

@@ -1,35 +1,21 @@
-const SMALL_NUMBERS = 'one two three four five six seven eight nine ten eleven twelve'.split(' ');
+const SMALL_NUMBERS =
+  'one two three four five six seven eight nine ten eleven twelve thirteen fourteen fifteen'.split(' ');
 const NUMBER_WORDS: Readonly<Record<string, number>> = {
   ...Object.fromEntries(SMALL_NUMBERS.map((word, index) => [word, index + 1])),
-  thirteen: 13,
-  fourteen: 14,
-  fifteen: 15,
-  'twenty five': 25,
-  twenty: 20,
-  'thirty five': 35,
-  thirty: 30,
-  'forty five': 45,
-  forty: 40,
-  'fifty five': 55,
-  fifty: 50,
-  sixty: 60,
-  ninety: 90,
-  'a couple of': 2,
-  'a couple': 2,
-  an: 1,
-  a: 1,
+  ...{ twenty: 20, thirty: 30, forty: 40, fifty: 50, sixty: 60, ninety: 90 },
+  ...{ 'a couple of': 2, 'a couple': 2, an: 1, a: 1 },
 };
 
-export const HOUR_WORD = SMALL_NUMBERS.join('|');
+export const HOUR_WORD = SMALL_NUMBERS.slice(0, 12).join('|');
 
-const SPELLED = Object.keys(NUMBER_WORDS).join('|').replace(/ five/g, '[ -]five');
+const SPELLED = `(?:twenty|thirty|forty|fifty)[ -]five|${Object.keys(NUMBER_WORDS).join('|')}`;
 
 /** A count, with the space that parts it from its unit: "2", "1.5 ", "two ". */
 export const COUNT = String.raw`(?:(?:\d{1,6}(?:[.,]\d{1,2})?|\.\d{1,2}) ?|(?:${SPELLED}) )`;
 
 export function readCount(words: string): number {
-  const count = words.trim().replace('-', ' ');
-  return NUMBER_WORDS[count] ?? Number(count.replace(',', '.'));
+  const [count = '', ones = ''] = words.trim().split(/(?<=ty)[ -]/);
+  return (NUMBER_WORDS[count] ?? Number(count.replace(',', '.'))) + (ones ? readCount(ones) : 0);
 }
 
 const HOURS = '(?:hours?|hrs?|h)';

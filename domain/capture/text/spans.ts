@@ -39,6 +39,20 @@ export function scan<T extends object>(
   return found;
 }
 
+/** Finds whole words by a table of patterns, each with its reader. Longer forms come first. */
+export function finderOf<Found extends object, Given>(
+  table: Record<
+    string,
+    (groups: (string | undefined)[], given: Given, words: string, before: string) => Found | null
+  >,
+) {
+  const patterns = Object.entries(table).map(([source, read]) => ({ pattern: wholeWords(source), read }));
+  return (text: string, given: Given) =>
+    patterns.flatMap(({ pattern, read }) =>
+      scan(text, pattern, (match) => read(match.slice(1), given, match[0], justBefore(text, match.index))),
+    );
+}
+
 export const overlap = (a: Span, b: Span) => a.start < b.end && b.start < a.end;
 
 export const byStart = (a: Span, b: Span) => a.start - b.start;

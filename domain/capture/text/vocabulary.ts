@@ -1,7 +1,5 @@
 const words = (list: string): ReadonlySet<string> => new Set(list.trim().split(/\s+/));
 
-export type Period = 'morning' | 'afternoon' | 'evening' | 'night';
-
 export const WEEKDAY =
   '(?:mon(?:day)?|tue(?:s|sday)?|wed(?:s|nesday|ensday|nsday)?|thu(?:r|rs|rsday)?|fri(?:day)?|sat(?:urday)?|sun(?:day)?)';
 

@@ -1,10 +1,9 @@
+import { DAY_MINUTES } from '../../days';
 import { readCount } from '../text/quantity';
 import type { Clock, Period } from './mention';
 
 export const MERIDIEM = String.raw`[ap](?:m|\. ?m\.?)`;
 
-const HALF_DAY_MIN = 12 * 60;
-const DAY_MIN = 2 * HALF_DAY_MIN;
 const FIRST_WAKING_HOUR = 7;
 const FACE = /^(\d\d?|[a-z]+?)(?:[:.h]?(\d\d)(?::\d\d)?)? ?(?:([ap])(?:\.? ?m\.?)?|(h)(?:rs)?|-?ish)?$/;
 const NAMED_FACES: Readonly<Record<string, string>> = { noon: '12pm', midnight: '12am' };
@@ -15,11 +14,8 @@ export function readClock(words: string): Clock | null {
   const hour = readCount(hours);
   const minute = Number(minutes);
   if (hours === '' || !(hour <= 23) || minute > 59) return null;
-  if (half === 'p')
-    return hour === 0 || (hour > 12 && minutes === '0')
-      ? null
-      : { hour: (hour % 12) + 12, minute, isBare: false };
-  if (half === 'a') return hour > 12 ? null : { hour: hour % 12, minute, isBare: false };
+  if (half === 'p' ? hour === 0 || (hour > 12 && minutes === '0') : half && hour > 12) return null;
+  if (half) return { hour: (hour % 12) + (half === 'p' ? 12 : 0), minute, isBare: false };
   return { hour, minute, isBare: hour <= 12 && !hours.startsWith('0') && !unit };
 }
 
@@ -39,10 +35,10 @@ export function readRange(first: string, second: string): Clock | null {
   const from = readClock(first);
   const to = readClock(second);
   if (!from || !to) return null;
-  const cycle = from.isBare || to.isBare ? HALF_DAY_MIN : DAY_MIN;
-  const lengthMin = (minuteOfDay(to) - minuteOfDay(from) + DAY_MIN) % cycle;
+  const cycle = from.isBare || to.isBare ? DAY_MINUTES / 2 : DAY_MINUTES;
+  const lengthMin = (minuteOfDay(to) - minuteOfDay(from) + DAY_MINUTES) % cycle;
   if (lengthMin === 0) return null;
   if (!from.isBare || to.isBare) return { ...from, lengthMin };
-  const start = (minuteOfDay(to) - lengthMin + DAY_MIN) % DAY_MIN;
+  const start = (minuteOfDay(to) - lengthMin + DAY_MINUTES) % DAY_MINUTES;
   return { hour: Math.floor(start / 60), minute: from.minute, isBare: false, lengthMin };
 }

@@ -5,8 +5,8 @@ import { COUNT, readCount } from '../text/quantity';
 import { justBefore } from '../text/spans';
 import { LATER, NOT_MOVED, WEEKDAY, WORKING_DAY } from '../text/vocabulary';
 import { dayIfAny, inThisWeek, upcoming, weekdayIndex } from './calendar';
-import { NEXT, dayFinder, on } from './dayRules';
 import { type Mention, type Reading, distanceFromNow, toMention } from './mention';
+import { NEXT, mentionFinder, on } from './readers';
 
 const UNIT = `(?:${WORKING_DAY}s?|days?|d|weeks?|wks?|w|fortnights?|months?|mos?|years?|yrs?)`;
 const STRETCH = `${COUNT}${UNIT}(?:,? (?:and )?${COUNT}${UNIT}){0,2}`;
@@ -38,7 +38,7 @@ function ahead(from: Day, stretch = '', weekday?: string): Reading | null {
 const FROM_NOW = `(?:(?:in |for )?(${STRETCH}) (?:from|after) (?:now|today)|${NOT_MOVED}(${STRETCH}) ${LATER}|(?:in|within) (?:about |exactly )?(${STRETCH})(?:(?:'s|')? time)?)`;
 
 /** Days that are counted from today: "in 3 days", "Monday two weeks from now". */
-export const findCountedDays = dayFinder(
+export const findCountedDays = mentionFinder(
   /days?\b|week|wk|fortnight|\bmos?\b|month|y(?:ea)?r|\d ?(?:[dw]|mos?)\b|[a-z] [dw]\b/,
   {
     [`${FROM_NOW},? on (${WEEKDAY})`]: ([a, b, c, weekday], { today }) => ahead(today, a ?? b ?? c, weekday),

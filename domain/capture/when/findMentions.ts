@@ -16,11 +16,11 @@ import { withStartWords } from './choosePlanned';
 import { findBareHours, findClocks, findPeriods, findRanges, isInOtherZone } from './clocks';
 import { withConnector } from './connectors';
 import { findCountedDays, withOffset } from './countedDays';
-import { type Occasion, spokenTomorrow } from './dayRules';
 import { withHalfOfDay } from './halfOfDay';
 import { isAuthor, isName, withCapital } from './lookalikes';
 import { type Group, type Mention, isClock, isWeak, toMention } from './mention';
 import { findMonthDays } from './monthDays';
+import { type Occasion, spokenTomorrow } from './readers';
 import { type AskingLine, inLightOfRequest, isRequest, namesSubject } from './requests';
 import { findSpokenDays } from './spokenDays';
 import { findFeasts, findVagueDays, saysWhen } from './unreadDays';
@@ -81,28 +81,18 @@ export function findMentions(
   const several = findSeveralDays(unruled).map((span) => toMention({ ...span, kind: 'unreadDay' }));
   const text = coverAll(unruled, several, OPAQUE);
   const [line, isAsking] = [{ words, cased }, isRequest(words)];
-  const occasion = { today: dayOf(now), tomorrow: spokenTomorrow(now), locale, isAsking };
-  const ranges = findRanges(text).filter((range) => !startsWithDayOfMonth(text, range));
+  const occasion = { now: now.getTime(), today: dayOf(now), tomorrow: spokenTomorrow(now), locale, isAsking };
+  const ranges = findRanges(text, occasion).filter((range) => !startsWithDayOfMonth(text, range));
   const clocks = withoutOverlaps([
     ...ranges.filter(({ holds }) => holds !== 'withDay'),
-    ...findClocks(text, now, isAsking),
+    ...findClocks(text, occasion),
   ]);
   const rest = coverAll(text, clocks, READ);
   const [feasts, vague] = [findFeasts(rest, occasion), findVagueDays(rest, occasion)];
-  const found = withoutOverlaps(
-    [
-      rules,
-      several,
-      clocks,
-      feasts,
-      findDays(rest, line, occasion),
-      vague,
-      ranges,
-      findPeriods(text),
-      findBareHours(text, isAsking),
-    ].flat(),
-  ).filter((mention, _, all) =>
-    isClock(mention) ? !isInOtherZone(text, mention) : !isAuthor(cased, mention, all),
+  const days = [...feasts, ...findDays(rest, line, occasion), ...vague];
+  const doubtful = [...ranges, ...findPeriods(text, occasion), ...findBareHours(text, occasion)];
+  const found = withoutOverlaps([...rules, ...several, ...clocks, ...days, ...doubtful]).filter(
+    (mention, _, all) => (isClock(mention) ? !isInOtherZone(text, mention) : !isAuthor(cased, mention, all)),
   );
   const mentions = found.sort(byStart).map((mention, index) => {
     const tied = withConnector(mention.kind === 'rule' ? words : text, mention);

@@ -1,6 +1,6 @@
 import { MONTH, WEEKDAY } from '../text/vocabulary';
-import { TOMORROW } from './dayRules';
 import type { Mention, Period } from './mention';
+import { TOMORROW } from './readers';
 
 /** An alarm for another day wakes someone. With no day it may be for this afternoon. */
 const WAKING_ALARM = new RegExp(

@@ -1,9 +1,8 @@
 import type { Day } from '../../days';
 import type { Rule } from '../repeat/rule';
 import type { Span } from '../text/spans';
-import type { Period } from '../text/vocabulary';
 
-export type { Period };
+export type Period = 'morning' | 'afternoon' | 'evening' | 'night';
 
 export interface Clock {
   hour: number;
@@ -60,6 +59,8 @@ export const toMention = (found: Reading & Span): Mention => ({
   role: null,
   ...found,
 });
+
+export const DOUBTFUL = { holds: 'supported', mayDescribe: true } as const;
 
 /** "In 3 days" brings its own connector. Only with a singular unit can it describe: "in 3 day blocks". */
 export const distanceFromNow = (words: string) =>

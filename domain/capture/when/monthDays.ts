@@ -11,8 +11,8 @@ import {
   weekdayIndex,
   yearIn,
 } from './calendar';
-import { NEXT, dayFinder, on } from './dayRules';
-import type { Meaning } from './mention';
+import { DOUBTFUL, type Meaning } from './mention';
+import { NEXT, mentionFinder, on } from './readers';
 
 function inMonth(today: Day, nth: string, isNext: boolean): Meaning {
   const dayOfMonth = readOrdinal(nth);
@@ -27,7 +27,7 @@ function nthWeekday(year: number, month: number, nth: string, weekday: string): 
 }
 
 /** Days by their place in a month: "the 15th", "the third of next month", "the last Friday of May". */
-export const findMonthDays = dayFinder(
+export const findMonthDays = mentionFinder(
   /(?:\d(?:st|nd|rd)|first|last|second|third|[\drfxnhe]th|eighth|day \d\d)\b/,
   {
     [`(?:the )?(first|second|third|fourth|last|1st|2nd|3rd|4th) (${WEEKDAY}) (?:of|in) (?:(?:this|(${NEXT})) month|(${MONTH}))(?!,? \\d)`]:
@@ -51,8 +51,7 @@ export const findMonthDays = dayFinder(
     }),
     [String.raw`(?:the |(?=\d))(${ORDINAL})`]: ([nth = ''], { today }) => ({
       ...inMonth(today, nth, false),
-      holds: 'supported',
-      mayDescribe: true,
+      ...DOUBTFUL,
     }),
   },
 );

@@ -14,17 +14,15 @@ import {
   weekdayIndex,
   yearIn,
 } from './calendar';
-import { type DayReader, NEXT, TOMORROW, dayFinder, on } from './dayRules';
-import type { Period } from './mention';
+import { DOUBTFUL, type Period } from './mention';
+import { NEXT, type Reader, TOMORROW, mentionFinder, on } from './readers';
 
 const WEEK = '(?:week|wk)';
 // After these the week is what the task is about, or where it starts: "Plan this week", "menu for this week".
 const NOT_AS_TOPIC = String.raw`(?<!\b(?:for|in|on|plan|review|recap|summari[sz]e|organi[sz]e|skip|start|starts|starting) )`;
-const [ANYWHERE, MOSTLY, MAY_DESCRIBE] = [
-  { holds: 'anywhere' },
-  { holds: 'mostly' },
-  { mayDescribe: true },
-] as const;
+const ANYWHERE = { holds: 'anywhere' } as const;
+const MOSTLY = { holds: 'mostly' } as const;
+const MAY_DESCRIBE = { mayDescribe: true };
 
 const ifToday = (today: Day, weekday: string) =>
   weekdayOf(today) === weekdayIndex(weekday) ? today : undefined;
@@ -38,7 +36,7 @@ function endOf(today: Day, unit: string, steps: number): Day {
   return unit.startsWith('m') ? lastOfMonth(today, steps) : dayAt(yearIn(today) + steps, 11, 31);
 }
 
-const RULES: Record<string, DayReader> = {
+const RULES: Record<string, Reader> = {
   yesterday: (_, { today }) => on(shiftDay(today, -1)),
   [`(?:last|past) (?:${WEEKDAY}|night|week(?:end)?|month)`]: () => ({ kind: 'unreadDay' }),
   'some ?day': () => ({ kind: 'noDay', mayDescribe: true }),
@@ -64,8 +62,7 @@ const RULES: Record<string, DayReader> = {
     [next, unit, initial],
     { today },
   ) => on(endOf(today, unit ?? initial ?? '', next ? 1 : 0), MAY_DESCRIBE),
-  '(month|year)[ -]end': ([unit = ''], { today }) =>
-    on(endOf(today, unit, 0), { holds: 'supported', ...MAY_DESCRIBE }),
+  '(month|year)[ -]end': ([unit = ''], { today }) => on(endOf(today, unit, 0), DOUBTFUL),
   [`(?:the )?end of (${MONTH})`]: ([month = ''], { today }) =>
     on(lastOfMonth(today, (monthIndex(month) - monthIn(today) + 12) % 12), MAY_DESCRIBE),
   [`(?:(?:early|sometime|(?:the )?(?:start|beginning) of) )?${NEXT} (?:${WEEK}|(month))`]: (
@@ -77,8 +74,7 @@ const RULES: Record<string, DayReader> = {
   [`this (?:weekend|wknd)`]: (_, { today }) => on(thisWeekBy(today, SATURDAY), MOSTLY),
   [`${NOT_AS_TOPIC}(?:(?:some ?time|later|within) )?this ${WEEK}`]: (_, { today }) =>
     on(thisWeekBy(today, FRIDAY), { isDeadline: true, ...MAY_DESCRIBE }),
-  [`(?:the )?weekend`]: (_, { today }) =>
-    on(weekdayFrom(today, SATURDAY), { holds: 'supported', ...MAY_DESCRIBE }),
+  [`(?:the )?weekend`]: (_, { today }) => on(weekdayFrom(today, SATURDAY), DOUBTFUL),
   [WEEKDAY]: (_, { today }, weekday) =>
     on(upcoming(today, weekday), {
       today: ifToday(today, weekday),
@@ -88,7 +84,7 @@ const RULES: Record<string, DayReader> = {
 };
 
 /** Days that are named from today. */
-export const findSpokenDays = dayFinder(
+export const findSpokenDays = mentionFinder(
   /\b(?:to[dmn]|tm|2[dmn]|this|next|nxt|last|past|eo|mon|tue|wed|thu|fri|sat|sun|no d)|day|end/,
   RULES,
 );

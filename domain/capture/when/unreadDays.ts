@@ -3,8 +3,8 @@ import { COUNT } from '../text/quantity';
 import { READ, cover } from '../text/spans';
 import { surroundingsOf } from '../text/surroundings';
 import { DETERMINERS, MONTH, TOPIC_WORDS, WEEKDAY } from '../text/vocabulary';
-import { NEXT, dayFinder } from './dayRules';
 import { type Group, type Mention, isWeak, namesDay } from './mention';
+import { NEXT, mentionFinder } from './readers';
 
 // Far more can be told to speak of a day than can be read as one. These keep a part of it from passing for the whole.
 
@@ -18,14 +18,14 @@ const NAMED_DAY =
   "(?:(?:st\\.? )?(?!year)[a-z]+(?:'s|s')|mothers|fathers|veterans|presidents|boxing|labou?r|memorial|independence|election)";
 
 /** They hold a weekday that is not the next one, so they are found before any day. */
-export const findFeasts = dayFinder(/./, {
+export const findFeasts = mentionFinder(/./, {
   [`(?:black|good) friday|(?:cyber|easter|bank holiday) monday|shrove tuesday|ash wednesday|maundy thursday|(?:easter|palm|super bowl|mothering|remembrance) sunday|holy ${WEEKDAY}`]:
     unread,
   [`${FEAST}(?: day| eve)?|${NAMED_DAY} ?day|^(?:christmas|new year'?s) (?:eve|day)(?= (?!at )[a-z])`]:
     unread,
 });
 
-export const findVagueDays = dayFinder(/./, {
+export const findVagueDays = mentionFinder(/./, {
   [`(?:the )?${WHICH}[ -](?:(?:the|${WHICH}) )*(?:${STRETCH}|${SEASON}|${MONTH}|20\\d\\d|q[1-4])|(?:the )?${ORDINAL} week(?:end)? (?:of|in) ${MONTH}`]:
     unread,
   [`(?:the |a few |${COUNT})${STRETCH}s? (?:(?:after|before)(?: (?:the|my) \\w+)?|ago)|in (?:a few|several) ${STRETCH}s`]:

@@ -1,13 +1,12 @@
 import { type Day, weekdayOf } from '../../days';
-import { sumOf } from '../../spans';
 import { ORDINAL, readOrdinal } from '../text/ordinals';
 import { HOUR_WORD, readCount } from '../text/quantity';
 import { justBefore } from '../text/spans';
 import { MONTH, WEEKDAY } from '../text/vocabulary';
 import { dayIfAny, existingDay, monthIndex, nextDayOfYear, weekdayIndex, yearIn } from './calendar';
 import { isDayFirst } from './dayOrder';
-import { type DayReader, NEXT, dayFinder } from './dayRules';
-import type { Meaning, Mention, Reading } from './mention';
+import { DOUBTFUL, type Meaning, type Mention, type Reading } from './mention';
+import { NEXT, type Reader, mentionFinder } from './readers';
 
 const NUMBER = String.raw`(?:${ORDINAL}|[0-3]?\d)`;
 const COUNTED = `(?:(?:twenty|thirty)[ -])?(?:${HOUR_WORD}|thirteen|fourteen|fifteen|twenty|thirty)`;
@@ -29,13 +28,13 @@ function dateIn(today: Day, month: number, dayOfMonth: number, year?: string): M
   );
 }
 
-const monthThenDay: DayReader = ([month = '', nth = '', year], { today }, words) => ({
+const monthThenDay: Reader = ([month = '', nth = '', year], { today }, words) => ({
   ...dateIn(today, monthIndex(month), readOrdinal(nth), year),
   mayDescribe: /^the |^\D*$/.test(words),
 });
-const dayThenMonth: DayReader = ([nth, month, year], ...rest) => monthThenDay([month, nth, year], ...rest);
+const dayThenMonth: Reader = ([nth, month, year], ...rest) => monthThenDay([month, nth, year], ...rest);
 
-const inFigures: DayReader = ([first, mark, second, year], { today, locale }, words): Reading | null => {
+const inFigures: Reader = ([first, mark, second, year], { today, locale }, words): Reading | null => {
   const [dayOfMonth = 0, month = 0] = (isDayFirst(locale) ? [first, second] : [second, first]).map(Number);
   if (Math.min(dayOfMonth, month) < 1 || Math.min(dayOfMonth, month) > 12 || Math.max(dayOfMonth, month) > 31)
     return null;
@@ -54,36 +53,38 @@ const inFigures: DayReader = ([first, mark, second, year], { today, locale }, wo
 };
 
 // Where both orders fit, "3rd Jan 20 guests" is the 3rd, but "chapter 3 Jan 20" the 20th.
-const findDates = dayFinder(new RegExp(String.raw`\d[/.-]\d|mas\b|new year|(?<![a-z])${MONTH}(?![a-z])`), {
-  [String.raw`(\d{4})([-./])(\d\d?|${MONTH})\2(\d\d?)`]: ([year, , month = '', nth], { today }) =>
-    dateIn(today, (Number(month) || monthIndex(month) + 1) - 1, Number(nth), year),
-  [String.raw`${MONTH}\.? ${NUMBER}(?:${TO}${NUMBER}| - ${NUMBER}(?! [a-z]+s\b))|(?:the )?${NUMBER}${TO}${NUMBER} (?:of )?${MONTH}`]:
-    () => dayIfAny(undefined),
-  // "Second march" is no date, though "second of March" and "on the second March" are.
-  [String.raw`(?:the )?(\d\d?(?:st|nd|rd|th)|${ORDINAL}(?=(?: day)? of )|(?<=\b(?:on|by) (?:the )?)${ORDINAL})(?:(?: day)? of |,? |-)(${MONTH})${YEAR}`]:
-    dayThenMonth,
-  [String.raw`(${MONTH})\.?(?: the |, (?=\d+[snrt])|[ /-]?)(${NUMBER})${YEAR}`]: monthThenDay,
-  [String.raw`([0-3]?\d)(?: of |\.? |[/-]?)(${MONTH})${YEAR}`]: dayThenMonth,
-  // "Feb four" is a day, but "give April two" and "may one" need a connector or a time.
-  [`(${MONTH}) (${COUNTED})${YEAR}`]: ([month = '', count = '', year], { today }) => ({
-    ...dateIn(today, monthIndex(month), sumOf(count.split(/[ -]/), readCount), year),
-    holds:
-      /^(?:jan|march|april|may|june|august)$/.test(month) && !year && !/[ -]/.test(count)
-        ? 'supported'
-        : 'plainly',
-    mayDescribe: true,
-  }),
-  [String.raw`(\d\d?)(/|[.-](?=\d+[.-]\d))(\d\d?)(?:\2(\d{4}|\d\d))?`]: inFigures,
-  // "14.2." and "on 14.02" are dates, but "by 14.10" is a time.
-  [String.raw`(?<!at )(\d\d?)(\.)(\d\d?)(?:(?=\.(?!\w))|(?<=\b(?:on|due|by) \d+\.\d\d)(?<!by \S+[05]))`]:
-    inFigures,
-  [String.raw`(?<!\b(?:for|by|(?<!(?:day|week|month)s? )before|until|till?|due|happy|merry|plan|discuss|(?:decide|spend|work).{0,20} on) )(?:(christmas|xmas)|new year'?s?)(?: day| (eve))?${YEAR}`]:
-    ([christmas, eve, year], { today }) => ({
-      ...dateIn(today, (christmas ?? eve) ? 11 : 0, christmas ? (eve ? 24 : 25) : eve ? 31 : 1, year),
-      holds: 'supported',
+const findDates = mentionFinder(
+  new RegExp(String.raw`\d[/.-]\d|mas\b|new year|(?<![a-z])${MONTH}(?![a-z])`),
+  {
+    [String.raw`(\d{4})([-./])(\d\d?|${MONTH})\2(\d\d?)`]: ([year, , month = '', nth], { today }) =>
+      dateIn(today, (Number(month) || monthIndex(month) + 1) - 1, Number(nth), year),
+    [String.raw`${MONTH}\.? ${NUMBER}(?:${TO}${NUMBER}| - ${NUMBER}(?! [a-z]+s\b))|(?:the )?${NUMBER}${TO}${NUMBER} (?:of )?${MONTH}`]:
+      () => dayIfAny(undefined),
+    // "Second march" is no date, though "second of March" and "on the second March" are.
+    [String.raw`(?:the )?(\d\d?(?:st|nd|rd|th)|${ORDINAL}(?=(?: day)? of )|(?<=\b(?:on|by) (?:the )?)${ORDINAL})(?:(?: day)? of |,? |-)(${MONTH})${YEAR}`]:
+      dayThenMonth,
+    [String.raw`(${MONTH})\.?(?: the |, (?=\d+[snrt])|[ /-]?)(${NUMBER})${YEAR}`]: monthThenDay,
+    [String.raw`([0-3]?\d)(?: of |\.? |[/-]?)(${MONTH})${YEAR}`]: dayThenMonth,
+    // "Feb four" is a day, but "give April two" and "may one" need a connector or a time.
+    [`(${MONTH}) (${COUNTED})${YEAR}`]: ([month = '', count = '', year], { today }) => ({
+      ...dateIn(today, monthIndex(month), readCount(count), year),
+      holds:
+        /^(?:jan|march|april|may|june|august)$/.test(month) && !year && !/[ -]/.test(count)
+          ? 'supported'
+          : 'plainly',
       mayDescribe: true,
     }),
-});
+    [String.raw`(\d\d?)(/|[.-](?=\d+[.-]\d))(\d\d?)(?:\2(\d{4}|\d\d))?`]: inFigures,
+    // "14.2." and "on 14.02" are dates, but "by 14.10" is a time.
+    [String.raw`(?<!at )(\d\d?)(\.)(\d\d?)(?:(?=\.(?!\w))|(?<=\b(?:on|due|by) \d+\.\d\d)(?<!by \S+[05]))`]:
+      inFigures,
+    [String.raw`(?<!\b(?:for|by|(?<!(?:day|week|month)s? )before|until|till?|due|happy|merry|plan|discuss|(?:decide|spend|work).{0,20} on) )(?:(christmas|xmas)|new year'?s?)(?: day| (eve))?${YEAR}`]:
+      ([christmas, eve, year], { today }) => ({
+        ...dateIn(today, (christmas ?? eve) ? 11 : 0, christmas ? (eve ? 24 : 25) : eve ? 31 : 1, year),
+        ...DOUBTFUL,
+      }),
+  },
+);
 
 const WEEKDAY_BEFORE = new RegExp(
   String.raw`\b(?<!(?:start|begin)(?: on)? )(?:this |next )?${WEEKDAY}\.?,? (?:the )?$`,

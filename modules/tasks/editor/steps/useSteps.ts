@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { readPaste, withoutMarks } from '@/domain/capture/pastedLines';
+import { readPaste, withoutMarks } from '@/domain/entry/pastedLines';
 import { countOf } from '@/domain/format';
 import { type Step, findById } from '@/domain/records';
 import { moved } from '@/domain/reorder';

@@ -1,9 +1,10 @@
 import { type Day, dayOf, shiftDay } from '../../days';
-import { scan, wholeWords } from '../text/spans';
-import { type Mention, type Reading, toMention } from './mention';
+import { finderOf } from '../text/spans';
+import { type Reading, toMention } from './mention';
 
 /** What a day's words are read against. */
 export interface Occasion {
+  now: number;
   today: Day;
   tomorrow: Day;
   locale: string;
@@ -11,7 +12,7 @@ export interface Occasion {
   isAsking: boolean;
 }
 
-export type DayReader = (groups: (string | undefined)[], occasion: Occasion, words: string) => Reading | null;
+export type Reader = Parameters<typeof finderOf<Reading, Occasion>>[0][string];
 
 export const TOMORROW = '(?:tomm?orr?ow|tomm?or?ro|tomoz|tmrw?|tmw|tmo?rr?o?w|tmro|2morr?ow?|2mrw?)';
 export const NEXT = '(?:next|nxt)';
@@ -26,13 +27,8 @@ export const on = (day: Day, more?: Partial<Reading & { kind: 'day' }>): Reading
   ...more,
 });
 
-/** `rules` are by their patterns. Each needs `cue`, so a line without it is spared them. Longer forms come first. */
-export function dayFinder(cue: RegExp, rules: Record<string, DayReader>) {
-  const patterns = Object.entries(rules).map(([source, read]) => ({ pattern: wholeWords(source), read }));
-  return (text: string, occasion: Occasion): Mention[] =>
-    (cue.test(text) ? patterns : [])
-      .flatMap(({ pattern, read }) =>
-        scan(text, pattern, (match) => read(match.slice(1), occasion, match[0])),
-      )
-      .map(toMention);
+/** Each of the `rules` needs `cue`, so a line without it is spared them. */
+export function mentionFinder(cue: RegExp, rules: Record<string, Reader>) {
+  const find = finderOf(rules);
+  return (text: string, occasion: Occasion) => (cue.test(text) ? find(text, occasion).map(toMention) : []);
 }

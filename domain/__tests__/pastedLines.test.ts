@@ -1,4 +1,4 @@
-import { MAX_PASTED_LINES, readPaste } from '../pastedLines';
+import { MAX_PASTED_LINES, readPaste } from '../entry/pastedLines';
 
 const titlesOf = (text: string) => readPaste(`${text}\n`).map((task) => task.text);
 const outline = (text: string, isOneTask = false) =>
