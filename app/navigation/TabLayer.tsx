@@ -6,7 +6,7 @@ import type { AppStore } from '@/store/createStore';
 import { useAppStore } from '@/store/hooks';
 import { Layer } from './Layer';
 
-const PAUSE_MS = 700;
+const PAUSE_MS = { hidden: 700, covered: 120 };
 
 /** The same store, but its subscribers hear of changes only while it is being followed. */
 function followable(store: AppStore) {
@@ -23,7 +23,7 @@ function followable(store: AppStore) {
       return store.subscribe(notify);
     },
     /** Hears of changed data only once the user has paused. */
-    trail() {
+    trail(pauseMs: number) {
       let { data } = store.getState();
       let timer: ReturnType<typeof setTimeout> | undefined;
       const unsubscribe = store.subscribe(() => {
@@ -33,7 +33,7 @@ function followable(store: AppStore) {
         timer = setTimeout(() => {
           timer = undefined;
           notify();
-        }, PAUSE_MS);
+        }, pauseMs);
       });
       return () => {
         unsubscribe();
@@ -45,7 +45,7 @@ function followable(store: AppStore) {
 
 /**
  * A hidden tab does not redraw, so a tap costs the same however many tabs have been opened.
- * Tasks, which is opened most, catches up in pauses.
+ * Tasks, which is opened most, catches up in pauses, as does a tab under the sheet or a page.
  */
 export function TabLayer({ children }: { children: ReactNode }) {
   const { key, name } = useRoute();
@@ -53,10 +53,10 @@ export function TabLayer({ children }: { children: ReactNode }) {
   const areTabsFocused = useContext(ScreenFocusContext);
   const appStore = useAppStore();
   const [store] = useState(() => followable(appStore));
-  useLayoutEffect(
-    () => (isShown ? store.follow() : name === 'Tasks' ? store.trail() : undefined),
-    [isShown, name, store],
-  );
+  useLayoutEffect(() => {
+    if (isShown) return areTabsFocused ? store.follow() : store.trail(PAUSE_MS.covered);
+    return name === 'Tasks' ? store.trail(PAUSE_MS.hidden) : undefined;
+  }, [isShown, areTabsFocused, name, store]);
   return (
     <Layer isActive={isShown} isVisible={isShown}>
       <ScreenFocusContext value={isShown && areTabsFocused}>

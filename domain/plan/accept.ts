@@ -37,8 +37,13 @@ function shareOf(
 }
 
 /** A sitting that the plan has again stays as it is, so accepting twice changes nothing. */
-export function planChanges(data: Data, request: PlanRequest, { now, newId }: Moment): Changes {
-  const plan = planDay(agendaOf(data, dayOf(request.now)), request);
+export function planChanges(
+  data: Data,
+  request: PlanRequest,
+  { now, newId }: Moment,
+  agenda = agendaOf(data, dayOf(request.now)),
+): Changes {
+  const plan = planDay(agenda, request);
   if (isSaved(plan, request)) return {};
   const sittings = sittingsOf(plan);
   const outdated = new Map(plan.replaceable.map((one) => [one, keyOf(one)]));

@@ -1,3 +1,4 @@
+import { rememberingFor } from '../remembering';
 import { roundUp, sumOf } from '../spans';
 
 // How much of each deadline a day should hold. It looks at the day as it began, so it holds still until the next.
@@ -34,17 +35,25 @@ const STEP_MIN = 15;
 const lastDaysOf = (capacities: readonly number[], days: number) =>
   sumOf([0, 1, 2], (back) => (capacities.at(-1 - back) ?? 0) * Math.min(1, Math.max(0, days - back)));
 
-/** What today must hold for `minutes` to be spread evenly over the days' time. */
-function paceOf(minutes: number, capacities: readonly number[], { freeMin, workableMin }: PacedDay): number {
+/** The time before each of the reserves. */
+const roomsIn = rememberingFor((capacities: readonly number[]) => {
   const working = capacities.filter((capacity) => capacity > 0);
   const total = sumOf(working, Number);
-  const paces = RESERVES.map(({ share, days, mostOfDay }) => {
-    const reserve = Math.max(share * total, lastDaysOf(working, days));
-    const even = (minutes * workableMin) / Math.max(total - reserve, workableMin, 1);
-    return Math.min(even, Math.floor((mostOfDay * freeMin) / STEP_MIN) * STEP_MIN);
-  });
-  return Math.min(workableMin, Math.max(...paces));
-}
+  return RESERVES.map(({ share, days, mostOfDay }) => ({
+    mostOfDay,
+    roomMin: total - Math.max(share * total, lastDaysOf(working, days)),
+  }));
+});
+
+/** What today must hold for `minutes` to be spread evenly over the days' time. */
+const paceOf = (minutes: number, capacities: readonly number[], { freeMin, workableMin }: PacedDay) =>
+  roomsIn(capacities).reduce((most, { roomMin, mostOfDay }) => {
+    const even = (minutes * workableMin) / Math.max(roomMin, workableMin, 1);
+    return Math.max(
+      most,
+      Math.min(even, workableMin, Math.floor((mostOfDay * freeMin) / STEP_MIN) * STEP_MIN),
+    );
+  }, 0);
 
 /** A share is worth sitting down to, and leaves no scrap behind. */
 export function wholeShare(minutes: number, leftMin: number): number {

@@ -1,5 +1,6 @@
 import { type Day, dayOf } from '../days';
 import type { Share, Task } from '../records';
+import { rememberingFor } from '../remembering';
 import {
   GRID_MIN,
   type Span,
@@ -161,7 +162,7 @@ function sharesAskedFor({ day, leftOut = [], putBack = [] }: PlanRequest): View[
 }
 
 /** A proposal for one day. It changes nothing; the same agenda and request always give the same plan. */
-export function planDay(agenda: Agenda, asked: PlanRequest): Plan {
+export const planDay = rememberingFor((agenda: Agenda, asked: PlanRequest): Plan => {
   const request = { ...asked, now: startOfMinute(asked.now) };
   const { day, now } = request;
   const workload = workloadOf(agenda, {
@@ -202,4 +203,4 @@ export function planDay(agenda: Agenda, asked: PlanRequest): Plan {
     lunch: lunch && between(workload.free, lunch.start, lunch.end).length > 0 ? lunch : null,
     atRisk: risksOf(agenda, workload, now, false),
   };
-}
+});

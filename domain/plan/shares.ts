@@ -1,4 +1,5 @@
 import { type Day, dayOf, daysBetween } from '../days';
+import { remembering } from '../remembering';
 import { scheduleOf } from '../schedule/schedule';
 import { GRID_MIN, between, minutesIn, nextOnGrid, roundUp, sumOf } from '../spans';
 import { instantOf } from '../stamps';
@@ -7,7 +8,7 @@ import type { Agenda } from './agenda';
 import { type DayTime, todayAsItBegan, workableMinutes } from './freeTime';
 import { type Paced, sharesOf, wholeShare } from './pace';
 import { neededMinutes } from './progress';
-import { type Want, endOf, isResting } from './wants';
+import { type Want, isResting } from './wants';
 
 /** Deadlines that were finished today still count, or finishing one would hand its time to the others. */
 function finishedWants({ finishedToday, progressOf, today }: Agenda): Want[] {
@@ -47,6 +48,13 @@ export function pacedShares(
       : 0;
   const days = [began, ...times.slice(1)];
   const capacities = days.map((time) => capacityOf(time));
+  const capacitiesUpTo = remembering((last: Day) => {
+    const index = daysBetween(day, last);
+    return remembering((until: number | null) => [
+      ...capacities.slice(0, index),
+      capacityOf(days[index] as DayTime, until ?? Infinity),
+    ]);
+  });
 
   const deadlines = wants
     .filter(
@@ -54,10 +62,10 @@ export function pacedShares(
         kind !== 'chore' && due.day >= day && due.day <= agenda.last && scheduleOf(task).kind === 'by',
     )
     .concat(day === agenda.today ? finishedWants(agenda).filter(({ due }) => due.day <= agenda.last) : [])
-    .map((want) => ({ want, end: want.due.instant ?? Infinity }))
+    .map((want) => ({ want, days: daysBetween(day, want.due.day), end: want.due.instant ?? Infinity }))
     .sort(
       (a, b) =>
-        daysBetween(b.want.due.day, a.want.due.day) ||
+        a.days - b.days ||
         Number(a.end > b.end) - Number(a.end < b.end) ||
         compareByDate(a.want.task, b.want.task) ||
         (a.want.task.id < b.want.task.id ? -1 : 1),
@@ -71,12 +79,10 @@ export function pacedShares(
       kind !== 'coming' &&
       Boolean(task.estimateMin) &&
       (isStarted || ((start === null || want.share !== undefined) && !isResting(want, day)));
-    const lastDay = daysBetween(day, due.day);
     return {
-      ...{ minutes: minutesOf(want), isStarted: isStarted || due.day === day },
-      capacities: isOpenToday
-        ? [...capacities.slice(0, lastDay), capacityOf(days[lastDay] as DayTime, endOf(due))]
-        : [],
+      minutes: minutesOf(want),
+      isStarted: isStarted || due.day === day,
+      capacities: isOpenToday ? capacitiesUpTo(due.day)(due.instant) : [],
     };
   });
   const shares = sharesOf(paced, { freeMin: minutesIn(began.free), workableMin: capacities[0] ?? 0 });

@@ -12,7 +12,7 @@ import type { Waiting } from '@/domain/plan/waiting';
 import { useSubmit } from '@/hooks/useSubmit';
 import { themedStyles } from '@/hooks/useTheme';
 import { InlineNotice } from '@/modules/notices/InlineNotice';
-import { acceptPlan, moveWhatCanWait } from '@/store/commands/plan';
+import { moveWhatCanWait } from '@/store/commands/plan';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
 import { CalendarHint } from './CalendarHint';
@@ -107,7 +107,7 @@ export function ProposalView({ day, onDay, onAccepted }: Props) {
                 kind="primary"
                 label="Accept plan"
                 disabled={!outcome.canAccept}
-                onPress={() => void submit(() => dispatch(acceptPlan(request, plan)), onAccepted)}
+                onPress={() => void submit(proposal.accept, onAccepted)}
               />
             </>
           )}

@@ -1,11 +1,12 @@
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import type { Day } from '@/domain/days';
 import { isNothing } from '@/domain/plan/logging';
 import { type PlanRequest, planDay } from '@/domain/plan/planDay';
 import { areHoursOver, timetableOf } from '@/domain/plan/timetable';
 import type { Task } from '@/domain/records';
 import { toggled } from '@/domain/toggle';
-import { useAppSelector } from '@/store/hooks';
+import { acceptPlan } from '@/store/commands/plan';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectNow } from '@/store/selectors/data';
 import { selectAgenda } from '@/store/selectors/plan';
 
@@ -13,7 +14,10 @@ type Wishes = Omit<PlanRequest, 'day' | 'now'>;
 
 /** The plan for a day, as of this minute and with the user's changes to it. Each day keeps its own. */
 export function useProposal(day: Day) {
-  const agenda = useAppSelector(selectAgenda);
+  const dispatch = useAppDispatch();
+  const isAccepting = useRef(false);
+  // A proposal that is about to close is not planned again around its own blocks.
+  const agenda = useAppSelector(selectAgenda, (shown, next) => shown === next || isAccepting.current);
   const now = useAppSelector(selectNow);
   const [wishesByDay, setWishesByDay] = useState<Partial<Record<Day, Wishes>>>({});
   const wishes = wishesByDay[day];
@@ -25,6 +29,12 @@ export function useProposal(day: Day) {
     plan,
     timetable: timetableOf(agenda, plan, request),
     isOver: areHoursOver(agenda.hours, request),
+    async accept() {
+      isAccepting.current = true;
+      const problem = await dispatch(acceptPlan(request, plan));
+      isAccepting.current = problem === null;
+      return problem;
+    },
     toggleLeftOut({ id, shares }: Task) {
       const list = shares?.some((share) => share.day === day && isNothing(share)) ? 'putBack' : 'leftOut';
       wish({ [list]: toggled(wishes?.[list] ?? [], id) });

@@ -5,6 +5,8 @@ import type { AlertResponse, AlertScheduler, Permission } from './types';
 
 /** Timers stand still while the computer sleeps, so long waits are cut up and checked against the clock. */
 const LONGEST_WAIT_MS = 30_000;
+/** A phone answers from another thread. Here, planning the alerts would hold back the change's own frame. */
+const PAINT_MS = 100;
 
 const isSupported = () => typeof Notification !== 'undefined';
 
@@ -64,7 +66,7 @@ export function createAlertScheduler(): AlertScheduler {
       if (isSupported()) await Notification.requestPermission();
       return permission();
     },
-    pending: async () => [...waiting.values()],
+    pending: () => new Promise((answer) => setTimeout(() => answer([...waiting.values()]), PAINT_MS)),
     delivered: async () => Array.from(shown.values(), ({ alert }) => alert),
     onResponse(listener) {
       listeners.add(listener);

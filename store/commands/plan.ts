@@ -1,13 +1,15 @@
+import { dayOf } from '@/domain/days';
 import { countOf } from '@/domain/format';
 import { isSaved, planChanges, sittingsOf } from '@/domain/plan/accept';
 import type { Plan, PlanRequest } from '@/domain/plan/planDay';
 import { type Waiting, waitingChanges } from '@/domain/plan/waiting';
 import { withAllEvents } from '../selectors/events';
+import { selectAgenda } from '../selectors/plan';
 import { describeWaiting } from '../wording/plan';
 import { placeOf } from '../wording/tasks';
 import { type Saving, saveUndoable } from './saving';
 
-/** `shown` is what `request` gave. The plan is worked out again, so it fits the data that it is saved on. */
+/** `shown` is what `request` gave. If the data has changed since, the plan is worked out again to fit it. */
 export const acceptPlan =
   (request: PlanRequest, shown: Plan): Saving =>
   (dispatch, getState, { format }) =>
@@ -17,7 +19,16 @@ export const acceptPlan =
       : dispatch(
           saveUndoable(
             'plan/accepted',
-            (data, moment) => planChanges(withAllEvents(data, getState()), request, moment),
+            (data, moment) => {
+              const state = getState();
+              const isAsShown = data === state.data && state.clock.today === dayOf(request.now);
+              return planChanges(
+                withAllEvents(data, state),
+                request,
+                moment,
+                isAsShown ? selectAgenda(state) : undefined,
+              );
+            },
             {
               label: `Planned ${placeOf(request.day, request.now, format).toLowerCase()}: ${countOf(sittingsOf(shown).length, 'block')}`,
               waitsForWrite: true,

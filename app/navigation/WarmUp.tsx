@@ -1,14 +1,26 @@
 import type { BottomTabNavigationProp } from '@react-navigation/bottom-tabs';
 import { useNavigation } from '@react-navigation/native';
-import { useEffect } from 'react';
+import {
+  type ReactElement,
+  Suspense,
+  isValidElement,
+  lazy,
+  startTransition,
+  useEffect,
+  useState,
+} from 'react';
 import type { TabRoutes } from '@/constants/routes';
 import { idle } from '@/services/idle';
 import { useAppDispatch } from '@/store/hooks';
 import { phoneCalendarsWanted } from '@/store/slices/phoneCalendars';
 import { fetchLaterScreens, loadLaterScreens } from './Later';
 
+/** React renders what stands before this in a `Suspense`, but never shows it or runs its effects. */
+const Never = lazy(() => new Promise<never>(() => undefined));
+
 /** Once Today is on screen, reads the calendars, loads the other screens and readies the core job's first tap, keystroke and list. */
-export function useWarmUp() {
+export function WarmUp() {
+  const [rehearsed, setRehearsed] = useState<ReactElement | null>(null);
   const navigation = useNavigation<BottomTabNavigationProp<TabRoutes>>();
   const dispatch = useAppDispatch();
   useEffect(() => void idle().then(() => dispatch(phoneCalendarsWanted())), [dispatch]);
@@ -22,11 +34,22 @@ export function useWarmUp() {
       const { WARM_UP_STEPS } = await loadLaterScreens();
       for (const step of [() => navigation.preload('Tasks'), ...WARM_UP_STEPS]) {
         await idle();
-        if (isMounted) step();
+        const result = isMounted && step();
+        if (isValidElement(result)) startTransition(() => setRehearsed(result));
       }
+      await idle();
+      setRehearsed(null);
     }
     // A screen that could not be loaded tries again when it is opened.
     warmUp().catch(() => undefined);
     return () => void (isMounted = false);
   }, [navigation]);
+  return (
+    rehearsed && (
+      <Suspense>
+        {rehearsed}
+        <Never />
+      </Suspense>
+    )
+  );
 }
