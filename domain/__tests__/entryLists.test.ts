@@ -1,6 +1,6 @@
 import { parseCapture } from '../capture/parseCapture';
 import { readEntry } from '../entry';
-import { keptAsOne, splitIntoTasks } from '../entry/reshape';
+import { joinedIntoLine, keptAsOne, splitIntoTasks } from '../entry/reshape';
 
 jest.mock('../capture/parseCapture', () => ({
   parseCapture: jest.fn(jest.requireActual('../capture/parseCapture').parseCapture),
@@ -10,6 +10,7 @@ const [TOMORROW, FRIDAY] = ['2027-03-11', '2027-03-12'];
 const context = { now: new Date('2027-03-10T10:20'), locale: 'en-US', categories: [], defaults: {} };
 const typed = (text) => ({ text, literal: [], chosen: {} });
 const read = (entry) => readEntry(entry, context);
+const split = (entry) => splitIntoTasks(entry, context);
 const ticked = (text, isDone) => (isDone ? `✓${text}` : text);
 const outline = (entry) =>
   read(entry).drafts.map(({ title, isDone, steps }) =>
@@ -20,7 +21,7 @@ describe('Split into tasks', () => {
   test('makes tasks of bullets that are all indented, and reads their dates', () => {
     const entry = typed('To do\n\t• Call bank tomorrow\n\t• Essay due Friday');
     expect(outline(entry)).toEqual(['To do > Call bank tomorrow > Essay due Friday']);
-    expect(read(splitIntoTasks(entry))).toMatchObject({
+    expect(read(split(entry))).toMatchObject({
       headings: ['To do'],
       drafts: [
         { title: 'Call bank', day: TOMORROW },
@@ -32,14 +33,22 @@ describe('Split into tasks', () => {
   test.each(['To do:', '**To do**', '- To do', '\n\nTo do'])(
     'keeps ticks and deeper steps under %j',
     (first) => {
-      const entry = splitIntoTasks(typed(`${first}\n  - [x] Call\n  - Shop\n    - Milk`));
+      const entry = split(typed(`${first}\n  - [x] Call\n  - Shop\n    - Milk`));
       expect([read(entry).headings, outline(entry)]).toEqual([['To do'], ['✓Call', 'Shop > Milk']]);
     },
   );
 
+  test('splits every task that has steps, and each keeps its own day', () => {
+    const entry = split(typed('Errands Friday\n  - Bank\nCalls tomorrow\n  - Sam'));
+    expect(read(entry).drafts).toMatchObject([
+      { title: 'Bank', day: FRIDAY },
+      { title: 'Sam', day: TOMORROW },
+    ]);
+  });
+
   test('goes a level deeper each time', () => {
-    const once = splitIntoTasks(typed('To do\n  - Shop\n    - Milk\n    - Eggs'));
-    expect([once, splitIntoTasks(once)].map(outline)).toEqual([['Shop > Milk > Eggs'], ['Milk', 'Eggs']]);
+    const once = split(typed('To do\n  - Shop\n    - Milk\n    - Eggs'));
+    expect([once, split(once)].map(outline)).toEqual([['Shop > Milk > Eggs'], ['Milk', 'Eggs']]);
   });
 
   test.each([
@@ -49,7 +58,7 @@ describe('Split into tasks', () => {
     '## Friday\n- Errands',
     '# Trip\nFriday:\n- Errands',
   ])('keeps the day of %j', (top) => {
-    expect(read(splitIntoTasks(typed(`${top}\n  - Bank\n  - Post`))).drafts).toMatchObject([
+    expect(read(split(typed(`${top}\n  - Bank\n  - Post`))).drafts).toMatchObject([
       { title: 'Bank', day: FRIDAY },
       { title: 'Post', day: FRIDAY },
     ]);
@@ -61,14 +70,22 @@ describe('Keep as one', () => {
     ['- [x] Milk\n- [ ] Eggs\n- [ ] Bread', 'List > ✓Milk > Eggs > Bread'],
     ['1. Milk\n2. Eggs', 'List > Milk > Eggs'],
     ['Shop\n- [x] Milk\n- [ ] Eggs', 'Shop > ✓Milk > Eggs'],
+    ['- Shop Friday\n- Milk\n- Eggs', 'Shop > Milk > Eggs'],
+    ['- Milk\n- Eggs Friday', 'List > Milk > Eggs Friday'],
     ['# Shop\n- Milk\n- Eggs', 'Shop > Milk > Eggs'],
     ['**Shop**\nMilk\nEggs', 'Shop > Milk > Eggs'],
     ['Shop\n## Veg\n- **Leeks**', 'Shop > Veg > Leeks'],
   ])('makes %j into %j, and can be taken back', (text, task) => {
-    const kept = keptAsOne(typed(text));
+    const kept = keptAsOne(typed(text), read(typed(text)).parts);
     expect(outline(kept)).toEqual([task]);
-    expect(splitIntoTasks(kept)).toMatchObject({ text, isOneTask: false });
+    expect(split(kept)).toMatchObject({ text, isOneTask: false });
   });
+});
+
+test('Join into one line drops the bullets, and the name that the list was given', () => {
+  expect(outline(joinedIntoLine(keptAsOne(typed('- Ask Sam\n- about the **lease**'))))).toEqual([
+    'Ask Sam about the lease',
+  ]);
 });
 
 describe('marks', () => {

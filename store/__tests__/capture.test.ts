@@ -54,10 +54,13 @@ test('a typed tag follows a name of several words, there and back', () => {
   expect(after(tapped, renamed, shown('tags/deleted', { tags: [] })).entry.text).toBe('Read ');
 });
 
-test('a draft keeps the calendar’s day on which it was begun, until it is emptied', () => {
+test('a draft keeps the calendar’s day on which it was begun, until it is emptied or opened on another', () => {
   const begun = [captureTyped('Dentist'), captureClosed('2027-03-12')];
-  for (const elsewhere of [undefined, '2027-03-15'])
-    expect(after(...begun, captureOpened(null), captureClosed(elsewhere)).entry.begunOn).toBe('2027-03-12');
+  for (const [elsewhere, day] of [
+    [undefined, '2027-03-12'],
+    ['2027-03-15', '2027-03-15'],
+  ])
+    expect(after(...begun, captureOpened(null), captureClosed(elsewhere)).entry.begunOn).toBe(day);
   expect(after(...begun, captureTyped(''), captureTyped('Milk')).entry.begunOn).toBeUndefined();
   expect(after(captureClosed('2027-03-12')).entry.begunOn).toBeUndefined();
 });

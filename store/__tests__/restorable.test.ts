@@ -129,7 +129,7 @@ function commandsFor(planner, n) {
     task && correctLeft(task, minutes),
     task && setTodaysShare(task, minutes),
     orderTasks(data.tasks.toReversed()),
-    task && switchFocusTo(task.id),
+    task && switchFocusTo({ taskId: task.id, blockId: null }),
     pick([restoreDeleted, restoreDeleted, purgeDeleted])(data.deletedTasks),
     addBlock({ ...newBlockDraft(Date.now(), { task }), title: name }),
     block &&

@@ -46,6 +46,7 @@ describe('the released version 2', () => {
       expect(device).toMatchObject({
         welcomeSeen: true,
         binExpiredAt: null,
+        exportedAt: null,
         readsCalendars: false,
         calendarChoices: {},
         calendarsMentioned: false,
