@@ -23,14 +23,14 @@ async function plannerWith(...calendars) {
 }
 
 test('adding a calendar again replaces it and its date, and leaves the others', async () => {
-  const planner = await plannerWith(named('Home', 'Dentist'), named('Work', 'Review', 'Dropped'));
+  const planner = await plannerWith(named('Home', 'Dentist'), named('Work', 'Review', 'Call', 'Dropped'));
   await planner.awayUntil(`${THU}T09:00`);
-  const newer = named('Work', 'Review', 'New');
+  const newer = named('Work', 'Review', 'Call', 'New');
   const copy = earlierCopyOf(planner.data, newer);
   expect(copy).toMatchObject({ calendar: { name: 'Work' }, isSure: true });
   await planner.run(addCalendar(newer, copy.calendar.id));
   await planner.relaunch();
-  expect(titles(planner)).toEqual(['Dentist', 'New', 'Review']);
+  expect(titles(planner)).toEqual(['Call', 'Dentist', 'New', 'Review']);
   expect(planner.data.calendars).toMatchObject([
     { name: 'Home', addedAt: stamp(NOW) },
     { name: 'Work', addedAt: stamp(`${THU}T09:00`) },
@@ -39,11 +39,19 @@ test('adding a calendar again replaces it and its date, and leaves the others', 
 
 test.each([
   ['the same name alone is in doubt', ['Work', 'Other'], false],
+  ['the same name and one shared invitation is in doubt', ['Work', 'Review', 'Dentist', 'Gym'], false],
   ['the same events alone is in doubt', ['Export', 'Review', 'Call', 'Visit'], false],
   ['one shared invitation is another calendar', ['Home', 'Review', 'Dentist'], undefined],
 ])('a file with %s', async (_what, file, isSure) => {
   const planner = await plannerWith(named('Work', 'Review', 'Call', 'Visit'));
   expect(earlierCopyOf(planner.data, named(...file))?.isSure).toBe(isSure);
+});
+
+test('files that both number their events from 1 are not taken for one calendar', async () => {
+  const numbered = (name, title) => calendarOf(`X-WR-CALNAME:${name}`, anEvent(title, `UID:1 ${TIMES}`));
+  const { data } = await plannerWith(numbered('Calendar', 'Lecture'));
+  expect(earlierCopyOf(data, numbered('Calendar', 'Match')).isSure).toBe(false);
+  expect(earlierCopyOf(data, numbered('Fixtures', 'Match'))).toBeUndefined();
 });
 
 test('a replacement that cannot be written says so, and keeps the old calendar', async () => {

@@ -4,6 +4,7 @@ import { singleOccurrence } from '@/domain/blocks/recurrence';
 import { commitmentsBeside, firstClash } from '@/domain/events/clash';
 import { insightsFor } from '@/domain/insights';
 import { firstFreeSpan } from '@/domain/plan/firstSlot';
+import { timetableOf } from '@/domain/plan/timetable';
 import { anEvent, calendarOf } from '@/testing/calendarFiles';
 import { memoryCalendars, phoneEvent } from '@/testing/memoryCalendars';
 import { startPlanner } from '@/testing/planner';
@@ -13,7 +14,7 @@ import { FRI, MON, THU, TUE, WED, instants, lastBar, nextRings } from '@/testing
 import { moveBlock } from '../commands/blocks';
 import { addCalendar, setReadsCalendars } from '../commands/calendars';
 import { withAllEvents } from '../selectors/events';
-import { selectWeekAhead } from '../selectors/plan';
+import { selectAgenda, selectWeekAhead } from '../selectors/plan';
 import { selectHeldSlices } from '../selectors/schedule';
 import {
   HOUR,
@@ -28,6 +29,7 @@ import {
   outlook,
   planned,
   propose,
+  requestOf,
   timeline,
   todo,
   upNext,
@@ -224,9 +226,39 @@ describe.each([
     expect([titlesToday(planner), linesOf(propose(planner))]).toEqual([['Closes'], ['09:00-10:00 Report']]);
   });
 
-  // `slicesOn` drops what ends as the day begins.
-  test.failing('with no length at midnight shows', async () => {
+  test('with no length at midnight shows', async () => {
     expect(titlesToday(await morning([['Opens', `${WED}T00:00`, 0]]))).toEqual(['Opens']);
+  });
+
+  test('with no length is never Next', async () => {
+    expect(upNext(await morning([['Closes', `${WED}T08:30`, 0], REVIEW])).block.block.title).toBe('Review');
+  });
+
+  test.each([
+    ['review', []],
+    ['Dentist', [{ title: 'Review', minutes: HOUR }]],
+  ])('beside the user’s block “%s” has the clashes %j on Today', async (title, clashes) => {
+    const planner = await morning([REVIEW], { blocks: [meeting(WED, '10:00', '11:00', { title })] });
+    expect(timeline(planner).rows.flatMap(({ clash }) => clash ?? [])).toEqual(clashes);
+  });
+
+  test('that is free comes after the start of the free stretch that holds it', async () => {
+    const planner = await morning([
+      REVIEW,
+      ['Maybe', `${WED}T11:30`, 30, false],
+      ['Visit', `${WED}T12:30`, HOUR],
+    ]);
+    const rows = timeline(planner).rows.map((row) => row.block?.block.title ?? row.type);
+    expect(rows.join()).toContain('Review,free,Maybe,Visit');
+  });
+
+  test.each([
+    [DAY + 20 * HOUR, `${WED}T11:00`, false],
+    [3 * DAY, `${THU}T00:00`, true],
+  ])('of %i minutes from Monday has only today’s part in the plan', async (minutes, end, isAllDay) => {
+    const planner = await morning([['Trip', `${MON}T15:00`, minutes]], { tasks: [todo('Report', HOUR)] });
+    const rows = timetableOf(selectAgenda(planner.state), propose(planner), requestOf(planner));
+    expect(rows[0]).toMatchObject({ title: 'Trip', start: at(`${WED}T00:00`), end: at(end), isAllDay });
   });
 
   test('never rings', async () => {

@@ -18,6 +18,14 @@ test.each([
   expect(calendarOf(anEvent('Event', properties)).events).toMatchObject([{ isBusy }]);
 });
 
+test.each([
+  ['Canceled: Review', 'FREE', 0],
+  ['Cancelled: Review', 'FREE', 0],
+  ['Cancelled: what we do next', 'BUSY', 1],
+])('Outlook’s “%s”, shown as %s, gives %i events', (title, status, count) => {
+  expect(calendarOf(anEvent(title, `${TIMED} ${OUTLOOK}:${status}`)).events).toHaveLength(count);
+});
+
 describe('what the owner declined is left out', () => {
   const guest = (name, answer) =>
     `ATTENDEE;CN="${name}: staff";PARTSTAT=${answer};RSVP=TRUE:mailto:${name}@example.org`;
@@ -35,6 +43,15 @@ describe('what the owner declined is left out', () => {
     ],
   ])('when %s', (_how, part) => {
     expect(calendarOf(part, ...MEETINGS).events).toMatchObject([{ title: 'Ann declined' }]);
+  });
+
+  test('when they are in most meetings, and one came through a mailing list', () => {
+    const { events } = calendarOf(
+      ...MEETINGS,
+      anEvent('Chat', TIMED, guest('me', 'ACCEPTED'), guest('bo', 'ACCEPTED')),
+      anEvent('Town hall', TIMED, guest('staff', 'NEEDS-ACTION')),
+    );
+    expect(events.map(({ title }) => title).sort()).toEqual(['Ann declined', 'Chat', 'Town hall']);
   });
 
   test('but not on a guess of who that is', () => {

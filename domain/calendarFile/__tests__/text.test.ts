@@ -74,3 +74,15 @@ test.each([
 ])('%s is refused with its cause', (_what, text, cause) => {
   expect(readFile(text)).toEqual({ problem: expect.stringMatching(cause) });
 });
+
+test('one letter that was spoilt before the export does not refuse a UTF-8 file', () => {
+  expect(calendarOf(anEvent('Caf\uFFFD', TIMES), anEvent('Übung', TIMES)).events).toHaveLength(2);
+});
+
+test.each([
+  ['no', ''],
+  ['an empty', 'UID:\r\n'],
+])('namesakes with %s id all come in', (_what, line) => {
+  const file = fileOf(REVIEW, REVIEW.replaceAll('0310', '0311')).replace(/UID:.*\r\n/g, line);
+  expect(shown(readFile(file).calendar)).toEqual([...SHOWN, '03-11 09:00 to 03-11 10:00 Review']);
+});

@@ -70,6 +70,42 @@ describe.each(ZONES)('read in %s', (zone) => {
   });
 });
 
+describe('a zone that the file names but does not define', () => {
+  const noonIn = (name) =>
+    calendarOf(
+      anEvent('Call', 'RRULE:FREQ=MONTHLY;INTERVAL=6;COUNT=2', `DTSTART;TZID="${name}":20270115T120000`),
+    );
+
+  test.each([
+    ['EST', '17:00', '16:00'],
+    ['CT', '18:00', '17:00'],
+    ['PDT', '20:00', '19:00'],
+    ['BST', '12:00', '11:00'],
+    ['CEST', '11:00', '10:00'],
+    ['US-Eastern', '17:00', '16:00'],
+    ['US/Mountain', '19:00', '18:00'],
+    ['Pacific Time', '20:00', '19:00'],
+    ['(UTC-06:00) Central Time (US & Canada)', '18:00', '17:00'],
+    ['(UTC+01:00) Amsterdam, Berlin, Bern', '11:00', '10:00'],
+    ['(GMT) Greenwich Mean Time : Dublin, Edinburgh, Lisbon, London', '12:00', '11:00'],
+    ['New York', '17:00', '16:00'],
+    ['tzone://Microsoft/Utc', '12:00', '12:00'],
+    ['(UTC) Coordinated Universal Time', '12:00', '12:00'],
+    ['GMT+0100', '11:00', '11:00'],
+    ['UTC+05:30', '06:30', '06:30'],
+    ['(UTC-03:30)', '15:30', '15:30'],
+  ])('noon in %s is %s UTC in January and %s in July', (name, winter, summer) => {
+    expect(utcStarts(noonIn(name))).toEqual([`01-15 ${winter}`, `07-15 ${summer}`]);
+  });
+
+  test.each(['CST', 'IST'])('%s, which several places use, is not guessed', (name) => {
+    expect(noonIn(name)).toMatchObject({
+      events: [],
+      leftOut: [{ reason: expect.stringMatching(/time zone/) }],
+    });
+  });
+});
+
 test('two zones of the file whose names differ only in a sign are told apart', () => {
   const zone = (offset) =>
     `BEGIN:VTIMEZONE TZID:GMT${offset} BEGIN:STANDARD DTSTART:19700101T000000 TZOFFSETFROM:${offset} TZOFFSETTO:${offset} END:STANDARD END:VTIMEZONE`.split(
