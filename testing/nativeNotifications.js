@@ -21,6 +21,11 @@ const system = {
       system.shown.set(request.identifier, request);
     }
   },
+  /** On Android the library deletes what fell due while the phone was off. */
+  boot() {
+    system.ringDue();
+    if (isAndroid) system.shown.clear();
+  },
   pending: () => system.ringDue() ?? [...system.requests.values()],
   presented: () => system.ringDue() ?? [...system.shown.values()],
   tap(request, actionIdentifier = 'expo.modules.notifications.actions.DEFAULT') {

@@ -8,11 +8,23 @@ import {
   Modal,
   Platform,
 } from 'react-native';
-import { backgroundFor, control, launch, pass, press, stored, system, taskRow, type } from '@/testing/app';
-import { aReminder, aTask } from '@/testing/records';
+import {
+  backgroundFor,
+  control,
+  launch,
+  openTab,
+  pass,
+  press,
+  stored,
+  system,
+  taskRow,
+  type,
+} from '@/testing/app';
+import { aGoal, aReminder, aTask } from '@/testing/records';
 
 const dialog = () => screen.UNSAFE_queryAllByProps({ role: 'dialog' }).at(-1);
 const heading = (name) => screen.queryByRole('heading', { name, includeHiddenElements: true });
+const onIos = Platform.OS === 'ios' ? describe : describe.skip;
 const onAndroid = Platform.OS === 'android' ? describe : describe.skip;
 
 async function opening(...buttons) {
@@ -57,6 +69,26 @@ test('a screen reader starts at the title, is held inside, and can escape', asyn
   expect(taskRow('Essay')).toBeOnTheScreen();
 });
 
+test.each([
+  ['a dialog', 'Actions for Essay'],
+  ['the sheet', 'Add'],
+])('VoiceOver’s escape closes %s, on a view that Fabric does not flatten', async (_, button) => {
+  await opening(button);
+  expect(dialog().props).toMatchObject({ accessibilityViewIsModal: true, collapsable: false });
+  await act(async () => dialog().props.onAccessibilityEscape());
+  await pass(500);
+  expect(dialog()).toBeUndefined();
+});
+
+test('a form’s error is spoken as it appears, and not again at each key', async () => {
+  await opening(/^Edit Essay/, 'Estimate, None');
+  AccessibilityInfo.announceForAccessibility.mockClear();
+  for (const text of ['1', '1.5', '1.55']) await type('Estimate in minutes', text);
+  expect(AccessibilityInfo.announceForAccessibility.mock.calls).toEqual([
+    ['Enter a whole number from 1 to 10,080'],
+  ]);
+});
+
 test('views that hide a screen are never flattened, so Fabric keeps it under one parent', async () => {
   await opening();
   const hiders = [];
@@ -81,6 +113,31 @@ test('a dialog takes the keys from its screen, and clears a keyboard that was al
   expect(dismiss).toHaveBeenCalledTimes(1);
   expect(avoider().props.style).toContainEqual({ paddingBottom: 260 });
   expect(control('button', 'Create')).toBeEnabled();
+});
+
+onIos("iOS's back swipe", () => {
+  const page = () => screen.UNSAFE_getAllByType('RNSScreen').at(-1).props;
+
+  test.each([
+    ['a goal', () => openTab('Goals & Habits').then(() => press(/^Thesis/))],
+    ['a plan', () => press('Plan my day')],
+  ])('leaves %s only from the edge', async (_, open) => {
+    await launch({
+      goals: [aGoal('Thesis')],
+      tasks: [aTask('Essay', { dueAt: '2027-03-10', estimateMin: 60 })],
+    });
+    await open();
+    // The native side takes a word, and from iOS 26 reads "undefined" as the whole screen.
+    expect(page().fullScreenSwipeEnabled).toBe('false');
+    expect(page().gestureEnabled).not.toBe(false);
+  });
+
+  test('is off while a dialog is open', async () => {
+    await opening('Settings', 'Delete all data');
+    expect(page().gestureEnabled).toBe(false);
+    await press('Cancel');
+    expect(page().gestureEnabled).toBe(true);
+  });
 });
 
 onAndroid("Android's back", () => {

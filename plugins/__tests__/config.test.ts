@@ -2,6 +2,8 @@ import { execFileSync } from 'node:child_process';
 import { mkdtempSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { IOSConfig } from 'expo/config-plugins';
+import withoutDebugData from '../withoutDebugData';
 import withoutNetwork from '../withoutNetwork';
 
 const env = { ...process.env, EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' };
@@ -10,7 +12,8 @@ const printed = execFileSync(
   ['node_modules/expo/bin/cli', 'config', '--type', 'introspect', '--json'],
   { env },
 );
-const { android, ios } = JSON.parse(printed.toString())._internal.modResults;
+const { plugins, _internal } = JSON.parse(printed.toString());
+const { android, ios } = _internal.modResults;
 const { manifest } = android.manifest;
 const permissions = (isRemoved) =>
   manifest['uses-permission']
@@ -57,7 +60,7 @@ test('the database has room for two copies of the largest export', () => {
   });
 });
 
-test('iOS has no push entitlement and no background mode', () => {
+test('iOS has no entitlement, so a free Apple ID can sign it, and no background mode', () => {
   expect(ios.entitlements).toEqual({});
   expect(ios.infoPlist.UIBackgroundModes).toBeUndefined();
 });
@@ -77,4 +80,23 @@ test('iOS declares a scene, without which a build from Xcode 27 dies at launch',
   expect(scenes).toEqual([
     expect.objectContaining({ UISceneDelegateClassName: expect.stringContaining('SceneDelegate') }),
   ]);
+});
+
+test('Android keeps its activity, and so an open editor, through a change of text or display size', () => {
+  const { $ } = manifest.application[0].activity.find((one) => one.$['android:name'] === '.MainActivity');
+  expect($['android:configChanges'].split('|')).toEqual(
+    expect.arrayContaining(['fontScale', 'density', 'uiMode', 'orientation']),
+  );
+});
+
+test('only iOS release builds write a source map, which takes the debug data out of the bundle', async () => {
+  const root = mkdtempSync(join(tmpdir(), 'planner-'));
+  execFileSync('tar', ['-xzf', 'node_modules/expo/template.tgz', '-C', root, 'package/ios']);
+  const project = IOSConfig.XcodeUtils.getPbxproj(join(root, 'package'));
+  rmSync(root, { recursive: true });
+  const config = withoutDebugData({ name: 'Planner', slug: 'planner' });
+  await config.mods.ios.xcodeproj({ ...config, modRequest: {}, modResults: project });
+  expect(project.getBuildProperty('SOURCEMAP_FILE', 'Release')).toMatch(/TEMP_DIR.*\.map/);
+  expect(project.getBuildProperty('SOURCEMAP_FILE', 'Debug')).toBeUndefined();
+  expect(plugins).toContain('./plugins/withoutDebugData');
 });

@@ -76,3 +76,8 @@ test('in Expo Go, which refuses channels on Android, the prompt shows and a remi
   expect(system.channels).toEqual({});
   expect(system.categories[request.content.categoryIdentifier]).toHaveLength(2);
 });
+
+test.each(['task', 'block', 'habit', 'timer'])('a %s’s alert asks to come through a Focus', async (owner) => {
+  await createAlertScheduler().schedule(owner, 'a', Date.now() + 60_000, 'Title', details);
+  expect(system.pending()[0].content.interruptionLevel).toBe('timeSensitive');
+});

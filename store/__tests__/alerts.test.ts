@@ -129,7 +129,8 @@ test('an alert that is late is left to arrive, unless its task is done', async (
   expect(held(planner)).toEqual([]);
 });
 
-test('the next 60 are held, the last asks for the app, and the window refills as they ring', async () => {
+// Android shows only 50 for an app, so the last may never be seen.
+test('the next 60 are held, the 40th and the last ask for the app, and the window refills as they ring', async () => {
   const tasks = Array.from({ length: 62 }, (_, index) =>
     aTask(`T${index}`, {
       dueAt: new Date(at('2027-03-10T11:00') + index * MINUTE).toISOString(),
@@ -142,9 +143,9 @@ test('the next 60 are held, the last asks for the app, and the window refills as
       .held()
       .filter(({ body }) => body.includes(KEEP_GOING))
       .map(({ title }) => title);
-  expect([held(planner).length, asking()]).toEqual([60, ['T59']]);
+  expect([held(planner).length, asking()]).toEqual([60, ['T39', 'T59']]);
   await pass(60 * MINUTE);
-  expect([held(planner).length, asking()]).toEqual([60, ['T60']]);
+  expect([held(planner).length, asking()]).toEqual([60, ['T40', 'T60']]);
   await pass(MINUTE);
   expect([held(planner).length, asking()]).toEqual([60, []]);
 });

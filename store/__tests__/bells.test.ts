@@ -101,3 +101,14 @@ test('a bell goes when permission does', async () => {
   await planner.awayUntil('2027-03-10T10:01');
   expect(bells(planner)).toEqual([false]);
 });
+
+test('only the reminder that the device refuses loses its bell, until it is taken', async () => {
+  const tasks = [aReminder('Taken', '2027-03-10T16:00'), aReminder('Refused', '2027-03-10T17:00')];
+  const planner = await startPlanner({ data: { tasks } });
+  planner.alerts.before = failing('schedule');
+  await planner.run(rescheduleTasks([tasks[1]], '2027-03-11'));
+  expect(bells(planner)).toEqual([true, false]);
+  planner.alerts.before = () => undefined;
+  await planner.awayUntil('2027-03-10T10:01');
+  expect(bells(planner)).toEqual([true, true]);
+});
