@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen } from '@testing-library/react-native';
-import { launch, openTab, pan, pick, press, setTime, stored } from '@/testing/app';
+import { control, launch, openTab, pan, pick, press, setTime, stored, type } from '@/testing/app';
 import { aBlock, repeating } from '@/testing/records';
 
 async function calendarWith(fields = {}) {
@@ -61,4 +61,39 @@ test('a block that ran to midnight can be ended at 23:30', async () => {
   await setTime('End time', '23:30');
   await press('Save');
   expect((await stored()).blocks[0].end).toBe('2027-03-10T23:30:00-05:00');
+});
+
+test('a block from 22:00 to 00:00 ends the next day', async () => {
+  await calendarWith();
+  await press(/^Gym, /);
+  await setTime('Start time', '22:00');
+  await setTime('End time', '00:00');
+  await press('Save');
+  expect((await stored()).blocks[0]).toMatchObject({
+    start: '2027-03-10T22:00:00-05:00',
+    end: '2027-03-11T00:00:00-05:00',
+  });
+});
+
+test.each([
+  ['renaming', () => type('Title', 'Swim').then(() => press('Save'))],
+  ['deleting', () => press('Delete block')],
+])('%s a series says that All leaves out the one that was moved', async (_, ask) => {
+  const { gym } = await calendarWith(repeating('daily'));
+  await pan(gym, { y: -56 });
+  await press('This one');
+  await press(/^Gym, .*Friday/);
+  await ask();
+  expect(screen.getByText(/Any that you changed alone stay as they are/)).toBeOnTheScreen();
+});
+
+test('a date that is tapped in Week opens its day, and Week stays the saved view', async () => {
+  await calendarWith();
+  await press(/^Fri 12/);
+  expect(control('radio', 'Day')).toBeChecked();
+  await pick('Week');
+  await press(/^Thu 11/);
+  await launch();
+  await openTab('Calendar');
+  expect(control('radio', 'Week')).toBeChecked();
 });

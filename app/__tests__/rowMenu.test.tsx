@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native';
-import { control, launch, pass, press, stored, swipe } from '@/testing/app';
-import { aReminder, aSeries, aTask, stamp } from '@/testing/records';
+import { backgroundFor, control, launch, pass, pick, press, stored, swipe } from '@/testing/app';
+import { aBlock, aReminder, aSeries, aTask, stamp } from '@/testing/records';
 
 const TODAY = { dueAt: '2027-03-10' };
 const dueDays = async () => (await stored()).tasks.map(({ dueAt }) => dueAt);
@@ -66,4 +66,18 @@ test('Start focus asks before it ends a round on another task, whose minutes sta
   const { settings, focusSessions } = await stored();
   expect(settings.timerRun).toMatchObject({ taskId: mail.id, paused: true });
   expect(focusSessions).toMatchObject([{ taskId: essay.id, minutes: 2 }]);
+});
+
+test('the timer’s own fields ask too, and name the task of the round’s block', async () => {
+  const task = aTask('Essay', TODAY);
+  const block = aBlock('Library', '2027-03-10T10:00', '2027-03-10T11:00', { taskId: task.id });
+  await launch({ tasks: [task], blocks: [block] });
+  await press('Start focus');
+  await pick('Library');
+  await press('Start');
+  await backgroundFor(22 * 60_000);
+  await pick('None');
+  expect(screen.getByText(/^A round is under way on “Essay”/)).toBeOnTheScreen();
+  await press('Stop and switch');
+  expect((await stored()).focusSessions).toMatchObject([{ blockId: block.id, minutes: 22 }]);
 });

@@ -1,8 +1,8 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen, within } from '@testing-library/react-native';
 import { Linking } from 'react-native';
-import { control, enter, launch, openTab, pick, press, stored, type } from '@/testing/app';
-import { aTask } from '@/testing/records';
+import { control, enter, launch, namesOf, openTab, pick, press, stored, type } from '@/testing/app';
+import { aBlock, aTask, repeating } from '@/testing/records';
 
 const stepsOf = (...texts) => texts.map((text) => ({ id: text, text, isDone: false }));
 const manySteps = (count) => stepsOf(...Array.from({ length: count }, (_, index) => `Item ${index}`));
@@ -82,10 +82,12 @@ describe('steps', () => {
     expect(await savedSteps()).toContain('✓Item 2');
   });
 
-  test('they move by their handles’ arrows, and keep their ticks', async () => {
+  test('they move in Reorder, and keep their ticks', async () => {
     await editing({ steps: stepsOf('Milk', 'Eggs', 'Tea') });
     await press('Milk', 'checkbox');
-    for (const button of ['Move step Milk', 'Move to bottom', 'Move step Tea', 'Move up', 'Save'])
+    expect(screen.queryByRole('button', { name: /^Move step/ })).toBeNull();
+    await press('Reorder steps');
+    for (const button of ['Move step Milk', 'Move to bottom', 'Move step Tea', 'Move up', 'Done', 'Save'])
       await press(button);
     expect(await savedSteps()).toEqual(['Tea', 'Eggs', '✓Milk']);
   });
@@ -168,4 +170,22 @@ test('a link in the notes opens, or says that nothing can open it', async () => 
   expect(openURL).toHaveBeenLastCalledWith('https://example.org/list');
   await press('Call 5550100');
   expect(screen.getByText('No app here can open tel:5550100')).toBeOnTheScreen();
+});
+
+test('a series of blocks is listed only while it has an occurrence left', async () => {
+  const task = aTask('Shop', { dueAt: '2027-03-10' });
+  const daily = (hour, until, exceptions = []) =>
+    aBlock('Errand', `2027-03-08T${hour}:00`, `2027-03-08T${hour}:30`, {
+      ...repeating('daily', { until }),
+      exceptions,
+      taskId: task.id,
+    });
+  const blocks = [
+    daily(12, '2027-03-09'),
+    daily(13, '2027-03-08', ['2027-03-08']),
+    daily(14, '2027-03-11', ['2027-03-10']),
+  ];
+  await launch({ tasks: [task], blocks });
+  await press(/^Edit Shop/);
+  expect(namesOf('button', /:00 – /)).toEqual(['Tomorrow, 14:00 – 14:30']);
 });

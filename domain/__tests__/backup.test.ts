@@ -81,6 +81,15 @@ test.each([
     /focusSessions, item 1, minutes: .* whole number/,
   ],
   [edited((file) => (file.tasks = Array(1e6).fill({}))), /tasks, item 1, id: it is missing/],
+  [
+    edited((file) => (file.tasks[0].priority = 7)),
+    /priority: Expected a number from 0 for none to 3 for high/,
+  ],
+  [edited((file) => (file.tasks[0].status = 'later')), /status: Expected "open" or "done"/],
+  [edited((file) => (file.blocks[0].kind = 'nap')), /kind: Expected ("\w+", )+"\w+" or "\w+"/],
+  [edited((file) => (file.tasks[0].title = 7)), /title: Expected text/],
+  [edited((file) => (file.habits[0].archived = 'no')), /archived: Expected true or false/],
+  [edited((file) => (file.tasks = {})), /tasks: Expected a list/],
   [edited((file) => (file.settings.workMin = 121)), /settings, workMin/],
 ])('bad file %# is refused with its cause', (text, message) => {
   expect(readExport(text)).toEqual({ problem: expect.stringMatching(message) });

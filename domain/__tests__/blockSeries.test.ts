@@ -110,6 +110,13 @@ describe('a class on the Wednesdays of March', () => {
   });
 });
 
+test('swapping Tuesday for Friday in a class on two weekdays adds nothing after the term’s end', () => {
+  const data = dataWith({ blocks: [weekly('2027-10-26', [2, 4], '2027-11-09')] });
+  const swapped = changed(data, '2027-10-26', inForm({ days: [4, 5] }));
+  expect(swapped.blocks[0].recurrence.until).toBe('2027-11-09');
+  expect(datesOf(swapped)).toEqual(['10-28', '10-29', '11-04', '11-05']);
+});
+
 describe.each(ZONES)('in %s', (zone) => {
   const series = fc.record({
     first: dayNearChange,
@@ -201,4 +208,13 @@ test.each([
 ])('a new block on the weekdays %j that goes from Wednesday to Friday is on %j', (days, followed) => {
   const draft = { startDay: TODAY, ...repeating('weekly', { days }) };
   expect(repeatFollowing(draft, '2027-03-12').days).toEqual(followed);
+});
+
+test.each([
+  [22, '00:00', '2027-03-11'],
+  [22, '06:00', '2027-03-11'],
+  [22, '23:45', TODAY],
+  [10, '09:00', TODAY],
+])('a block from %i:00 that is set to end at %s ends on %s', (hour, endTime, endDay) => {
+  expect(withEndTime(spanAt(TODAY, hour * 60, 60), endTime)).toEqual({ endDay, endTime });
 });

@@ -12,3 +12,15 @@ test.each([
 ])('a leading zero does not matter in %s', (query, titles) => {
   expect(searchTasks(tasks, query).map(({ title }) => title)).toEqual(titles);
 });
+
+const calls = ['Call 555-1234', 'Fax 555.1234', 'Text 555-9876'].map((title) => aTask(title));
+const callsFound = (query) => searchTasks(calls, query).map(({ title }) => title);
+
+test.each(['555.1234', '555-1234'])('%s finds a phone number with either sign', (query) => {
+  expect(callsFound(query)).toEqual(['Call 555-1234', 'Fax 555.1234']);
+});
+
+// A known miss: the title loses its dot, and the unfinished query keeps it.
+test.failing.each(['555.1', '555.12'])('a phone number is still found when only %s is typed', (query) => {
+  expect(callsFound(query)).toContain('Fax 555.1234');
+});
