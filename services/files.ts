@@ -18,10 +18,10 @@ export async function shareFile({ name, text }: TextFile): Promise<boolean> {
   return openShareSheet(file.uri);
 }
 
-/** Android reads bytes that are not UTF-8 as U+FFFD. The strict decoder is slow, so it settles only that doubt. */
+/** iOS throws on bytes that are not UTF-8, and Android reads U+FFFD. The strict decoder is slow, so it settles only that doubt. */
 async function readUtf8(file: File): Promise<string | null> {
-  const text = await file.text();
-  return text.includes('\uFFFD') ? strictUtf8(await file.bytes()) : text;
+  const text = await file.text().catch(() => null);
+  return text === null || text.includes('\uFFFD') ? strictUtf8(await file.bytes()) : text;
 }
 
 /** Any file may be chosen, since people rename exports. Null if they chose none. */

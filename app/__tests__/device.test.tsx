@@ -170,17 +170,12 @@ describe('settings', () => {
     expect(screen.getByText('Not exported yet')).toBeOnTheScreen();
   });
 
-  // A known miss: iOS throws on such bytes, which is told as a file that could not be opened.
-  const failingOnIos = Platform.OS === 'ios' ? test.failing : test;
-  failingOnIos(
-    'an export saved again as Latin-1 is refused, not restored with its accents lost',
-    async () => {
-      const { text } = writeExport(dataWith({ tasks: [aTask('Café')] }), Date.now());
-      await settingsWith({});
-      await offer(Uint8Array.from(text, (letter) => letter.charCodeAt(0)));
-      expect(screen.getByText(/could not be read as UTF-8/)).toBeOnTheScreen();
-    },
-  );
+  test('an export saved again as Latin-1 is refused, not restored with its accents lost', async () => {
+    const { text } = writeExport(dataWith({ tasks: [aTask('Café')] }), Date.now());
+    await settingsWith({});
+    await offer(Uint8Array.from(text, (letter) => letter.charCodeAt(0)));
+    expect(screen.getByText(/could not be read as UTF-8/)).toBeOnTheScreen();
+  });
 
   test('a file that the picker cannot fetch is not blamed on its encoding', async () => {
     await settingsWith({});

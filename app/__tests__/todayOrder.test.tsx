@@ -95,6 +95,24 @@ describe('what was missed', () => {
     expect([list()[0], list().length]).toEqual(['Form', 6]);
   });
 
+  test('is never folded with a pile of old errands, which leaves room for the day', async () => {
+    const old = [1, 2, 3, 4, 5, 6, 7].map((day) =>
+      errand(`Old ${day}`, { dueAt: `2027-03-0${day}`, priority: day > 4 ? 3 : 0 }),
+    );
+    const tax = errand('Tax', { dueAt: '2027-02-01', isDeadline: true });
+    await launch({ tasks: [...old, tax, timed('Call', '08:00'), errand('Milk')] });
+    expect(list().map((title) => title.replace(/ [567]/, ''))).toEqual([
+      'Tax',
+      'Call',
+      'Old',
+      'Old',
+      'Old',
+      'Milk',
+    ]);
+    await press('More overdue, 4');
+    expect(list().filter((title) => title.startsWith('Old'))).toHaveLength(7);
+  });
+
   test('stays on top, in one row, when it is planned', async () => {
     await launch({
       tasks: [errand('Old', { dueAt: '2027-03-08', estimateMin: 30 })],

@@ -126,12 +126,19 @@ export interface Moment {
   newId: () => string;
 }
 
+function lastIndexOf(records: readonly { id: string }[], id: string | undefined): number {
+  let index = records.length - 1;
+  while (index >= 0 && (records[index] as { id: string }).id !== id) index -= 1;
+  return index;
+}
+
 export function findById<T extends { id: string }>(records: readonly T[], id: string | null | undefined) {
-  return id ? records.find((record) => record.id === id) : undefined;
+  return id ? records[lastIndexOf(records, id)] : undefined;
 }
 
 /** Where the records with these ids are, in order. It looks from the end, where those in use mostly are. */
 export function indexesOf(records: readonly { id: string }[], ids: ReadonlySet<string>): number[] {
+  if (ids.size === 1) return [lastIndexOf(records, [...ids][0])].filter((index) => index >= 0);
   const indexes: number[] = [];
   for (let index = records.length - 1, left = ids.size; index >= 0 && left > 0; index -= 1) {
     if (!ids.has((records[index] as { id: string }).id)) continue;

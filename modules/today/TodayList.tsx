@@ -35,6 +35,8 @@ export function TodayList() {
     doneCount,
     late,
     overdue,
+    pileCount,
+    showsPile,
     earlierCount,
     hasMoreBelow,
     showsEarlier,
@@ -72,6 +74,16 @@ export function TodayList() {
                 <MoveOverdueButton tasks={overdue} />
               </SelectGroupButton>
             }
+          />
+        );
+      case 'pile':
+        return (
+          <SectionHeader
+            isQuiet
+            isUrgent
+            title="More overdue"
+            count={pileCount}
+            fold={{ isOpen: showsPile, onToggle: () => toggle('pile') }}
           />
         );
       case 'nothing':

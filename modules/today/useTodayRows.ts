@@ -3,6 +3,7 @@ import { dayOf } from '@/domain/days';
 import { takesTime } from '@/domain/events/occurrences';
 import type { Task } from '@/domain/records';
 import { dueDayOf } from '@/domain/schedule/schedule';
+import { pileIn } from '@/domain/today/pile';
 import { tasksOf } from '@/domain/today/sheet';
 import { type DayRow, type TaskItem, timelineOf } from '@/domain/today/timeline';
 import { toggled } from '@/domain/toggle';
@@ -22,6 +23,7 @@ import {
 
 type Part =
   | 'overdueHeader'
+  | 'pile'
   | 'nothing'
   | 'allDone'
   | 'listActions'
@@ -62,8 +64,11 @@ export function useTodayRows() {
     outlook.risks.length === 0;
   const late = missed.map(({ task }) => task);
   const overdue = late.filter((task) => dueDayOf(task) !== dayOf(now));
+  const [pile, showsPile] = [pileIn(missed, dayOf(now)), opened.includes('pile')];
   const rows = part('overdueHeader', overdue.length > 0).concat(
-    missed,
+    missed.filter((item) => !pile.has(item)),
+    part('pile', pile.size > 0),
+    showsPile ? [...pile] : [],
     day,
     part('nothing', isEmpty && doneCount === 0),
     part('allDone', isEmpty && doneCount > 0),
@@ -82,6 +87,8 @@ export function useTodayRows() {
 
   return {
     ...{ rows, sheet, open, late, overdue, done, doneCount, showsEarlier, showsDone },
+    pileCount: pile.size,
+    showsPile,
     earlierCount: earlier.length,
     hasMoreBelow: hasHabits || hasComingUp || hasOffers,
     toggle: (key: string) => setOpened(toggled(opened, key)),

@@ -61,7 +61,9 @@ export function AddCalendarRow({ onAdded, onRefusal }: Props) {
           message="This file may be a newer copy of it, or another calendar."
           answers={[
             { label: 'Replace', kind: 'primary', perform: () => save(doubt.calendar, doubt.earlier) },
-            { label: 'Keep both', kind: 'secondary', perform: () => save(doubt.calendar) },
+            ...(doubt.calendar.events.length > 0
+              ? [{ label: 'Keep both', kind: 'secondary' as const, perform: () => save(doubt.calendar) }]
+              : []),
           ]}
           onClose={() => setDoubt(null)}
         />

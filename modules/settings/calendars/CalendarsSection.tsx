@@ -10,6 +10,7 @@ import { dayOf } from '@/domain/days';
 import { countOf } from '@/domain/format';
 import type { CalendarFile } from '@/domain/records';
 import { instantOf } from '@/domain/stamps';
+import { LIVE_IN_BROWSER, useAnnouncement } from '@/hooks/useAnnouncement';
 import { format } from '@/services/locale';
 import { hasPhoneCalendars, removeCalendar } from '@/store/commands/calendars';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
@@ -30,6 +31,7 @@ export function CalendarsSection({ onRefusal }: { onRefusal(reason: string | nul
   const [added, setAdded] = useState<Addition | null>(null);
   const [removing, setRemoving] = useState<CalendarFile | null>(null);
   const news = added && files.some(({ name }) => name === added.calendar.name) ? added : null;
+  useAnnouncement(news && describeAddition(news));
   return (
     <Section isMenu title="Your calendars">
       {hasPhone && <PhoneCalendars />}
@@ -52,7 +54,7 @@ export function CalendarsSection({ onRefusal }: { onRefusal(reason: string | nul
       ))}
       <AddCalendarRow onAdded={setAdded} onRefusal={onRefusal} />
       <View style={styles.notes}>
-        <Text aria-live="polite" variant="caption" tone={news ? 'doneText' : 'muted'}>
+        <Text aria-live={LIVE_IN_BROWSER} variant="caption" tone={news ? 'doneText' : 'muted'}>
           {news
             ? describeAddition(news)
             : 'Events count as busy time. An .ics file does not update itself: add it again.'}
