@@ -25,7 +25,7 @@ export const overlaps = (a: Span, b: Span) => a.start < b.end && b.start < a.end
 
 export function sumOf<T>(items: readonly T[], valueOf: (item: T) => number): number {
   let sum = 0;
-  for (const item of items) sum += valueOf(item);
+  for (let index = 0; index < items.length; index += 1) sum += valueOf(items[index] as T);
   return sum;
 }
 

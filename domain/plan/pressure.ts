@@ -56,6 +56,7 @@ export function pressureOf(demands: readonly Demand[], days: readonly Supply[]):
   const rooms = days.map(({ minutes }) => [{ reach: minutes, free: minutes }]);
   const latestFirst = demands
     .map((_demand, index) => index)
+    .filter((index) => must[index])
     .sort((a, b) => (demands[b]?.firstDay ?? 0) - (demands[a]?.firstDay ?? 0) || b - a);
   for (const index of latestFirst) {
     const demand = demands[index] as Demand;

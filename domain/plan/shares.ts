@@ -1,6 +1,6 @@
 import { type Day, dayOf, daysBetween } from '../days';
 import { remembering } from '../remembering';
-import { scheduleOf } from '../schedule/schedule';
+import { hasDeadline, scheduleOf } from '../schedule/schedule';
 import { GRID_MIN, between, minutesIn, nextOnGrid, roundUp, sumOf } from '../spans';
 import { instantOf } from '../stamps';
 import { compareByDate } from '../tasks/groups';
@@ -59,7 +59,7 @@ export function pacedShares(
   const deadlines = wants
     .filter(
       ({ kind, due, task }) =>
-        kind !== 'chore' && due.day >= day && due.day <= agenda.last && scheduleOf(task).kind === 'by',
+        kind !== 'chore' && due.day >= day && due.day <= agenda.last && hasDeadline(task),
     )
     .concat(day === agenda.today ? finishedWants(agenda).filter(({ due }) => due.day <= agenda.last) : [])
     .map((want) => ({ want, days: daysBetween(day, want.due.day), end: want.due.instant ?? Infinity }))
@@ -100,7 +100,8 @@ export function pacedShares(
     // One that is moved to the day is on it, even a day off. Out of sight, a started one goes on a little each day.
     if (start === day || (isStarted && began.isPlanningDay && !indexes.has(want)))
       return wholeShare(share, minutesOf(want));
-    const madeAt = share > 0 ? instantOf(task.createdAt) : 0;
+    if (share === 0) return 0;
+    const madeAt = instantOf(task.createdAt);
     return dayOf(madeAt) === day
       ? Math.min(share, workableMinutes(between(began.free, nextOnGrid(madeAt)), began))
       : share;

@@ -1,9 +1,9 @@
-import { DAY_MINUTES, type Day, dayOf, instantAt } from '../days';
+import { DAY_MINUTES, type Day, dayOf, daysBetween, instantAt } from '../days';
 import type { Share, Task } from '../records';
 import { rememberingFor } from '../remembering';
 import { firstFittingDay } from '../repeat/days';
 import type { Due } from '../schedule/due';
-import { scheduleOf } from '../schedule/schedule';
+import { hasDeadline, scheduleOf } from '../schedule/schedule';
 import { between, minutesIn, sumOf } from '../spans';
 import { instantOf } from '../stamps';
 import type { Agenda } from './agenda';
@@ -87,7 +87,7 @@ export function wantsOf(agenda: Agenda, view: View): Want[] {
   const wants = agenda.tasks.flatMap((task) => wantOf(agenda, task, view) ?? []);
   const opens = Math.max(view.now, instantAt(view.day));
   for (const { task, due, start } of agenda.coming) {
-    const isDeadline = scheduleOf(task).kind === 'by';
+    const isDeadline = hasDeadline(task);
     if (
       isDeadline ? due.day <= view.day && endOf(due) <= opens : due.instant !== null || due.day !== view.day
     )
@@ -105,9 +105,15 @@ export function wantsOf(agenda: Agenda, view: View): Want[] {
   return wants;
 }
 
+const LONGEST_WAIT_DAYS = { day: 1, week: 7, month: 35, year: Infinity };
+
 const hasTurnFirst = rememberingFor(({ repeat }: Task, day: Day) => {
   const isPlain = repeat !== null && !repeat.afterDone && repeat.every === 1 && repeat.unit !== 'year';
-  return isPlain && firstFittingDay(repeat, day) < repeat.start;
+  return (
+    isPlain &&
+    (daysBetween(day, repeat.start) >= LONGEST_WAIT_DAYS[repeat.unit] ||
+      firstFittingDay(repeat, day) < repeat.start)
+  );
 });
 
 /** A series' next occurrence is not begun until the turn before it is over, nor on the day that one was finished. */
