@@ -1,3 +1,4 @@
+import { rememberingFor } from '../remembering';
 import {
   COLLECTIONS,
   type CollectionName,
@@ -50,6 +51,9 @@ function sameFieldsOf<T extends object>(source: T, fields: Partial<T>): Partial<
   return Object.fromEntries(Object.keys(fields).map((key) => [key, source[key as keyof T]])) as Partial<T>;
 }
 
+/** A commit lays its changes on the same list several times, and only a whole pass shows that an id is new. */
+const absentFrom = rememberingFor((_records: readonly Identified[]) => new Set<string>());
+
 function applyToCollection<T extends Identified>(before: T[], change: CollectionChange<T>) {
   const { put = [], reinsert = [], patch = [], remove = [] } = change;
   const additions = new Map([...put, ...reinsert.map(({ record }) => record)].map((one) => [one.id, one]));
@@ -68,7 +72,7 @@ function applyToCollection<T extends Identified>(before: T[], change: Collection
   }
 
   let records = before.slice();
-  for (const index of indexesOf(before, touched)) {
+  for (const index of indexesOf(before, new Set([...touched].filter((id) => !absentFrom(before).has(id))))) {
     const record = before[index] as T;
     const [replacement, fields] = [additions.get(record.id), patches.get(record.id)];
     additions.delete(record.id);
@@ -80,6 +84,7 @@ function applyToCollection<T extends Identified>(before: T[], change: Collection
       records[index] = write(replacement ?? record);
     }
   }
+  for (const id of additions.keys()) absentFrom(before).add(id);
   if (inverse.reinsert.length > 0) records = records.filter(({ id }) => !removed.has(id));
 
   const merged: T[] = [];
