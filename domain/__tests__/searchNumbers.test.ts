@@ -30,3 +30,16 @@ test.each([
 test.each(['555.1', '555.12'])('a phone number is still found when only %s is typed', (query) => {
   expect(callsFound(query)).toContain('Fax 555.1234');
 });
+
+const groupings = ['212.555.1234', '212-555-1234', '(212) 555 1234', '2125551234'];
+test.each([...groupings, '555.1234', '5551234'])('%s finds the number however it was grouped', (query) => {
+  const numbers = groupings.map((number) => aTask(`Call ${number}`));
+  expect(searchTasks(numbers, query)).toEqual(numbers);
+});
+
+test.each([
+  ['120.50', 'Order 12050'],
+  ['1200.50', 'Order 120050'],
+])('the amount %s does not find %s', (query, title) =>
+  expect(searchTasks([aTask(title)], query)).toEqual([]),
+);

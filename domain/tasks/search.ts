@@ -1,5 +1,5 @@
 import type { Data, Tag, Task } from '../records';
-import { searchable, signedWordPattern, spacedWords } from './searchText';
+import { searchable, spacedWords, wordPattern } from './searchText';
 
 export type Labels = Pick<Data, 'categories' | 'tags'>;
 const NO_LABELS: Labels = { categories: [], tags: [] };
@@ -43,7 +43,7 @@ const textTerm = (isIn: Term['isIn'], { categories, tags }: Labels): Term => ({
 });
 
 function wordTest(word: string): Term['isIn'] {
-  const pattern = signedWordPattern(word);
+  const pattern = wordPattern(word);
   return pattern
     ? (one) => pattern.test((one.spaced ??= spacedWords(one.text)))
     : (one) => one.joined.includes(word);

@@ -38,13 +38,17 @@ export const searchable = (text: string) => plainText(text, '');
 /** The same, but punctuation parts words. */
 export const spacedWords = (text: string) => plainText(text, ' ');
 
-/** For a word with telling signs, a pattern that finds it only from its start: 1.5 is in v1.5, not in 21.5. */
-export function signedWordPattern(word: string): RegExp | null {
+/** Six digits or more, perhaps with dots, but not an amount such as 1200.50. */
+const isLongNumber = (word: string) => /^(?:\d\.?){6,}$/.test(word) && !/^\d+\.\d\d?$/.test(word);
+
+/**
+ * Null for a word that is simply looked for. A long number is found however it is grouped, and a word with telling
+ * signs only from its start: 1.5 is in v1.5, not in 21.5.
+ */
+export function wordPattern(word: string): RegExp | null {
+  if (isLongNumber(word)) return new RegExp([...word.replaceAll('.', '')].join('[. ]{0,3}'));
   if (!PUNCTUATION.test(word)) return null;
-  // The dots of a phone number stand for any gap.
-  const escaped = /^[\d.]*\d{3}\.[\d.]+$/.test(word)
-    ? word.replaceAll('.', '[. ]*')
-    : word.replace(/[.+]/g, '\\$&');
+  const escaped = word.replace(/[.+]/g, '\\$&');
   if (!/^\d/.test(word)) return new RegExp(`(?<![a-z])${escaped}`);
   // Leading zeros do not count: 9:30 is 09:30.
   return new RegExp(String.raw`(?<!\d\.?)0*` + escaped.replace(/^0+(?=\d)/, ''));
