@@ -1,18 +1,11 @@
 import { MINUTE_MS, dayOf } from '../days';
-import {
-  type Data,
-  type FocusSession,
-  type Moment,
-  type Settings,
-  type TimerRun,
-  findById,
-} from '../records';
+import { type Data, type FocusSession, type Moment, type Settings, type TimerRun } from '../records';
 import type { Changes } from '../records/changes';
 import { instantOf, toStamp } from '../stamps';
 import { withCategories } from './categories';
+import { NO_LINK, type TimerLink, isForFinishedTask, workedTaskId } from './links';
 
 export type TimerPhase = TimerRun['phase'];
-export type TimerLink = Pick<TimerRun, 'taskId' | 'blockId'>;
 export type TimerCommand = 'start' | 'pause' | 'skip' | 'stop';
 
 /** The run after some step, and the session that the step finished, if any. */
@@ -26,7 +19,6 @@ export const PHASE_NAMES: Record<TimerPhase, string> = {
   shortBreak: 'Break',
   longBreak: 'Long break',
 };
-const NO_LINK: TimerLink = { taskId: null, blockId: null };
 
 const LENGTH_SETTINGS = { work: 'workMin', shortBreak: 'shortBreakMin', longBreak: 'longBreakMin' } as const;
 const usualLengthMs = (phase: TimerPhase, settings: Settings) => settings[LENGTH_SETTINGS[phase]] * MINUTE_MS;
@@ -41,6 +33,7 @@ export const idleFrom = (run: TimerRun, at: number): TimerRun =>
   run.paused ? { ...run, idleSince: toStamp(at) } : run;
 
 export const isWaiting = (run: TimerRun) => run.paused && run.startedAt === null && run.remainingMs === 0;
+const isInRound = (run: TimerRun) => run.phase === 'work' && !isWaiting(run);
 export const lengthMsOf = (run: TimerRun, settings: Settings) =>
   run.lengthMs ?? usualLengthMs(run.phase, settings);
 export const endInstantOf = (run: TimerRun | null) =>
@@ -92,14 +85,14 @@ function sessionOf(run: TimerRun, settings: Settings, { now, newId }: Moment): F
 }
 
 const HOUR_MS = 60 * MINUTE_MS;
-/** How long an idle timer keeps its round count and links. Working through midnight is still one sitting. */
-const SITTING_GAP_MS = { sameDay: 8 * HOUR_MS, overMidnight: HOUR_MS };
+/** How long an idle timer keeps its round count and links. Working through midnight does not end that. */
+const LAPSES_AFTER_MS = { sameDay: 8 * HOUR_MS, overMidnight: HOUR_MS };
 
 /** A paused round is never over, since it holds minutes that are not saved yet. */
-export function isSittingOver(run: TimerRun | null, now: number): boolean {
-  if (!run?.idleSince || (run.phase === 'work' && !isWaiting(run))) return false;
+export function hasLapsed(run: TimerRun | null, now: number): boolean {
+  if (!run?.idleSince || isInRound(run)) return false;
   const since = instantOf(run.idleSince);
-  return now - since >= SITTING_GAP_MS[dayOf(since) === dayOf(now) ? 'sameDay' : 'overMidnight'];
+  return now - since >= LAPSES_AFTER_MS[dayOf(since) === dayOf(now) ? 'sameDay' : 'overMidnight'];
 }
 
 /** Notes that at most `leftMs` remain, whatever the clock says, so that setting it back loses no work. */
@@ -117,7 +110,7 @@ export function catchUp(settings: Settings, { now, newId }: Moment): TimerStep {
     session ??= sessionOf(run, settings, { now: end, newId });
     run = nextInterval(run, settings, end);
   }
-  return { run: isSittingOver(run, now) ? null : run, session };
+  return { run: hasLapsed(run, now) ? null : run, session };
 }
 
 export function commandTimer(settings: Settings, command: TimerCommand, moment: Moment): TimerStep {
@@ -151,6 +144,8 @@ export const timerChanges = (data: Data, { run, session }: TimerStep): Changes =
   },
 });
 
-/** The task that a round's minutes count for: its own, or else its block's. */
-export const workedTaskId = ({ blocks }: Data, { taskId, blockId }: TimerLink) =>
-  taskId ?? findById(blocks, blockId)?.taskId ?? null;
+/** Between rounds, the timer lets go of a task that has been finished. */
+export function runOf(data: Data): TimerRun | null {
+  const run = data.settings.timerRun;
+  return run && !isInRound(run) && isForFinishedTask(data, run) ? { ...run, ...NO_LINK } : run;
+}

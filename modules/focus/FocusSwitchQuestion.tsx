@@ -1,5 +1,5 @@
 import { Confirm } from '@/components/overlay/Confirm';
-import { workedTaskId } from '@/domain/focus/timer';
+import { workedTaskId } from '@/domain/focus/links';
 import { findById } from '@/domain/records';
 import { switchFocusTo } from '@/store/commands/timer';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';

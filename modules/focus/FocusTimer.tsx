@@ -1,31 +1,25 @@
 import { View } from 'react-native';
+import { shallowEqual } from 'react-redux';
 import { Card } from '@/components/content/Card';
 import { Text } from '@/components/content/Text';
 import { Button } from '@/components/controls/Button';
-import { Choices } from '@/components/form/Choices';
 import { Field } from '@/components/form/Field';
 import { layout } from '@/components/page/layout';
 import { ScreenScroll } from '@/components/page/Screen';
-import { type TimerCommand, type TimerLink, isWaiting, waitingRun } from '@/domain/focus/timer';
+import type { TimerLink } from '@/domain/focus/links';
+import { type TimerCommand, isWaiting, runOf, waitingRun } from '@/domain/focus/timer';
 import { countOf } from '@/domain/format';
-import { findById } from '@/domain/records';
 import { TaskLink } from '@/modules/tasks/fields/TaskLink';
 import { controlTimer, linkTimer } from '@/store/commands/timer';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectSettings } from '@/store/selectors/data';
-import { selectTodaySlices } from '@/store/selectors/schedule';
+import { BlockChoices } from './BlockChoices';
 import { TimerRing } from './TimerRing';
 
 export function FocusTimer() {
   const dispatch = useAppDispatch();
-  const { timerRun, workMin, shortBreakMin, longBreakMin, longEvery } = useAppSelector(selectSettings);
-  const run = timerRun ?? waitingRun();
-  const todays = useAppSelector(selectTodaySlices).map(({ occurrence }) => occurrence.block);
-  // The block that the round counts for is shown even when it is not one of today's.
-  const linked = useAppSelector(({ data }) => findById(data.blocks, run.blockId));
-  const blocks = [
-    ...new Map([...todays, ...(linked ? [linked] : [])].map((block) => [block.id, block])).values(),
-  ];
+  const { workMin, shortBreakMin, longBreakMin, longEvery } = useAppSelector(selectSettings);
+  const run = useAppSelector(({ data }) => runOf(data), shallowEqual) ?? waitingRun();
   const isIdle = isWaiting(run);
 
   const command = (name: TimerCommand) => void dispatch(controlTimer(name));
@@ -64,19 +58,7 @@ export function FocusTimer() {
         <Field label="Task">
           <TaskLink taskId={run.taskId} onChange={(task) => link({ taskId: task?.id ?? null })} />
         </Field>
-        {blocks.length > 0 && (
-          <Field label="Block">
-            <Choices
-              label="Block"
-              options={[
-                { value: null, label: 'None' },
-                ...blocks.map(({ id, title }) => ({ value: id, label: title })),
-              ]}
-              value={run.blockId}
-              onChange={(blockId) => link({ blockId })}
-            />
-          </Field>
-        )}
+        <BlockChoices blockId={run.blockId} onChange={(blockId) => link({ blockId })} />
       </Card>
       <Text variant="caption" tone="muted" style={layout.centredText}>
         {`${workMin} min of work, then a ${shortBreakMin} min break. A ${longBreakMin} min break after every ${countOf(longEvery, 'round')}.`}

@@ -1,15 +1,15 @@
 import { createAction } from '@reduxjs/toolkit';
+import { NO_LINK, type TimerLink, relinked, workedTaskId } from '@/domain/focus/links';
 import {
   type TimerCommand,
-  type TimerLink,
   catchUp,
   commandTimer,
   hasMinutes,
   idleFrom,
+  runOf,
   timerChanges,
   waitingRun,
   withProgress,
-  workedTaskId,
 } from '@/domain/focus/timer';
 import type { Stamp } from '@/domain/stamps';
 import { focusRequested } from '../slices/focusRequest';
@@ -26,7 +26,7 @@ export const controlTimer =
     dispatch(timerConsulted());
     return dispatch(
       saveTap(`timer/${EVENTS[command]}`, (data, moment) =>
-        timerChanges(data, commandTimer(data.settings, command, moment)),
+        timerChanges(data, commandTimer({ ...data.settings, timerRun: runOf(data) }, command, moment)),
       ),
     );
   };
@@ -34,7 +34,8 @@ export const controlTimer =
 const saveLink = (link: Partial<TimerLink>) =>
   saveTap('timer/linked', (data, moment) => {
     const { run, session } = catchUp(data.settings, moment);
-    return timerChanges(data, { run: idleFrom({ ...(run ?? waitingRun()), ...link }, moment.now), session });
+    const linked = { ...(run ?? waitingRun()), ...relinked(data, run ?? NO_LINK, link) };
+    return timerChanges(data, { run: idleFrom(linked, moment.now), session });
   });
 
 export const endInterval = () =>
@@ -53,9 +54,9 @@ export const linkTimer =
     const { data } = getState();
     const { run } = catchUp(data.settings, { now: now(), newId });
     const worked = run && hasMinutes(run, data.settings, now()) ? workedTaskId(data, run) : null;
-    if (!run || worked === null || worked === workedTaskId(data, { ...run, ...link }))
+    if (!run || worked === null || worked === workedTaskId(data, relinked(data, run, link)))
       return dispatch(saveLink(link));
-    dispatch(focusRequested({ taskId: null, blockId: null, ...link }));
+    dispatch(focusRequested({ ...NO_LINK, ...link }));
     return null;
   };
 

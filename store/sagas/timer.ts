@@ -1,7 +1,7 @@
 import type { SagaIterator } from 'redux-saga';
 import { call, delay, put, race, select, take } from 'redux-saga/effects';
 import { MINUTE_MS } from '@/domain/days';
-import { endInstantOf, isSittingOver } from '@/domain/focus/timer';
+import { endInstantOf, hasLapsed } from '@/domain/focus/timer';
 import type { TimerRun } from '@/domain/records';
 import type { Problem } from '@/domain/validation';
 import { endInterval, noteProgress, timerConsulted } from '../commands/timer';
@@ -55,7 +55,7 @@ export function* watchTimer(context: Context): SagaIterator {
   while (true) {
     const timer: TimerRun | null = yield select(selectRun);
     const end = endInstantOf(timer);
-    if (end === null && !isSittingOver(timer, now())) yield take([dataSettled, clockTicked]);
+    if (end === null && !hasLapsed(timer, now())) yield take([dataSettled, clockTicked]);
     else if (end !== null && end > now()) yield call(followInterval, context, end);
     else {
       if (end !== null && now() - end < JUST_NOW_MS) haptics.success();

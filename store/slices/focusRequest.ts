@@ -1,5 +1,5 @@
 import { type PayloadAction, createSlice } from '@reduxjs/toolkit';
-import type { TimerLink } from '@/domain/focus/timer';
+import type { TimerLink } from '@/domain/focus/links';
 
 /** The link that waits for the user's word, because a round is under way on another task. */
 export const focusRequestSlice = createSlice({
