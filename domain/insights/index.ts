@@ -4,6 +4,7 @@ import { type Day, type DayRange, daysIn } from '../days';
 import { withCategories } from '../focus/categories';
 import { type Consistency, NO_CHECKS, checksByHabit, consistencyOf } from '../habits/streaks';
 import { type BlockKind, type Category, type FocusSession, type UserData, findById } from '../records';
+import { madeByUserAt } from '../schedule/series';
 import { dayWithin } from '../stamps';
 
 export interface DayInsight {
@@ -74,8 +75,7 @@ export function insightsFor(data: UserData, range: DayRange, today: Day): Insigh
   };
 
   for (const task of data.tasks) {
-    // A series is created once.
-    if (task.followsId === null) add(task.createdAt, 'created', 1);
+    add(madeByUserAt(task), 'created', 1);
     if (task.status === 'done') add(task.completedAt, 'completed', 1);
   }
   const sessions = data.focusSessions.filter(({ completed, start }) => completed && dayInRange(start));

@@ -4,7 +4,7 @@ import type { Changes, Patch } from '../records/changes';
 import { occurrenceOnDay, occurrencesFrom } from '../repeat/series';
 import { toStamp } from '../stamps';
 import { dueDayOf, hasDeadline } from './schedule';
-import { asSingle, isOwedEachTime, occurrenceFor, successorOf } from './series';
+import { asSingle, isOwedEachTime, madeByUserAt, occurrenceFor, successorOf } from './series';
 
 export type Change = (task: Task, moment: Moment) => Task[];
 
@@ -67,7 +67,9 @@ export function changesOf(outcomes: readonly Outcome[], now: number): Changes {
   const [put, patch, remove]: [Task[], Patch<Task>[], string[]] = [[], [], []];
   for (const { stored, tasks } of outcomes) {
     const own = tasks.find(({ id }) => id === stored.id);
-    put.push(...tasks.filter((task) => task !== own));
+    const [heir, ...others] = tasks.filter((task) => task !== own);
+    const seriesCreatedAt = own ? null : madeByUserAt(stored);
+    if (heir) put.push(seriesCreatedAt ? { ...heir, seriesCreatedAt } : heir, ...others);
     const differing = Object.entries(own ?? {}).filter(
       ([field, value]) => value !== stored[field as keyof Task],
     );

@@ -43,7 +43,13 @@ const unticked = ({ steps }: Task) => steps.map((step) => ({ ...step, isDone: fa
 /** An open copy with nothing of the original's progress. */
 export function freshCopy(task: Task, id: string, now: number): Task {
   const createdAt = toStamp(now);
-  const { workLog: _workLog, shares: _shares, retimedAt: _retimedAt, ...fields } = task;
+  const {
+    workLog: _workLog,
+    shares: _shares,
+    retimedAt: _retimedAt,
+    seriesCreatedAt: _seriesCreatedAt,
+    ...fields
+  } = task;
   return {
     ...fields,
     ...{ id, status: 'open', completedAt: null, snoozedUntil: null, rank: null, rankedOn: null },
@@ -56,6 +62,10 @@ export function freshCopy(task: Task, id: string, now: number): Task {
 export function successorOf(task: Task, next: Repeat | null, { now, newId }: Moment): Task[] {
   return next ? [{ ...freshCopy(standingFor(task, next), newId(), now), followsId: task.id }] : [];
 }
+
+/** When the user made it. Of a series' tasks, only the first that is left has that. */
+export const madeByUserAt = ({ followsId, createdAt, seriesCreatedAt }: Task) =>
+  followsId === null ? createdAt : (seriesCreatedAt ?? null);
 
 const unstored = new WeakSet<Task>();
 

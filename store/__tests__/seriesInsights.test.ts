@@ -3,7 +3,7 @@ import { insightsFor } from '@/domain/insights';
 import { FRI, THU, WED } from '@/testing/schedules';
 import { removeTasks } from '../commands/bin';
 import { rescheduleTasks } from '../commands/moves';
-import { markTask } from '../commands/tasks';
+import { markTask, skipOccurrence } from '../commands/tasks';
 import { SUN, capture, morningWith } from './planning';
 
 function counts({ data }) {
@@ -41,4 +41,15 @@ test('deleting a finished occurrence creates nothing', async () => {
   const planner = await finishedOn(WED, THU, FRI);
   await planner.run(removeTasks(planner.data.tasks.filter(({ dueAt }) => dueAt === THU)));
   expect(counts(planner)).toEqual({ created: [1, 0, 0], completed: [1, 0, 1] });
+});
+
+test('a series whose first occurrences are skipped was still created, on its own day', async () => {
+  const planner = await finishedOn();
+  for (const day of [WED, THU]) {
+    await planner.awayUntil(`${day}T09:00`);
+    await planner.run(skipOccurrence(planner.data.tasks[0]));
+  }
+  await planner.awayUntil(`${FRI}T09:00`);
+  await planner.run(markTask(planner.data.tasks[0].id, true));
+  expect(counts(planner)).toEqual({ created: [1, 0, 0], completed: [0, 0, 1] });
 });
