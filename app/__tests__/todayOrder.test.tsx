@@ -109,8 +109,15 @@ describe('what was missed', () => {
       'Old',
       'Milk',
     ]);
-    await press('More overdue, 4');
+    await press('Show 4 more overdue');
     expect(list().filter((title) => title.startsWith('Old'))).toHaveLength(7);
+  });
+
+  test('is not taken by the Select all under today’s own rows', async () => {
+    const old = [1, 2, 3, 4, 5, 6, 7].map((day) => errand(`Old ${day}`, { dueAt: `2027-03-0${day}` }));
+    await launch({ tasks: [...old, errand('Milk'), errand('Stamps')] });
+    for (const name of ['Actions for Milk', 'Select', 'Select all in Today']) await press(name);
+    expect(screen.getByText('2 selected')).toBeOnTheScreen();
   });
 
   test('stays on top, in one row, when it is planned', async () => {

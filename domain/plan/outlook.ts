@@ -26,6 +26,7 @@ export interface Outlook extends Load {
   outdatedDay: Day | null;
   /** Without an estimate or a plan, the figures would be guesses that nobody asked for. */
   hasFigures: boolean;
+  lunch: Span | null;
   needIn(span: Span): Need | null;
 }
 
@@ -102,6 +103,7 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
     jobs: new Map(workload.jobs.map((job) => [job.task.id, job])),
     shares: new Map(shares),
     hasFigures: load.workMin > 0 && (hasPlanAhead || jobs.some(({ task }) => task.estimateMin)),
+    lunch: workload.times[0]?.lunch ?? null,
     needIn: (span) => needIn(span, unplanned(), pressing),
     outdatedDay: hasPlanAhead && pressing.length > 0 ? today : clashingDay(agenda, now),
   };

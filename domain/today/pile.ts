@@ -1,11 +1,19 @@
+import type { Occurrence } from '../blocks/recurrence';
 import type { Day } from '../days';
+import type { Task } from '../records';
 import { dueDayOf, hasDeadline } from '../schedule/schedule';
-import type { TaskItem } from './timeline';
 
-const [MOST_UNFOLDED, LEFT_SHOWING] = [5, 3];
+// Errands of earlier days stand on top of Today, until there are so many that they would bury it.
 
-/** The errands of earlier days that would bury today. A deadline, or what has a time today, is never among them. */
-export function pileIn(missed: readonly TaskItem[], today: Day): Set<TaskItem> {
-  const old = missed.filter(({ task, block }) => !block && !hasDeadline(task) && dueDayOf(task) !== today);
-  return new Set(old.length > MOST_UNFOLDED ? old.slice(LEFT_SHOWING) : []);
+const [MOST_ON_TOP, LEFT_SHOWING] = [5, 3];
+
+export const isOldErrand = (task: Task, today: Day) =>
+  !hasDeadline(task) && (dueDayOf(task) ?? today) < today;
+
+export const isPile = (errands: readonly unknown[]) => errands.length > MOST_ON_TOP;
+
+/** The rows to fold. A deadline, or what has a time today, is never among them. */
+export function pileIn<Row extends { task: Task; block?: Occurrence }>(missed: readonly Row[], today: Day) {
+  const old = missed.filter(({ task, block }) => !block && isOldErrand(task, today));
+  return new Set(isPile(old) ? old.slice(LEFT_SHOWING) : []);
 }

@@ -1,14 +1,15 @@
 import type { Occurrence } from '../blocks/recurrence';
-import { MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
+import { type Day, MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
 import { isAllDay, takesTime } from '../events/occurrences';
 import type { Need, Outlook } from '../plan/outlook';
 import type { Task } from '../records';
 import { isSameName } from '../records/labels';
 import { dueOf, isLate } from '../schedule/due';
 import { dueDayOf, hasDeadline } from '../schedule/schedule';
-import { rowKeyOf } from '../schedule/series';
-import { type Span, lengthMinOf, nextOnGrid, startOfMinute } from '../spans';
+import { occurrenceInHand, rowKeyOf } from '../schedule/series';
+import { type Span, lengthMinOf, minutesIn, nextOnGrid, startOfMinute, without } from '../spans';
 import { mostPressingFirst } from '../tasks/order';
+import { isOldErrand, isPile } from './pile';
 import { type DaySheet, type Entry, titleOf } from './sheet';
 
 // Today as one list, in the order in which the day will be done.
@@ -29,11 +30,13 @@ export interface TaskItem extends Marks {
   isMissed?: boolean;
 }
 
+/** `last` runs to the end of the day. `long` outlasts the day's whole free time, which counts only planning hours. */
+type StretchKind = 'gap' | 'lunch' | 'long' | 'last';
+
 export type DayRow =
   | TaskItem
   | (Marks & { type: 'block'; key: string; block: Occurrence })
-  /** `isLast` runs to the end of the day. */
-  | (Span & { type: 'free'; key: string; need: Need | null; isLast: boolean; isOpen: boolean })
+  | (Span & { type: 'free'; key: string; need: Need | null; kind: StretchKind; isOpen: boolean })
   | { type: 'hour'; key: string; start: number };
 
 export interface Timeline {
@@ -90,12 +93,32 @@ function firstOfEach(items: readonly TaskItem[]): TaskItem[] {
 interface Input {
   sheet: DaySheet;
   unanswered: readonly { task: Task; sitting: Occurrence }[];
-  outlook: Pick<Outlook, 'needIn' | 'hasFigures'>;
+  outlook: Pick<Outlook, 'needIn' | 'hasFigures' | 'freeMin' | 'lunch'>;
   now: number;
   /** The keys of the free stretches that the user has opened. */
   opened: readonly string[];
   /** Then no time is called free. */
   lacksMeetings?: boolean;
+}
+
+function kindOf(span: Span, { lunch, hasFigures, freeMin }: Input['outlook']): StretchKind {
+  if (!hasFigures) return 'gap';
+  if (lunch && minutesIn(without([span], [lunch])) < SHORTEST_FREE_MIN) return 'lunch';
+  return lengthMinOf(span) > freeMin ? 'long' : 'gap';
+}
+
+/** Deadlines, then today's, then older errands, and last what comes again today. Those with a time go in its order. */
+function inOrderOfUrgency(missed: TaskItem[], today: Day): TaskItem[] {
+  function urgencyOf({ task }: TaskItem) {
+    if (hasDeadline(task)) return 3;
+    return dueDayOf(task) === today ? 2 : Number(occurrenceInHand(task, today) === task);
+  }
+  return missed.sort(
+    (a, b) =>
+      urgencyOf(b) - urgencyOf(a) ||
+      (a.block?.start ?? 0) - (b.block?.start ?? 0) ||
+      mostPressingFirst(a.task, b.task),
+  );
 }
 
 export function timelineOf({
@@ -129,7 +152,8 @@ export function timelineOf({
     // The rest of the day is not free while tasks follow.
     if (isLast && !need && sheet.untimed.length > 0) return [];
     const isOpen = opened.includes(key);
-    return [{ type: 'free', key, ...span, need, isLast, isOpen }, ...(isOpen ? hoursOf(span) : [])];
+    const kind = isLast ? 'last' : kindOf(span, outlook);
+    return [{ type: 'free', key, ...span, need, kind, isOpen }, ...(isOpen ? hoursOf(span) : [])];
   }
 
   // The minute in which a deadline falls is not over.
@@ -152,6 +176,12 @@ export function timelineOf({
   ];
   const rows: DayRow[] = firstOfEach(passed.filter((item) => !isMissed(item)));
   const missed = firstOfEach(sheet.overdue.map(itemOf).concat(passed.filter(isMissed)));
+  const isPilePlanned = isPile(ahead.filter(({ task }) => task && isOldErrand(task, today)));
+  // What is late stays on top when it is given a time, but a pile of it takes its places in the day.
+  const staysOnTop = (item: TaskItem) =>
+    isMissed(item) &&
+    !(isPilePlanned && isOldErrand(item.task, today)) &&
+    !missed.some(({ task }) => task === item.task);
   const inFreeTime: DayRow[] = [];
   let free = Math.max(now, instantAt(today, DAY_STARTS_MIN));
   for (const entry of ahead) {
@@ -168,19 +198,14 @@ export function timelineOf({
           : undefined;
     const row = rowOf(entry, { moment, clash: clashes.get(entry) });
     rows.push(...freeRows({ start: free, end: entry.start }, false), ...inFreeTime.splice(0));
-    // What is late stays on top when it is given a time.
-    if (row.type === 'task' && isMissed(row) && !missed.some(({ task }) => task === row.task))
-      missed.push(row);
+    if (row.type === 'task' && staysOnTop(row)) missed.push(row);
     else rows.push(row);
     free = Math.max(free, entry.end);
   }
   if (ahead.some(hasItsTurn))
     rows.push(...freeRows({ start: free, end: instantAt(today, NIGHT_STARTS_MIN) }, true));
-  const urgencyOf = (task: Task) => (hasDeadline(task) ? 2 : Number(dueDayOf(task) === today));
   return {
-    missed: missed
-      .sort((a, b) => urgencyOf(b.task) - urgencyOf(a.task) || mostPressingFirst(a.task, b.task))
-      .map((item) => ({ ...item, isMissed: true })),
+    missed: inOrderOfUrgency(missed, today).map((item) => ({ ...item, isMissed: true })),
     rows: rows.concat(inFreeTime, sheet.untimed.map(itemOf)),
     earlier: over.filter((row) => row.type === 'block'),
   };

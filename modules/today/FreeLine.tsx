@@ -16,11 +16,17 @@ type Stretch = Extract<DayRow, { type: 'free' }>;
 
 /** Time that a deadline needs is not called free. */
 function describeStretch(stretch: Stretch): string {
-  const { need, isLast, start } = stretch;
+  const { need, kind, start, end } = stretch;
   const length = formatDuration(lengthMinOf(stretch));
-  if (!need) return isLast ? `Free from ${format.timeAt(start)}` : `${length} free`;
+  if (!need)
+    return {
+      gap: `${length} free`,
+      lunch: 'Lunch',
+      long: `Free until ${format.timeAt(end)}`,
+      last: `Free from ${format.timeAt(start)}`,
+    }[kind];
   const needed = `${formatDuration(need.minutes)} needed for ${need.task.title}`;
-  return isLast || need.minutes >= lengthMinOf(stretch) ? needed : `${length}, with ${needed}`;
+  return kind === 'last' || need.minutes >= lengthMinOf(stretch) ? needed : `${length}, with ${needed}`;
 }
 
 export function FreeLine({ stretch, onToggle }: { stretch: Stretch; onToggle(): void }) {

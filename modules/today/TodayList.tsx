@@ -1,7 +1,9 @@
 import { View } from 'react-native';
 import { EmptyState } from '@/components/content/EmptyState';
+import { QuietRow } from '@/components/lists/QuietRow';
 import { RowList } from '@/components/lists/RowList';
 import { SectionHeader } from '@/components/lists/SectionHeader';
+import { withCommas } from '@/domain/validation';
 import { TodayHabits } from '@/modules/habits/TodayHabits';
 import { MoveOverdueButton } from '@/modules/tasks/list/MoveOverdueButton';
 import { Selectable } from '@/modules/tasks/selection/Selectable';
@@ -78,12 +80,10 @@ export function TodayList() {
         );
       case 'pile':
         return (
-          <SectionHeader
-            isQuiet
-            isUrgent
-            title="More overdue"
-            count={pileCount}
-            fold={{ isOpen: showsPile, onToggle: () => toggle('pile') }}
+          <QuietRow
+            icon={showsPile ? 'chevron-up' : 'chevron-down'}
+            title={`${showsPile ? 'Hide' : 'Show'} ${withCommas(pileCount)} more overdue`}
+            onPress={() => toggle('pile')}
           />
         );
       case 'nothing':

@@ -55,7 +55,6 @@ export function useTodayRows() {
     rows: day,
     earlier,
   } = timelineOf({ sheet, unanswered, outlook, now, opened, lacksMeetings });
-  const open = tasksOf(sheet);
   const doneCount = done.length + worked.length;
   const [showsEarlier, showsDone] = [opened.includes('earlier'), opened.includes('done')];
   const isEmpty =
@@ -64,6 +63,9 @@ export function useTodayRows() {
     outlook.risks.length === 0;
   const late = missed.map(({ task }) => task);
   const overdue = late.filter((task) => dueDayOf(task) !== dayOf(now));
+  const open = tasksOf(sheet);
+  // Under its own heading, what is late has a Select all of its own.
+  const underHeading = new Set(overdue.length > 0 ? late : []);
   const [pile, showsPile] = [pileIn(missed, dayOf(now)), opened.includes('pile')];
   const rows = part('overdueHeader', overdue.length > 0).concat(
     missed.filter((item) => !pile.has(item)),
@@ -86,7 +88,8 @@ export function useTodayRows() {
   );
 
   return {
-    ...{ rows, sheet, open, late, overdue, done, doneCount, showsEarlier, showsDone },
+    ...{ rows, sheet, late, overdue, done, doneCount, showsEarlier, showsDone },
+    open: open.filter((task) => !underHeading.has(task)),
     pileCount: pile.size,
     showsPile,
     earlierCount: earlier.length,

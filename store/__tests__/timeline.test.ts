@@ -1,5 +1,5 @@
 import '@/testing/fakeClock';
-import { aBlock, aReminder } from '@/testing/records';
+import { aBlock, aReminder, aSeries } from '@/testing/records';
 import { FRI, THU, TUE, WED, plannerAt } from '@/testing/schedules';
 import { postponeTask } from '../commands/moves';
 import { HOUR, accept, clock, deadline, morningWith, outlook, tickSitting, timeline, todo } from './planning';
@@ -104,6 +104,24 @@ describe('what was missed', () => {
     const { missed, rows } = timeline(planner);
     expect([missed, rows].map(outline)).toEqual(['Next: Form', '08:00-09:00, 10:00-23:00']);
   });
+
+  const oldErrands = (count) =>
+    Array.from({ length: count }, (_, index) => todo(`${index + 1}`, 15, { dueAt: `2027-03-0${index + 1}` }));
+
+  test.each([
+    [3, 'Next: 1, 2, 3', '08:00-09:00, 09:45-23:00'],
+    [6, '', '08:00-09:00, Next: 1, 2, 3, 4, 5, 6, 10:30-23:00'],
+  ])('is in the plan’s order when %i old errands are planned', async (count, onTop, inTheDay) => {
+    const planner = await morningWith(oldErrands(count));
+    await accept(planner);
+    const { missed, rows } = timeline(planner);
+    expect([missed, rows].map(outline)).toEqual([onTop, inTheDay]);
+  });
+
+  test('has a repeat that comes again today below older errands', async () => {
+    const { missed } = await timelineAt('08:00', { tasks: [aSeries('Floss', TUE, 'day'), ...oldErrands(2)] });
+    expect(outline(missed)).toBe('2, 1, Floss');
+  });
 });
 
 describe('now and next', () => {
@@ -132,6 +150,17 @@ describe('now and next', () => {
 });
 
 describe('a free stretch', () => {
+  const kindsOf = ({ rows }) =>
+    rows.filter(({ type }) => type === 'free').map((row) => `${lineOf(row)} ${row.kind}`);
+
+  test('is lunch where that is all it holds, and gives no length beyond the day’s free total', async () => {
+    const day = await timelineAt('10:00', {
+      tasks: [todo('Write', 60), aReminder('Tablets', on('22:00'))],
+      blocks: [block('Lecture', '11:00', '12:30'), block('Lab', '13:00', '15:00')],
+    });
+    expect(kindsOf(day)).toEqual(['10:00-11:00 gap', '12:30-13:00 lunch', '15:00-22:00 long']);
+  });
+
   test('lies between 06:00 and 23:00, and is at least half an hour', async () => {
     const blocks = [block('A', '08:00', '09:00'), block('B', '09:25', '10:00'), block('C', '10:30', '22:45')];
     expect(outline((await timelineAt('04:00', { blocks })).rows)).toBe(
