@@ -22,13 +22,15 @@ function followable(store: AppStore) {
       notify();
       return store.subscribe(notify);
     },
-    /** Hears of changed data only once the user has paused. */
+    /** Hears of changed data, or a new day, only once the user has paused. */
     trail(pauseMs: number) {
-      let { data } = store.getState();
+      let heard = store.getState();
       let timer: ReturnType<typeof setTimeout> | undefined;
       const unsubscribe = store.subscribe(() => {
-        if (timer === undefined && store.getState().data === data) return;
-        ({ data } = store.getState());
+        const state = store.getState();
+        if (timer === undefined && state.data === heard.data && state.clock.today === heard.clock.today)
+          return;
+        heard = state;
         clearTimeout(timer);
         timer = setTimeout(() => {
           timer = undefined;

@@ -1,22 +1,12 @@
 import type { BottomTabNavigationProp } from '@react-navigation/bottom-tabs';
 import { useNavigation } from '@react-navigation/native';
-import {
-  type ReactElement,
-  Suspense,
-  isValidElement,
-  lazy,
-  startTransition,
-  useEffect,
-  useState,
-} from 'react';
+import { type ReactElement, isValidElement, startTransition, useEffect, useState } from 'react';
 import type { TabRoutes } from '@/constants/routes';
 import { idle } from '@/services/idle';
 import { useAppDispatch } from '@/store/hooks';
 import { phoneCalendarsWanted } from '@/store/slices/phoneCalendars';
 import { fetchLaterScreens, loadLaterScreens } from './Later';
-
-/** React renders what stands before this in a `Suspense`, but never shows it or runs its effects. */
-const Never = lazy(() => new Promise<never>(() => undefined));
+import { Rehearsal } from './Rehearsal';
 
 /** Once Today is on screen, reads the calendars, loads the other screens and readies the core job's first tap, keystroke and list. */
 export function WarmUp() {
@@ -44,12 +34,5 @@ export function WarmUp() {
     warmUp().catch(() => undefined);
     return () => void (isMounted = false);
   }, [navigation]);
-  return (
-    rehearsed && (
-      <Suspense>
-        {rehearsed}
-        <Never />
-      </Suspense>
-    )
-  );
+  return rehearsed && <Rehearsal>{rehearsed}</Rehearsal>;
 }
