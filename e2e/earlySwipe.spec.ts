@@ -21,13 +21,18 @@ async function startSlowly(app) {
   };
 }
 
-test('a row that is swiped before the gesture libraries load is marked done', async ({ app }) => {
+test('rows that are swiped before the gesture libraries load are marked done', async ({ app }) => {
   const load = await startSlowly(app);
-  await app.swipe('Task 1');
-  await expect(app.text('Done: “Task 1”')).toBeVisible();
+  for (const title of ['Task 1', 'Task 3']) {
+    await app.swipe(title);
+    await expect(app.text(`Done: “${title}”`)).toBeVisible();
+  }
   await load();
   const { tasks } = await app.exported();
-  expect(tasks.filter(({ status }) => status === 'done')).toMatchObject([{ title: 'Task 1' }]);
+  expect(tasks.filter(({ status }) => status === 'done')).toMatchObject([
+    { title: 'Task 1' },
+    { title: 'Task 3' },
+  ]);
 });
 
 test('a swipe survives their arrival under the finger', async ({ app }) => {

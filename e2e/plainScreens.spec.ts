@@ -94,3 +94,13 @@ test('a date that is tapped in Week opens its day, and a restart keeps Week', as
   await app.tab('Calendar');
   await expect(app.radio('Week')).toBeChecked();
 });
+
+test('the + on a day that was opened from Week adds to that day', async ({ app, page }) => {
+  await app.begin();
+  await app.tab('Calendar');
+  await app.tap(app.radio('Week'));
+  await app.tap(page.getByRole('button', { name: /^Fri 12,/ }));
+  await app.capture('Post the parcel');
+  await app.tab('Today');
+  expect((await app.exported()).tasks).toMatchObject([{ dueAt: '2027-03-12' }]);
+});

@@ -83,7 +83,7 @@ export function drive(page) {
         await page.keyboard.type(line);
         await page.keyboard.press('Enter');
       }
-      await expect(page.getByText(/^Added to/)).toBeVisible();
+      await expect(page.getByText(/^Added(?: to|, due)/)).toBeVisible();
       await app.press('Close');
     },
     /** Waits for every write to land: the app holds this lock while it writes. */

@@ -76,7 +76,7 @@ test.each([
 test('all 200 lines of a paste can be checked, and are drawn only then', async () => {
   await typing(Array.from({ length: 200 }, (_, index) => `Item x${index + 1} !high #home`).join('\n'));
   expect(screen.queryByText('Item x200')).toBeNull();
-  await press('Check all 200 tasks');
+  await press('See all 200 tasks');
   expect(screen.getByText('Item x200')).toBeOnTheScreen();
   expect(screen.getAllByText('Today · High · #home')).toHaveLength(200);
   await press('Done');

@@ -36,7 +36,7 @@ test('Move all to today leaves a missed deadline, and says so', async () => {
   await launch({ tasks: [essay({ dueAt: '2027-03-09' }), aTask('Errand', { dueAt: '2027-03-09' })] });
   await press('Move all to today');
   expect((await stored()).tasks.map(({ dueAt }) => dueAt)).toEqual(['2027-03-09', TODAY]);
-  expect(screen.getByText(/1 deadline stays/)).toBeOnTheScreen();
+  expect(screen.getByText(/1 missed deadline keeps its date/)).toBeOnTheScreen();
   expect(screen.queryByRole('button', { name: 'Move all to today' })).toBeNull();
 });
 

@@ -214,11 +214,13 @@ describe('settings', () => {
     expect(system.pending().map(({ content }) => content.title)).toEqual(['New']);
   });
 
-  test('the reason for a refusal blocks nothing, and stays until it is dismissed', async () => {
+  test('the reason for a refusal blocks nothing, and stays until it is dismissed or outdated', async () => {
     await settingsWith({ tasks: [aTask('Kept')] });
     await offer('title,due');
     await press('Export data');
     expect((await sharedJson()).tasks).toMatchObject([{ title: 'Kept' }]);
+    expect(screen.queryByText(/not an export/)).toBeNull();
+    await offer('title,due');
     expect(screen.getByText(/not an export/)).toBeOnTheScreen();
     await press('Dismiss');
     expect(screen.queryByText(/not an export/)).toBeNull();

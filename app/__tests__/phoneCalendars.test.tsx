@@ -208,6 +208,16 @@ if (isAndroid)
     shows('1 h of work, 5 h 30 min free');
   });
 
+if (isAndroid)
+  test('a calendar that cannot be read can be unticked, and the others then come in', async () => {
+    phone.permission = 'granted';
+    phone.calendars.push({ id: '2', title: 'Club' });
+    phone.events.push(aMeeting('Choir', '19:00', '20:00', { rule: 'FREQ=WEEKLY;', calendarId: '2' }));
+    await launch({ tasks, device: ON });
+    await inSettings('Club', 'checkbox');
+    expect(meetings()).toEqual(['Budget review']);
+  });
+
 test('in Expo Go the app starts, and takes a file in place of the phone’s calendars', async () => {
   system.isExpoGo = true;
   const file = new File('file:///cache/Term.ics');

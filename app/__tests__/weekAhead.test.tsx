@@ -22,7 +22,7 @@ test('each of the next seven days has a heading with its load', async () => {
     ...['Sunday · Mar 14', 'Day off'],
     ...['Monday · Mar 15', '8 h 30 min free'],
     ...['Tuesday · Mar 16', '8 h 30 min free'],
-    ...['Wed, Mar 17', '8 h 30 min free'],
+    ...['Wednesday · Mar 17', '8 h 30 min free'],
   ]);
 });
 
@@ -39,7 +39,7 @@ test('an overfull day warns until work is moved off it', async () => {
 
 test('a series’ coming occurrences are under their days, and cannot be ticked or opened', async () => {
   await listing({ tasks: [aSeries('Bins', '2027-03-10', 'week')] });
-  expect(textsOf(/^Bins$|Mar 1[67]$/)).toEqual(['Bins', 'Tuesday · Mar 16', 'Wed, Mar 17', 'Bins']);
+  expect(textsOf(/^Bins$|Mar 1[67]$/)).toEqual(['Bins', 'Tuesday · Mar 16', 'Wednesday · Mar 17', 'Bins']);
   expect(namesOf('checkbox', 'Bins')).toHaveLength(1);
   expect(screen.getByLabelText('Repeats: Bins')).toBeOnTheScreen();
   expect(namesOf('button', 'Repeats: Bins')).toEqual([]);

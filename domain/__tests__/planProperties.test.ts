@@ -19,7 +19,7 @@ import { at, newId } from '@/testing/records';
 import { commandTimer, timerChanges, waitingRun } from '../focus/timer';
 import { planChanges } from '../plan/accept';
 import { agendaOf } from '../plan/agenda';
-import { isLastPart, logPart } from '../plan/logging';
+import { isLastPart, logParts } from '../plan/logging';
 import { outlookOf } from '../plan/outlook';
 import { planDay } from '../plan/planDay';
 import { waitingChanges, waitingIn } from '../plan/waiting';
@@ -172,7 +172,7 @@ describe('the day’s share', () => {
     const { task, part } = rows[pick % rows.length];
     const changes = isLastPart(progressOf(task), part)
       ? finishTasks(week.data, [task], moment(week))
-      : logPart(task, progressOf(task), part, week.now);
+      : logParts(task, progressOf(task), [part], week.now);
     return { week: changed(week, changes), id: task.id, minutes: part.shareMin ?? lengthOf(part.sitting) };
   }
   const askedOf = ({ jobs }, { id }) => jobs.get(id)?.minutes ?? 0;

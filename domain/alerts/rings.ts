@@ -51,7 +51,7 @@ function ringsAheadOf(due: Due, name: string, madeAt: number, hasEve: boolean): 
       : [Math.min(morning, instantBefore(due, HOUR_MIN)), instantBefore(due, HOUR_MIN), due.instant];
   const onItsDay = {
     occurrence: `${name} due`.trim(),
-    fireAt: times.find((at) => at > madeAt) ?? madeAt,
+    fireAt: times.find((at) => at > madeAt) ?? due.instant ?? morning,
     due,
   };
   const eve = {

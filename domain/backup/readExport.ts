@@ -90,6 +90,12 @@ function* firstFaultAcross(data: UserData): Sliced<Fault | null> {
     : null;
 }
 
+/** An event without its calendar could never be removed. */
+function withoutStrayEvents(data: UserData): UserData {
+  const calendarIds = new Set(data.calendars.map(({ id }) => id));
+  return { ...data, events: data.events.filter(({ calendarId }) => calendarIds.has(calendarId)) };
+}
+
 function syntaxProblem(text: string): string {
   if (text === '') return 'This file is empty.';
   if (!text.startsWith('{')) return `${NOT_AN_EXPORT} An export is JSON text, saved as UTF-8.`;
@@ -121,7 +127,7 @@ function* checkExport(fileText: string): Sliced<ReadResult> {
   const merged = isVersion1 ? mergeDuplicates(content.value) : content.value;
   const data = header.value.version < 3 ? fromVersion2(merged) : merged;
   const fault = yield* firstFaultAcross(data);
-  return fault ? refusal(fault) : { data };
+  return fault ? refusal(fault) : { data: withoutStrayEvents(data) };
 }
 
 /** Checks the whole of an export. It gives all of the data or none. */

@@ -48,7 +48,7 @@ export const describeClash = ({ block, day, start, end }: Occurrence, today: Day
 
 /** An occurrence that was changed alone has left its series. */
 export const describeLoners = ({ exceptions }: TimeBlock) =>
-  exceptions.length > 0 ? ' Any that you changed or deleted alone stay as they are.' : '';
+  exceptions.length > 0 ? ' Any that you changed alone stay as they are.' : '';
 
 /** What "All" does to a series beyond the occurrence in hand. */
 export function describeAll(edit: BlockEdit, today: Day, format: Format): string {

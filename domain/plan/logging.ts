@@ -14,7 +14,8 @@ export type Part = { sitting: Sitting } | { shareMin: number };
 export const minutesOfPart = (part: Part) => ('sitting' in part ? part.sitting.openMin : part.shareMin);
 
 /** Ticking the last part finishes the task. With no estimate, there is only one. */
-export const isLastPart = ({ leftMin }: Progress, part: Part) => leftMin - minutesOfPart(part) < GRID_MIN;
+export const isLastPart = ({ leftMin }: Progress, ...parts: Part[]) =>
+  leftMin - sumOf(parts, minutesOfPart) < GRID_MIN;
 
 /** The share of a task that is left out of its day. */
 export const isNothing = (share: Share | undefined) => share?.isLimit === true && share.minutes === 0;
@@ -53,20 +54,27 @@ const logged = (task: Task, works: Work[], now: number): Patch<Task> => ({
 });
 
 /** A sitting of the planner's that is done ahead of its time leaves the calendar. After a share, the day asks no more. */
-export function logPart(task: Task, { doneByDay, sittings }: Progress, part: Part, now: number): Changes {
-  if ('sitting' in part) {
-    const { sitting } = part;
-    return {
-      tasks: { patch: [logged(task, [workIn(sitting, lengthMinOf(sitting), now)], now)] },
-      ...(sitting.block.byPlanner && isAhead(sitting, now) && { blocks: { remove: [sitting.block.id] } }),
-    };
-  }
+export function logParts(
+  task: Task,
+  { doneByDay, sittings }: Progress,
+  parts: readonly Part[],
+  now: number,
+): Changes {
+  const ticked = parts.flatMap((part) => ('sitting' in part ? part.sitting : []));
+  const works = ticked.map((sitting) => workIn(sitting, lengthMinOf(sitting), now));
+  const remove = ticked
+    .filter((one) => one.block.byPlanner && isAhead(one, now))
+    .map(({ block }) => block.id);
+  const blocks = remove.length > 0 && { blocks: { remove } };
+  const shareMin = parts.find((part) => 'shareMin' in part)?.shareMin;
+  if (shareMin === undefined) return { tasks: { patch: [logged(task, works, now)] }, ...blocks };
+
   const [day, at] = [dayOf(now), toStamp(now)];
   const heldMin = sumOf(sittings, (one) => (one.day === day ? one.openMin : 0));
   const isLimit = task.shares?.some((one) => one.day === day && one.isLimit) === true;
-  const share = { day, minutes: (doneByDay.get(day) ?? 0) + heldMin + part.shareMin, isLimit };
-  const work = { day, minutes: part.shareMin, blockId: null, from: at, until: at };
-  return { tasks: { patch: [logged(task, [work], now), ...withShare(task, day, share, now)] } };
+  const share = { day, minutes: (doneByDay.get(day) ?? 0) + heldMin + shareMin, isLimit };
+  works.push({ day, minutes: shareMin, blockId: null, from: at, until: at });
+  return { tasks: { patch: [logged(task, works, now), ...withShare(task, day, share, now)] }, ...blocks };
 }
 
 /** Sittings that were not done. The planner's go, unless the timer has run in them; the user's own stay. */

@@ -4,6 +4,7 @@ import type { Task } from '../records';
 import { changesDeadline } from './change';
 import { type Due, type TaskTiming, dueOf, hasReminder } from './due';
 import { type Schedule, dueDayOf, hasDeadline } from './schedule';
+import { asSingle, todaysOccurrence } from './series';
 
 /** A day as it reads after another word: "today", "Fri", "Wed, Jan 20". */
 export function dayInPhrase(day: Day, today: Day, format: Format): string {
@@ -52,6 +53,13 @@ export function lostWithDate(tasks: readonly TaskTiming[], withDeadline = false)
   return lost.join(', ').replace(/, (\w+)$/, ' and $1');
 }
 
+/** The same for a move to No date, which leaves a series running if today's occurrence is still to come. */
+export const lostByMove = (tasks: readonly Task[], today: Day, withDeadline = false) =>
+  lostWithDate(
+    tasks.map((task) => (todaysOccurrence(task, today) ? asSingle(task) : task)),
+    withDeadline,
+  );
+
 /** What a move to `day` would do to deadlines, to be shown before it is made. */
 export function deadlineWarning(tasks: readonly Task[], day: Day): string | null {
   const count = tasks.filter((task) => changesDeadline(task, day)).length;
@@ -67,7 +75,9 @@ export function pickerWarning(tasks: readonly Task[], today: Day, format: Format
   return `${days} changes ${tasks.length === 1 ? 'the' : 'a'} deadline`;
 }
 
-export function describeStaying(deadlines: readonly Task[]): string | undefined {
+export function describeStaying(deadlines: readonly Task[], today: Day): string | undefined {
   if (deadlines.length === 0) return undefined;
+  if (deadlines.every((task) => (dueDayOf(task) ?? today) < today))
+    return countOf(deadlines.length, 'missed deadline keeps its date', 'missed deadlines keep their dates');
   return `${countOf(deadlines.length, 'deadline stays', 'deadlines stay')}: ${deadlines.length === 1 ? 'it' : 'they'} cannot wait`;
 }

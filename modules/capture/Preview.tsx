@@ -68,7 +68,7 @@ export function Preview({ drafts }: { drafts: TaskDraft[] }) {
       ))}
       {whole && (
         <View style={layout.wrap}>
-          <Chip icon="eye" label={`Check all ${whole}`} onPress={() => setIsChecking(true)} />
+          <Chip icon="eye" label={`See all ${whole}`} onPress={() => setIsChecking(true)} />
         </View>
       )}
       {isChecking && <AllLinesDialog drafts={drafts} onClose={() => setIsChecking(false)} />}

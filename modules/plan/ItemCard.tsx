@@ -20,17 +20,23 @@ interface Props {
   length: string;
   /** The last sitting says what the day does not hold. */
   tellsOfRest?: boolean;
+  /** Then other days cannot hold the rest. */
+  isAtRisk?: boolean;
   onToggle(task: Task): void;
 }
 
-export function ItemCard({ item, length, tellsOfRest = false, onToggle }: Props) {
+export function ItemCard({ item, length, tellsOfRest = false, isAtRisk = false, onToggle }: Props) {
   const navigation = useNavigation();
   const today = useAppSelector(selectToday);
   const { task, isLeftOut, missingMin, laterMin } = item;
   const detail = joinFacts(
     task.estimateMin || length === '' ? length : `About ${length}`,
     describeIfDeadline(task, today, format),
-    tellsOfRest && !isLeftOut && laterMin > 0 && `${formatDuration(laterMin)} left for other days`,
+    tellsOfRest &&
+      !isLeftOut &&
+      !isAtRisk &&
+      laterMin > 0 &&
+      `${formatDuration(laterMin)} left for other days`,
   );
   const shortfall = tellsOfRest && missingMin > 0 && `${formatDuration(missingMin)} more does not fit`;
   return (

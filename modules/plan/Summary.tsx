@@ -12,6 +12,9 @@ import { describeWaiting } from '@/store/wording/plan';
 import type { Proposal } from './useProposal';
 import { describeFit, describeGivingWay, nameSome } from './words';
 
+/** Or a long line would leave "free" alone on the next. */
+const breakingAtComma = (words: string) => words.replace(/(?<=, .*) /g, '\u00A0');
+
 function Offer({ text, label, onPress }: { text: string; label: string; onPress(): void }) {
   return (
     <>
@@ -35,7 +38,9 @@ export function Summary({ proposal, onMove }: { proposal: Proposal; onMove(waiti
   return (
     <Card>
       <View aria-live="polite">
-        <Text variant="heading">{lacksMeetings ? describeWork(plan) : describeLoad(plan)}</Text>
+        <Text variant="heading">
+          {lacksMeetings ? describeWork(plan) : breakingAtComma(describeLoad(plan))}
+        </Text>
         <Text variant="label" tone={isTight ? 'warningText' : 'doneText'}>
           {lacksMeetings && plan.missingMin === 0 ? 'It may not fit around your meetings' : describeFit(plan)}
         </Text>

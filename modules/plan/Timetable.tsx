@@ -59,6 +59,7 @@ export function Timetable({ proposal: { plan, timetable, toggleLeftOut, reorder 
                   row.item.spans.length > 1 && `Part ${row.part} of ${row.item.spans.length}`,
                 )}
                 tellsOfRest={row.part === row.item.spans.length}
+                isAtRisk={plan.atRisk.some(({ task }) => task === row.item.task)}
                 onToggle={toggleLeftOut}
               />
             </View>

@@ -1,10 +1,11 @@
 import '@/testing/fakeClock';
 import { failing } from '@/testing/memoryStorage';
-import { startPlanner } from '@/testing/planner';
-import { aReminder, aTask, at, format, stamp } from '@/testing/records';
+import { pass, startPlanner } from '@/testing/planner';
+import { aReminder, aSeries, aTask, at, format, stamp } from '@/testing/records';
 import { remindAgain, rescheduleTasks } from '../commands/moves';
 import { undoLast } from '../commands/undo';
 import { selectPassedReminders, selectWillRing } from '../selectors/alerts';
+import { capture } from './planning';
 
 const held = ({ alerts }) =>
   alerts.held().map(({ fireAt }) => `${new Date(fireAt).getDate()} ${format.timeAt(fireAt)}`);
@@ -45,6 +46,8 @@ test.each([
   [aReminder('Call', '2027-03-11T09:00'), 'Removed the time and reminder.'],
   [aReminder('Call', '2027-03-11T09:00', { reminderOffsetMin: null }), 'Removed the time.'],
   [aTask('Call', { dueAt: '2027-03-11' }), undefined],
+  [aSeries('Floss', '2027-03-11', 'day'), 'Removed the repeat.'],
+  [aSeries('Missed, and due again today', '2027-03-09', 'day'), undefined],
 ])('No date says what it takes along %#', async (task, note) => {
   const planner = await startPlanner({ data: { tasks: [task] } });
   await planner.run(rescheduleTasks([task], null));
@@ -111,4 +114,11 @@ test('only the reminder that the device refuses loses its bell, until it is take
   planner.alerts.before = () => undefined;
   await planner.awayUntil('2027-03-10T10:01');
   expect(bells(planner)).toEqual([true, true]);
+});
+
+test('a deadline for today that is added after its ring has no bell, even within that minute', async () => {
+  const planner = await startPlanner();
+  await pass(20_000);
+  await capture(planner, 'Pay tax due today');
+  expect([bells(planner), held(planner)]).toEqual([[false], []]);
 });

@@ -118,6 +118,12 @@ test.each([
   expect(readExport(JSON.stringify(file))).toEqual({ problem: expect.stringMatching(/event/i) });
 });
 
+test('Restore leaves out an event whose calendar is not in the file', async () => {
+  const file = JSON.parse(exportText(await plannerWith(named('Work', 'Review'))));
+  const eventsIn = (content) => readExport(JSON.stringify(content)).data.events.length;
+  expect([eventsIn(file), eventsIn({ ...file, calendars: [] })]).toEqual([1, 0]);
+});
+
 test('meetings are missing once a file’s repeats have run out', async () => {
   const planner = await plannerWith(calendarOf(anEvent('Stand-up', `${TIMES} RRULE:FREQ=DAILY`)));
   await planner.awayUntil('2029-03-10T09:00');

@@ -40,7 +40,14 @@ import {
 } from '../commands/tasks';
 import { controlTimer, linkTimer, switchFocusTo } from '../commands/timer';
 import { undoLast } from '../commands/undo';
-import { correctLeft, logWork, markNotDone, setTodaysShare, unlogToday } from '../commands/work';
+import {
+  correctLeft,
+  finishTodaysRows,
+  logWork,
+  markNotDone,
+  setTodaysShare,
+  unlogToday,
+} from '../commands/work';
 import { createDisk } from '../persistence/disk';
 import { NEXT_FRI, deadline, progress, propose, requestOf, todo } from './planning';
 
@@ -125,6 +132,7 @@ function commandsFor(planner, n) {
     sat && logWork(sat.task, { sitting: sat.sitting }),
     sat && markNotDone(sat.task, sat.sitting),
     task && logWork(task, { shareMin: minutes }),
+    finishTodaysRows(data.tasks),
     task && unlogToday(task),
     task && correctLeft(task, minutes),
     task && setTodaysShare(task, minutes),

@@ -53,7 +53,7 @@ export const rescheduleTasks =
     dispatch(
       saveMove('tasks/moved', tasks, toDay(day), {
         place: placeOf(day, now(), format),
-        note: describeLosses(tasks, day),
+        note: describeLosses(tasks, day, dayOf(now())),
         detail,
       }),
     );
@@ -66,7 +66,7 @@ export const moveOverdueToToday =
       rescheduleTasks(
         overdue.filter((task) => !hasDeadline(task)),
         dayOf(now()),
-        describeStaying(overdue.filter(hasDeadline)),
+        describeStaying(overdue.filter(hasDeadline), dayOf(now())),
       ),
     );
 
@@ -79,7 +79,7 @@ export const moveRestToTomorrow = (): Saving => (dispatch, getState) => {
     selectOutlook(state),
     now,
   );
-  return dispatch(rescheduleTasks(movable, shiftDay(today, 1), describeStaying(staying)));
+  return dispatch(rescheduleTasks(movable, shiftDay(today, 1), describeStaying(staying, today)));
 };
 
 /** For "Later today", with the time that the menu showed. */

@@ -4,27 +4,23 @@ import type { Changes } from '@/domain/records/changes';
 import { changeTasks, foresee, seriesAfter } from '@/domain/schedule/apply';
 import { finished, skipped } from '@/domain/schedule/change';
 import { freshCopy, occurrenceFor } from '@/domain/schedule/series';
-import { type TaskDraft, movesOneOnly, plannedOnOf } from '@/domain/tasks/draft';
+import { type TaskDraft, movesOneOnly } from '@/domain/tasks/draft';
 import { finishTasks, reopenTasks, skipTasks } from '@/domain/tasks/edits';
 import { createTasks, editOutcomes, updateTask, withStep } from '@/domain/tasks/save';
 import { describeMove } from '../wording/moves';
-import { describeNext, nameOf, placeOf } from '../wording/tasks';
+import { describeAdded, describeNext, nameOf, placeOf } from '../wording/tasks';
 import { removeTasks } from './bin';
 import { type Edit, type Saving, saveAnswer, saveForm, saveTap, saveUndoable } from './saving';
 
 export const addTasks =
   (drafts: readonly TaskDraft[]): Saving =>
-  (dispatch, _getState, { now, format }) => {
-    const [day = null, ...otherDays] = new Set(drafts.map((draft) => plannedOnOf(draft) ?? draft.day));
-    const place = otherDays.length > 0 ? 'several days' : placeOf(day, now(), format);
-    const label = `Added to ${place}: ${nameOf(drafts)}`;
-    return dispatch(
+  (dispatch, _getState, { now, format }) =>
+    dispatch(
       saveUndoable('tasks/added', (data, moment) => createTasks(data, drafts, moment), {
-        label,
+        label: describeAdded(drafts, now(), format),
         waitsForWrite: true,
       }),
     );
-  };
 
 /** Moving one occurrence of a series is told and undone as it is from the menu. */
 export const saveTask =

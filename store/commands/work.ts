@@ -3,7 +3,7 @@ import { formatDuration } from '@/domain/format';
 import {
   type Part,
   isLastPart,
-  logPart,
+  logParts,
   minutesOfPart,
   passSittings,
   setLeft,
@@ -12,9 +12,11 @@ import {
 } from '@/domain/plan/logging';
 import { type Progress, type Sitting, progressReader } from '@/domain/plan/progress';
 import { describeLeft } from '@/domain/plan/wording';
-import { type Task, findById } from '@/domain/records';
-import type { Changes } from '@/domain/records/changes';
+import { type Data, type Moment, type Task, findById } from '@/domain/records';
+import { type Changes, joinChanges } from '@/domain/records/changes';
 import { occurrenceFor } from '@/domain/schedule/series';
+import { sumOf } from '@/domain/spans';
+import { finishTasks } from '@/domain/tasks/edits';
 import { selectOutlook, selectProgressOf } from '../selectors/plan';
 import { nameOf } from '../wording/tasks';
 import { type Edit, type Saving, saveUndoable } from './saving';
@@ -24,8 +26,8 @@ import { completeTasks } from './tasks';
 
 /** The rule sees the task and its progress as they are when it runs. */
 const onOpenTask =
-  (shown: Task, rule: (task: Task, progress: Progress, now: number) => Changes): Edit =>
-  ({ tasks, focusSessions, blocks }, { now }) => {
+  (shown: Task, rule: (task: Task, progress: Progress, now: number) => Changes) =>
+  ({ tasks, focusSessions, blocks }: Data, { now }: Moment): Changes => {
     const stored = findById(tasks, shown.id);
     const task = stored?.status === 'open' && occurrenceFor(stored, shown.repeat?.start);
     return task ? rule(task, progressReader(focusSessions, blocks, dayOf(now))(task), now) : {};
@@ -33,6 +35,17 @@ const onOpenTask =
 
 const stillOpen = ({ sittings }: Progress, { block, day }: Sitting) =>
   sittings.find((one) => one.block.id === block.id && one.day === day);
+
+/** It leaves out what another tab has ticked already. */
+const ticking = (shown: Task, parts: readonly Part[]) =>
+  onOpenTask(shown, (task, progress, now) => {
+    const open = parts.flatMap((part): Part[] => {
+      if (!('sitting' in part)) return task.workLog?.length === shown.workLog?.length ? [part] : [];
+      const sitting = stillOpen(progress, part.sitting);
+      return sitting ? [{ sitting }] : [];
+    });
+    return open.length > 0 ? logParts(task, progress, open, now) : {};
+  });
 
 /** Ticks off a sitting or a share. The last one finishes the task. */
 export const logWork =
@@ -42,18 +55,44 @@ export const logWork =
     if (isLastPart(before, part)) return dispatch(completeTasks([shown]));
     haptics.success();
     const minutes = minutesOfPart(part);
-    const edit = onOpenTask(shown, (task, progress, now) => {
-      // Another tab may have ticked it already.
-      if (!('sitting' in part))
-        return task.workLog?.length === shown.workLog?.length ? logPart(task, progress, part, now) : {};
-      const sitting = stillOpen(progress, part.sitting);
-      return sitting ? logPart(task, progress, { sitting }, now) : {};
-    });
     return dispatch(
-      saveUndoable('work/logged', edit, {
+      saveUndoable('work/logged', ticking(shown, [part]), {
         label: `${minutes > 0 ? `Did ${formatDuration(minutes)}` : 'Sitting done'}: ${nameOf([shown])}`,
         detail: describeLeft({ leftMin: before.leftMin - minutes, doneMin: before.doneMin + minutes }),
         unfinishedId: shown.id,
+      }),
+    );
+  };
+
+/** For a selection on Today: what ticking each of its rows would do. */
+export const finishTodaysRows =
+  (shown: readonly Task[]): Saving =>
+  (dispatch, getState, { haptics }) => {
+    const state = getState();
+    const [progressOf, { shares }] = [selectProgressOf(state), selectOutlook(state)];
+    function partsOf(task: Task): Part[] {
+      const shareMin = shares.get(task);
+      const sittings = progressOf(task).sittings.filter(({ day }) => day <= state.clock.today);
+      return [...sittings.map((sitting) => ({ sitting })), ...(shareMin ? [{ shareMin }] : [])];
+    }
+    const open = shown.filter(({ status }) => status === 'open');
+    const partial = open.filter(
+      (task) => partsOf(task).length > 0 && !isLastPart(progressOf(task), ...partsOf(task)),
+    );
+    if (partial.length === 0) return dispatch(completeTasks(shown));
+
+    haptics.success();
+    const whole = open.filter((task) => !partial.some(({ id }) => id === task.id));
+    const did = `Did ${formatDuration(sumOf(partial.flatMap(partsOf), minutesOfPart))}: ${nameOf(partial)}`;
+    const edit: Edit = (data, moment) =>
+      joinChanges(
+        finishTasks(data, whole, moment),
+        ...partial.map((task) => ticking(task, partsOf(task))(data, moment)),
+      );
+    return dispatch(
+      saveUndoable('work/logged', edit, {
+        ...(whole.length > 0 ? { label: `Done: ${nameOf(whole)}`, detail: did } : { label: did }),
+        unfinishedId: open.length === 1 ? partial[0]?.id : undefined,
       }),
     );
   };

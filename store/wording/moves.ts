@@ -1,10 +1,10 @@
 import { type Day, dayOf } from '@/domain/days';
 import { type Format, countOf } from '@/domain/format';
 import type { Task } from '@/domain/records';
-import type { Outcome } from '@/domain/schedule/apply';
+import { type Outcome, seriesAfter } from '@/domain/schedule/apply';
 import { changesDeadline } from '@/domain/schedule/change';
 import { scheduleOf, startDayOf } from '@/domain/schedule/schedule';
-import { describeStart, dueInPhrase, lostWithDate } from '@/domain/schedule/wording';
+import { describeStart, dueInPhrase, lostByMove } from '@/domain/schedule/wording';
 import { describeNext, nameOf } from './tasks';
 
 export function describePassed(tasks: readonly Task[], passedCount: number): string | undefined {
@@ -12,10 +12,10 @@ export function describePassed(tasks: readonly Task[], passedCount: number): str
   return `Too late for ${tasks.length === 1 ? 'its reminder' : countOf(passedCount, 'reminder')}. Ring instead:`;
 }
 
-export function describeLosses(tasks: readonly Task[], day: Day | null): string | undefined {
+export function describeLosses(tasks: readonly Task[], day: Day | null, today: Day): string | undefined {
   const count = tasks.filter((task) => changesDeadline(task, day)).length;
   const deadlines = tasks.length === 1 ? 'its deadline' : countOf(count, 'deadline');
-  const lost = day === null ? lostWithDate(tasks) : '';
+  const lost = day === null ? lostByMove(tasks, today) : '';
   const notes = [
     count > 0 && `This ${day === null ? 'removed' : 'changed'} ${deadlines}.`,
     lost !== '' && `Removed the ${lost}.`,
@@ -31,10 +31,13 @@ export function describeMove(outcomes: readonly Outcome[], place: string, now: n
   const tasks = outcomes.map(({ stored }) => stored);
   const skips = outcomes.filter((outcome) => !movedOf(outcome)).length;
   const next = describeNext(outcomes, now, format);
+  const today = dayOf(now);
   if (skips > 0 && skips === tasks.length)
     return {
       label: `Skipped: ${nameOf(tasks)}`,
-      detail: [`${place} has ${skips === 1 ? 'one' : 'them'} already`, next].filter(Boolean).join('. '),
+      detail: outcomes.every((outcome) => seriesAfter(outcome)?.repeat?.start === today)
+        ? `Only what was missed. Today’s ${skips === 1 ? 'is' : 'are'} still open`
+        : [`${place} has ${skips === 1 ? 'one' : 'them'} already`, next].filter(Boolean).join('. '),
     };
 
   const verb = tasks.some(({ status }) => status === 'done') ? 'Reopened, and moved to' : 'Moved to';
@@ -59,7 +62,6 @@ export function describeMove(outcomes: readonly Outcome[], place: string, now: n
     return { label, detail: `Only this one. ${next}` };
   const schedule = scheduleOf(after);
   if (schedule.kind !== 'by' || schedule.start === null) return { label };
-  const today = dayOf(now);
   return {
     label: `${describeStart(schedule.start, today, format)}: ${nameOf([after])}`,
     detail: `Still ${dueInPhrase(schedule.due, today, format)}`,

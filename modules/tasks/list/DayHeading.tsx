@@ -5,7 +5,7 @@ import { Text } from '@/components/content/Text';
 import { layout } from '@/components/page/layout';
 import { SPACE } from '@/constants/layout';
 import { SEPARATOR } from '@/constants/typography';
-import { type Day, daysBetween } from '@/domain/days';
+import { type Day, daysBetween, weekdayOf } from '@/domain/days';
 import { formatDuration } from '@/domain/format';
 import { describeDayLoad, describeWork } from '@/domain/plan/wording';
 import { format } from '@/services/locale';
@@ -17,11 +17,12 @@ import { useWeekAhead } from './useWeekAhead';
 export function DayHeading({ day, children }: { day: Day; children?: ReactNode }) {
   const today = useAppSelector(selectToday);
   const distance = daysBetween(today, day);
-  const isNear = distance >= -1 && distance < 7;
+  const isNear = distance >= -1 && distance <= 7;
+  const name = distance === 7 ? format.weekday.long(weekdayOf(day)) : format.relativeDay(day, today);
   return (
     <View style={styles.heading}>
       <Text role="heading" aria-level={3} variant="label">
-        {isNear ? `${format.relativeDay(day, today)} · ${format.dayAndMonth(day)}` : format.date(day, today)}
+        {isNear ? `${name} · ${format.dayAndMonth(day)}` : format.date(day, today)}
       </Text>
       {children}
     </View>

@@ -8,7 +8,7 @@ import type { Day } from '@/domain/days';
 import type { Task } from '@/domain/records';
 import { quickDays } from '@/domain/schedule/due';
 import { hasDeadline, workDayOf } from '@/domain/schedule/schedule';
-import { deadlineWarning, lostWithDate, pickerWarning } from '@/domain/schedule/wording';
+import { deadlineWarning, lostByMove, pickerWarning } from '@/domain/schedule/wording';
 import { format } from '@/services/locale';
 import { rescheduleTasks } from '@/store/commands/moves';
 import type { Saving } from '@/store/commands/saving';
@@ -45,7 +45,7 @@ export function MoveChoices({ tasks, perform, before, after }: Props) {
     );
   }
 
-  const lost = lostWithDate(tasks, tasks.some(hasDeadline));
+  const lost = lostByMove(tasks, calendar.today, tasks.some(hasDeadline));
   const noDateWarning = lost === '' ? undefined : `Removes the ${lost}`;
   return (
     <View>

@@ -58,7 +58,7 @@ export function LeftChoices({ task, progress: { leftMin, doneMin }, perform }: P
       question={
         leftMin === 0
           ? `${formatDuration(doneMin)} done. How much is left?`
-          : `Left in all: ${formatDuration(leftMin)}. Or is it`
+          : `Left in all: ${formatDuration(leftMin)}. Change to:`
       }
       amounts={amountsNear(leftMin, leftMin === 0 ? IN_A_ROW : IN_A_ROW + 2)}
       suffix="left"
@@ -76,7 +76,9 @@ export function ShareChoices({ task, progress: { leftMin }, perform }: Props) {
   const { minutes } = job;
   return (
     <Amounts
-      question={minutes === 0 ? 'Nothing more today. Or do' : `Today: ${formatDuration(minutes)}. Or do`}
+      question={
+        minutes === 0 ? 'Nothing more today. Change to:' : `Today: ${formatDuration(minutes)}. Change to:`
+      }
       amounts={[
         ...(minutes > 0 ? [0] : []),
         ...amountsNear(minutes, IN_A_ROW, Math.min(leftMin, MOST_IN_A_DAY_MIN)),

@@ -1,4 +1,5 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
+import { useRoute } from '@react-navigation/native';
 import { useContext, useEffect, useState } from 'react';
 import { Keyboard, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -14,6 +15,7 @@ import { themedStyles } from '@/hooks/useTheme';
 import { removeTasks } from '@/store/commands/bin';
 import type { Saving } from '@/store/commands/saving';
 import { completeTasks, reopenDone } from '@/store/commands/tasks';
+import { finishTodaysRows } from '@/store/commands/work';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectSelectedTasks } from '@/store/selectors/tasks';
 import { selectionEnded } from '@/store/slices/selection';
@@ -27,6 +29,7 @@ export function SelectionBar() {
   const isOverTabs = useContext(BottomTabBarHeightContext) !== undefined;
   const bottom = useSafeAreaInsets().bottom + (isOverTabs ? ABOVE_TAB_BAR : GUTTER);
   const tasks = useAppSelector(selectSelectedTasks);
+  const finish = useRoute().name === 'Today' ? finishTodaysRows : completeTasks;
   const [asking, setAsking] = useState<SelectionEdit | 'delete' | null>(null);
   const disabled = tasks.length === 0;
   if (disabled && asking !== null) setAsking(null);
@@ -71,7 +74,7 @@ export function SelectionBar() {
           {...named('Finish')}
           icon="check-circle"
           tone="doneText"
-          onPress={() => perform(completeTasks(tasks))}
+          onPress={() => perform(finish(tasks))}
         />
       ) : (
         <ActionTile
