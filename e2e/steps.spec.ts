@@ -3,6 +3,13 @@ import { expect, test } from './planner';
 
 const handles = (page) => page.getByRole('button', { name: /^Move step/ });
 
+/** The list takes no drag until it has measured its rows, and nothing on the page shows when that is. */
+async function openOrder(app) {
+  await app.press('Reorder steps');
+  await expect(handles(app.page).first()).toBeVisible();
+  await app.page.waitForTimeout(600);
+}
+
 test('steps are typed, pasted, ticked and moved by keyboard and by touch', async ({ app, page }) => {
   await app.begin({ tasks: [aTask('Shop', { dueAt: '2027-03-10' })] });
   await app.tap(page.getByRole('button', { name: /^Edit Shop/ }));
@@ -14,7 +21,7 @@ test('steps are typed, pasted, ticked and moved by keyboard and by touch', async
   await app.row('Eggs').press('Space');
   await expect(app.row('Eggs')).toBeChecked();
 
-  await app.press('Reorder steps');
+  await openOrder(app);
   await app.drag(app.button('Move step Milk'), { y: 135, holdMs: 50 });
   await expect(handles(page).nth(2)).toHaveAccessibleName('Move step Milk');
   await app.button('Move step Rice').press('Enter');
@@ -40,7 +47,7 @@ test('a step that is held at the edge of a long list scrolls it', async ({ app, 
   }));
   await app.begin({ tasks: [aTask('Shop', { dueAt: '2027-03-10', steps })] });
   await app.tap(page.getByRole('button', { name: /^Edit Shop/ }));
-  await app.press('Reorder steps');
+  await openOrder(app);
   const handle = app.button('Move step Item 1');
   await handle.tap({ trial: true });
   await expect(app.button('Move step Item 20')).not.toBeInViewport();
