@@ -21,6 +21,7 @@ const NAMED_DAY =
 export const findFeasts = mentionFinder(/./, {
   [`(?:black|good) friday|(?:cyber|easter|bank holiday) monday|shrove tuesday|ash wednesday|maundy thursday|(?:easter|palm|super bowl|mothering|remembrance) sunday|holy ${WEEKDAY}`]:
     unread,
+  [`(?:${FEAST}|${NAMED_DAY} ?day|christmas|xmas|new year'?s?|bank holiday) (?:week(?:end)?|break)`]: unread,
   [`${FEAST}(?: day| eve)?|${NAMED_DAY} ?day|^(?:christmas|new year'?s) (?:eve|day)(?= (?!at )[a-z])`]:
     unread,
 });
