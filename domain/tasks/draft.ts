@@ -114,6 +114,8 @@ export function describeReminder(draft: TaskDraft): string | null {
 export const plannedOnOf = ({ isDeadline, plannedOn, day }: TaskDraft) =>
   isDeadline && plannedOn !== null && day !== null && plannedOn <= day ? plannedOn : null;
 
+export const deadlineDayOf = ({ isDeadline, day }: TaskDraft) => (isDeadline ? day : null);
+
 /** Whether the draft has a day to work on it, or a day left that could be one. */
 export const canBePlanned = (draft: TaskDraft, today: Day) =>
   plannedOnOf(draft) !== null || (draft.isDeadline && draft.day !== null && draft.day > today);

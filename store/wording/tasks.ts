@@ -2,7 +2,7 @@ import { type Day, dayOf } from '@/domain/days';
 import { type Format, countOf } from '@/domain/format';
 import { type Outcome, seriesAfter } from '@/domain/schedule/apply';
 import { dueInPhrase } from '@/domain/schedule/wording';
-import { type TaskDraft, plannedOnOf } from '@/domain/tasks/draft';
+import { type TaskDraft, deadlineDayOf, plannedOnOf } from '@/domain/tasks/draft';
 
 // The undo bar's words for tasks and days.
 
@@ -15,7 +15,7 @@ export const placeOf = (day: Day | null, now: number, format: Format) =>
 export function describeAdded(drafts: readonly TaskDraft[], now: number, format: Format): string {
   const [day = null, ...otherDays] = new Set(drafts.map((draft) => plannedOnOf(draft) ?? draft.day));
   if (otherDays.length > 0) return `Added to several days: ${nameOf(drafts)}`;
-  return day && drafts.every((draft) => draft.isDeadline && draft.day === day)
+  return day && drafts.every((draft) => deadlineDayOf(draft) === day)
     ? `Added, ${dueInPhrase({ day, instant: null }, dayOf(now), format)}: ${nameOf(drafts)}`
     : `Added to ${placeOf(day, now, format)}: ${nameOf(drafts)}`;
 }
