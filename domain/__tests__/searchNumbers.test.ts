@@ -22,13 +22,14 @@ test.each(['555.1234', '555-1234'])('%s finds a phone number with either sign', 
 
 test.each([
   ['192.16', 'Ping 192.168.1.1'],
+  ['0301234567', 'Call 030/1234567'],
   ['101.1', 'Tune to 101.125'],
   ['1.800.555.0199', 'Call 1-800-555-0199'],
   ['555.123.4567', 'Call (555) 123-4567'],
 ])('%s finds %s', (query, title) => expect(searchTasks([aTask(title)], query)).toHaveLength(1));
 
 test.each(['555.1', '555.12'])('a phone number is still found when only %s is typed', (query) => {
-  expect(callsFound(query)).toContain('Fax 555.1234');
+  expect(callsFound(query)).toEqual(['Call 555-1234', 'Fax 555.1234']);
 });
 
 const groupings = ['212.555.1234', '212-555-1234', '(212) 555 1234', '2125551234'];

@@ -46,9 +46,10 @@ const isLongNumber = (word: string) => /^(?:\d\.?){6,}$/.test(word) && !/^\d+\.\
  * signs only from its start: 1.5 is in v1.5, not in 21.5.
  */
 export function wordPattern(word: string): RegExp | null {
-  if (isLongNumber(word)) return new RegExp([...word.replaceAll('.', '')].join('[. ]{0,3}'));
+  if (isLongNumber(word)) return new RegExp([...word.replaceAll('.', '')].join('[./ ]{0,3}'));
   if (!PUNCTUATION.test(word)) return null;
-  const escaped = word.replace(/[.+]/g, '\\$&');
+  // After three digits, a dot may be a gap in a number that is half typed.
+  const escaped = word.replace(/[.+]/g, '\\$&').replace(/(?<=\d{3})\\\./g, '[. ]');
   if (!/^\d/.test(word)) return new RegExp(`(?<![a-z])${escaped}`);
   // Leading zeros do not count: 9:30 is 09:30.
   return new RegExp(String.raw`(?<!\d\.?)0*` + escaped.replace(/^0+(?=\d)/, ''));
