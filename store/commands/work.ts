@@ -14,7 +14,7 @@ import { type Progress, type Sitting, progressReader } from '@/domain/plan/progr
 import { describeLeft } from '@/domain/plan/wording';
 import { type Data, type Moment, type Task, findById } from '@/domain/records';
 import { type Changes, joinChanges } from '@/domain/records/changes';
-import { occurrenceFor } from '@/domain/schedule/series';
+import { isUnstored, occurrenceFor } from '@/domain/schedule/series';
 import { sumOf } from '@/domain/spans';
 import { finishTasks } from '@/domain/tasks/edits';
 import { selectOutlook, selectProgressOf } from '../selectors/plan';
@@ -69,11 +69,17 @@ export const finishTodaysRows =
   (shown: readonly Task[]): Saving =>
   (dispatch, getState, { haptics }) => {
     const state = getState();
+    const { today } = state.clock;
     const [progressOf, { shares }] = [selectProgressOf(state), selectOutlook(state)];
     function partsOf(task: Task): Part[] {
       const shareMin = shares.get(task);
-      const sittings = progressOf(task).sittings.filter(({ day }) => day <= state.clock.today);
-      return [...sittings.map((sitting) => ({ sitting })), ...(shareMin ? [{ shareMin }] : [])];
+      const sittings = progressOf(task).sittings.map((sitting) => ({ sitting }));
+      const todays = [
+        ...sittings.filter(({ sitting }) => sitting.day === today),
+        ...(shareMin ? [{ shareMin }] : []),
+      ];
+      // An earlier day's sitting is answered only where it is the task's one row.
+      return todays.length > 0 ? todays : sittings.filter(({ sitting }) => sitting.day < today).slice(0, 1);
     }
     const open = shown.filter(({ status }) => status === 'open');
     const partial = open.filter(
@@ -82,7 +88,10 @@ export const finishTodaysRows =
     if (partial.length === 0) return dispatch(completeTasks(shown));
 
     haptics.success();
-    const whole = open.filter((task) => !partial.some(({ id }) => id === task.id));
+    // Work on a series' row for today is logged on the missed one, which must stay open to hold it.
+    const whole = open.filter(
+      (task) => !partial.some((one) => one === task || (one.id === task.id && isUnstored(one))),
+    );
     const did = `Did ${formatDuration(sumOf(partial.flatMap(partsOf), minutesOfPart))}: ${nameOf(partial)}`;
     const edit: Edit = (data, moment) =>
       joinChanges(
