@@ -1,10 +1,11 @@
 import { type Day, daysBetween } from '../days';
 import type { Task } from '../records';
-import { deadlineOf } from '../schedule/schedule';
+import { deadlineOf, hasDeadline } from '../schedule/schedule';
 import { GRID_MIN, type Span, between, minutesIn, overlaps, startOfMinute, sumOf, without } from '../spans';
 import type { Agenda } from './agenda';
 import { dayTimesOf } from './freeTime';
 import { ROUGH_MIN, type Sitting } from './progress';
+import { soonestDueFirst } from './reserved';
 import { type Risk, risksOf } from './risks';
 import { type Job, type Load, loadOf, workloadOf } from './workload';
 
@@ -46,14 +47,12 @@ function clashingDay(agenda: Agenda, now: number): Day | null {
 function needIn(
   span: Span,
   free: readonly Span[],
-  shares: readonly (readonly [Task, number])[],
+  pressing: readonly (Need & { endsBy: number })[],
 ): Need | null {
   let demand = 0;
-  for (const [task, shareMin] of [...shares].sort(
-    ([a], [b]) => (deadlineOf(a) ?? 0) - (deadlineOf(b) ?? 0),
-  )) {
-    demand += shareMin;
-    const inTime = between(free, -Infinity, deadlineOf(task) ?? Infinity);
+  for (const { task, minutes: mustMin, endsBy } of [...pressing].sort(soonestDueFirst)) {
+    demand += mustMin;
+    const inTime = between(free, -Infinity, endsBy);
     const inside = minutesIn(between(inTime, span.start, span.end));
     const minutes = Math.min(inside, demand - (minutesIn(inTime) - inside));
     if (minutes > 0) return { task, minutes };
@@ -95,7 +94,12 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
     );
   const pressing = jobs
     .filter((job) => job.mustMin > heldMin(job))
-    .map((job) => [job.task, job.mustMin - heldMin(job)] as const);
+    .map((job) => ({
+      task: job.task,
+      minutes: job.mustMin - heldMin(job),
+      endsBy: deadlineOf(job.task) ?? Infinity,
+    }));
+  const comingDeadlines = workload.coming.filter(({ task }) => hasDeadline(task));
   return {
     ...load,
     isOverfull: load.workMin - sumOf(jobs, mayBeDoneMin) > load.freeMin + GRID_MIN,
@@ -104,7 +108,7 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
     shares: new Map(shares),
     hasFigures: load.workMin > 0 && (hasPlanAhead || jobs.some(({ task }) => task.estimateMin)),
     lunch: workload.times[0]?.lunch ?? null,
-    needIn: (span) => needIn(span, unplanned(), pressing),
+    needIn: (span) => needIn(span, unplanned(), pressing.concat(comingDeadlines)),
     outdatedDay: hasPlanAhead && pressing.length > 0 ? today : clashingDay(agenda, now),
   };
 }

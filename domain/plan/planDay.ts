@@ -6,10 +6,8 @@ import {
   type Span,
   between,
   lastOnGrid,
-  lengthMinOf,
   minutesIn,
   roundUp,
-  spanFrom,
   startOfMinute,
   sumOf,
   without,
@@ -21,6 +19,7 @@ import type { Agenda } from './agenda';
 import { type Arrangement, type Piece, arrange } from './arrange';
 import { isNothing } from './logging';
 import { type Sitting, isBeingWorked } from './progress';
+import { type Reserved, reservedFor } from './reserved';
 import { type Risk, risksOf } from './risks';
 import { type View, isResting } from './wants';
 import { type Job, type Load, type Workload, loadOf, workloadOf } from './workload';
@@ -62,6 +61,7 @@ export interface Plan extends Load {
   spare: { task: Task; minutes: number } | null;
   /** The planner's unticked sittings, which this plan takes the place of. */
   replaceable: (Sitting & { task: Task })[];
+  reserved: Reserved[];
   workload: Workload;
 }
 
@@ -98,14 +98,6 @@ function plannerSittings(agenda: Agenda, { day, now }: PlanRequest) {
   return { kept, replaceable: all.filter((one) => !kept.includes(one)) };
 }
 
-/** What series will bring keeps the end of the day. */
-function lessTheEnd(free: readonly Span[], minutes: number): Span[] {
-  const last = free.at(-1);
-  if (!last || minutes <= 0) return [...free];
-  if (lengthMinOf(last) <= minutes) return lessTheEnd(free.slice(0, -1), minutes - lengthMinOf(last));
-  return [...free.slice(0, -1), spanFrom(last.start, lengthMinOf(last) - minutes)];
-}
-
 function layOut(agenda: Agenda, workload: Workload, request: PlanRequest) {
   const { kept, replaceable } = plannerSittings(agenda, request);
   // What had gone by of a sitting before its round began is planned again.
@@ -121,8 +113,9 @@ function layOut(agenda: Agenda, workload: Workload, request: PlanRequest) {
     isWholeOrNothing: job.kind === 'chore',
   });
   const ticked = agenda.releasedToday.filter(({ block, end }) => block.byPlanner && end <= request.now);
+  const reserved = reservedFor(workload.coming, without(workload.free, kept));
   const room = {
-    free: lessTheEnd(without(workload.free, kept), workload.comingMin),
+    free: without(workload.free, [...kept, ...reserved]),
     lunch: workload.times[0]?.lunch ?? null,
     worked: [...ticked, ...kept],
   };
@@ -135,7 +128,13 @@ function layOut(agenda: Agenda, workload: Workload, request: PlanRequest) {
       const missingMin = (pieces[index]?.minutes ?? 0) - minutesIn(own);
       return { task: job.task, job, spans: own, missingMin, laterMin: job.needMin - job.minutes, isLeftOut };
     });
-    return { items, givesWay, replaceable, missingMin: sumOf(items, ({ missingMin }) => missingMin) };
+    return {
+      items,
+      givesWay,
+      replaceable,
+      reserved,
+      missingMin: sumOf(items, ({ missingMin }) => missingMin),
+    };
   };
 }
 

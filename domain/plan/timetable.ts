@@ -57,6 +57,9 @@ export function timetableOf(agenda: Agenda, plan: Plan, { day, now }: PlanReques
     ...(lunch && work.some(({ end }) => end > lunch.start)
       ? [fixed({ id: 'lunch', title: 'Lunch' }, lunch)]
       : []),
+    ...plan.reserved
+      .filter(({ task }) => hasDeadline(task))
+      .map((one) => fixed({ id: one.task.id, title: `Kept for the next “${one.task.title}”` }, one)),
     ...work,
   ].sort((a, b) => a.start - b.start);
 }

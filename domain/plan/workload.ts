@@ -5,6 +5,7 @@ import type { Agenda } from './agenda';
 import { type DayTime, dayTimesOf, outsideLunch, workableMinutes } from './freeTime';
 import { type Demand, type Supply, pressureOf, shortfallsOf } from './pressure';
 import { ROUGH_MIN, isUsedUp } from './progress';
+import { type ComingWork, soonestDueFirst } from './reserved';
 import { pacedShares } from './shares';
 import { type View, type Want, isResting, wantsOf } from './wants';
 
@@ -23,8 +24,7 @@ export interface Workload {
   day: Day;
   /** Some have no minutes: they are left out, done for the day, or not ripe. */
   jobs: Job[];
-  /** What series will bring on the day, which cannot be given a block yet. */
-  comingMin: number;
+  coming: ComingWork[];
   /** From now on, with lunch. */
   free: Span[];
   /** The day itself, and each later one in sight. */
@@ -55,9 +55,7 @@ function demandsOf(want: Want, day: Day, needMin: number): (Demand & { want: Wan
 }
 
 const nearestFirst = (a: Demand & { want: Want }, b: Demand & { want: Want }) =>
-  a.lastDay - b.lastDay ||
-  Number(a.endsBy > b.endsBy) - Number(a.endsBy < b.endsBy) ||
-  b.want.task.priority - a.want.task.priority;
+  a.lastDay - b.lastDay || soonestDueFirst(a, b) || b.want.task.priority - a.want.task.priority;
 
 function byWant(demands: readonly { want: Want }[], amounts: readonly number[]): Map<Want, number> {
   const sums = new Map<Want, number>();
@@ -146,9 +144,13 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
   });
   return {
     ...{ day, jobs, free, times, idle },
-    comingMin: sumOf(wants, (want) =>
-      want.kind !== 'coming' ? 0 : want.due.day === day ? want.needMin : (musts.get(want) ?? 0),
-    ),
+    coming: wants
+      .filter((want) => want.kind === 'coming' && (want.due.day === day || musts.has(want)))
+      .map((want) =>
+        want.due.day === day
+          ? { task: want.task, minutes: want.needMin, endsBy: want.due.instant ?? Infinity }
+          : { task: want.task, minutes: musts.get(want) ?? 0, endsBy: Infinity },
+      ),
     shortfalls(assumed) {
       if (!short.some(Boolean)) return new Map();
       const hoped = assumed && live.some(assumed) ? demandsIf(assumed) : demands;
@@ -171,10 +173,10 @@ export interface Load {
   isRough: boolean;
 }
 
-export function loadOf({ jobs, comingMin, free, times }: Workload): Load {
+export function loadOf({ jobs, coming, free, times }: Workload): Load {
   const easyMin = minutesIn(outsideLunch(free, times[0] as DayTime));
   return {
-    workMin: sumOf(jobs, ({ minutes }) => minutes) + comingMin,
+    workMin: sumOf([...jobs, ...coming], ({ minutes }) => minutes),
     freeMin: sumOf(jobs, ({ mustMin }) => mustMin) > easyMin ? minutesIn(free) : easyMin,
     isRough: jobs.some(({ task, minutes }) => minutes > 0 && !task.estimateMin),
   };

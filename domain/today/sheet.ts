@@ -28,7 +28,9 @@ export interface DaySheet {
 }
 
 export const titleOf = (entry: Entry) => (entry.task ?? entry.slice.occurrence.block).title;
-const timedTasksOf = ({ entries }: DaySheet) => [...new Set(entries.flatMap(({ task }) => task ?? []))];
+export const timedTasksOf = ({ entries }: DaySheet) => [
+  ...new Set(entries.flatMap(({ task }) => task ?? [])),
+];
 export const tasksOf = (sheet: DaySheet) => [
   ...new Set(sheet.overdue.concat(sheet.untimed, timedTasksOf(sheet))),
 ];

@@ -10,7 +10,7 @@ import { occurrenceInHand, rowKeyOf } from '../schedule/series';
 import { type Span, lengthMinOf, minutesIn, nextOnGrid, startOfMinute, without } from '../spans';
 import { mostPressingFirst } from '../tasks/order';
 import { isOldErrand, isPile } from './pile';
-import { type DaySheet, type Entry, titleOf } from './sheet';
+import { type DaySheet, type Entry, timedTasksOf, titleOf } from './sheet';
 
 // Today as one list, in the order in which the day will be done.
 
@@ -94,6 +94,7 @@ interface Input {
   sheet: DaySheet;
   unanswered: readonly { task: Task; sitting: Occurrence }[];
   outlook: Pick<Outlook, 'needIn' | 'hasFigures' | 'freeMin' | 'lunch'>;
+  done: readonly Task[];
   now: number;
   /** The keys of the free stretches that the user has opened. */
   opened: readonly string[];
@@ -125,6 +126,7 @@ export function timelineOf({
   sheet,
   unanswered,
   outlook,
+  done,
   now: instant,
   opened,
   lacksMeetings,
@@ -176,7 +178,8 @@ export function timelineOf({
   ];
   const rows: DayRow[] = firstOfEach(passed.filter((item) => !isMissed(item)));
   const missed = firstOfEach(sheet.overdue.map(itemOf).concat(passed.filter(isMissed)));
-  const isPilePlanned = isPile(ahead.filter(({ task }) => task && isOldErrand(task, today)));
+  // Those that are done or have passed still count, or the rest would jump to the top as the day goes on.
+  const isPilePlanned = isPile([...timedTasksOf(sheet), ...done].filter((task) => isOldErrand(task, today)));
   // What is late stays on top when it is given a time, but a pile of it takes its places in the day.
   const staysOnTop = (item: TaskItem) =>
     isMissed(item) &&
@@ -197,8 +200,12 @@ export function timelineOf({
           ? 'Next'
           : undefined;
     const row = rowOf(entry, { moment, clash: clashes.get(entry) });
-    rows.push(...freeRows({ start: free, end: entry.start }, false), ...inFreeTime.splice(0));
-    if (row.type === 'task' && staysOnTop(row)) missed.push(row);
+    const isOnTop = row.type === 'task' && staysOnTop(row);
+    // Under a row that is on top, the free time before it would read as coming after.
+    const before = { start: free, end: entry.start };
+    if (!isOnTop || entry !== ahead[0] || outlook.needIn(before)) rows.push(...freeRows(before, false));
+    rows.push(...inFreeTime.splice(0));
+    if (isOnTop) missed.push(row);
     else rows.push(row);
     free = Math.max(free, entry.end);
   }

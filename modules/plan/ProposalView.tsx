@@ -9,6 +9,7 @@ import { layout } from '@/components/page/layout';
 import { GUTTER, SPACE } from '@/constants/layout';
 import { type Day, shiftDay } from '@/domain/days';
 import type { Waiting } from '@/domain/plan/waiting';
+import { hasDeadline } from '@/domain/schedule/schedule';
 import { useSubmit } from '@/hooks/useSubmit';
 import { themedStyles } from '@/hooks/useTheme';
 import { InlineNotice } from '@/modules/notices/InlineNotice';
@@ -45,7 +46,8 @@ export function ProposalView({ day, onDay, onAccepted }: Props) {
   const { plan, request, isOver } = proposal;
   const which = day === today ? 'today' : 'tomorrow';
   const nextDay = shiftDay(day, 1);
-  const isEmpty = isOver || (plan.items.length === 0 && plan.replaceable.length === 0 && !plan.spare);
+  const hasWork = plan.items.length > 0 || plan.reserved.some(({ task }) => hasDeadline(task));
+  const isEmpty = isOver || (!hasWork && plan.replaceable.length === 0 && !plan.spare);
   const outcome = outcomeOf(plan, request);
   function moveWaiting(waiting: Waiting) {
     setHasMoved(true);

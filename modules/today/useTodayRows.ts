@@ -54,7 +54,7 @@ export function useTodayRows() {
     missed,
     rows: day,
     earlier,
-  } = timelineOf({ sheet, unanswered, outlook, now, opened, lacksMeetings });
+  } = timelineOf({ sheet, unanswered, outlook, done, now, opened, lacksMeetings });
   const doneCount = done.length + worked.length;
   const [showsEarlier, showsDone] = [opened.includes('earlier'), opened.includes('done')];
   const isEmpty =

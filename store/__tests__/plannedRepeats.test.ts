@@ -1,23 +1,27 @@
 import '@/testing/fakeClock';
+import { timetableOf } from '@/domain/plan/timetable';
 import { everyDay } from '@/testing/properties';
 import { aSeries } from '@/testing/records';
 import { FRI, MON, SAT, THU, WED, openTasks, plannerAt } from '@/testing/schedules';
 import { completeTasks } from '../commands/tasks';
 import { undoLast } from '../commands/undo';
 import { logWork, setTodaysShare } from '../commands/work';
-import { selectProgressOf } from '../selectors/plan';
+import { selectAgenda, selectProgressOf } from '../selectors/plan';
 import {
   HOUR,
   NEXT_FRI,
   accept,
   asked,
+  clock,
   deadline,
   morningWith,
   outlook,
   progress,
   propose,
+  requestOf,
   sum,
   tickShare,
+  timeline,
   workThrough,
 } from './planning';
 
@@ -91,4 +95,16 @@ test('a sitting of a daily task that is behind counts for today’s occurrence',
   expect(asked(planner, practice)).toBe(90);
   await planner.awayUntil(`${THU}T08:00`);
   expect(asked(planner, practice)).toBe(3 * HOUR);
+});
+
+test('behind last week’s, today’s turn has its time kept before it is due, and that is not called free', async () => {
+  const planner = await morningWith([owed('Sheet', 2 * HOUR, '2027-03-03T11:00', 'week', { weekdays: [3] })]);
+  const rows = timetableOf(selectAgenda(planner.state), propose(planner), requestOf(planner));
+  expect([clock(rows[0].start), clock(rows[0].end), rows[0].title]).toEqual([
+    '09:00',
+    '11:00',
+    'Kept for the next “Sheet”',
+  ]);
+  await accept(planner);
+  expect(timeline(planner).rows[0].need).toMatchObject({ task: { title: 'Sheet' }, minutes: 2 * HOUR });
 });

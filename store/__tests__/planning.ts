@@ -13,6 +13,7 @@ import { logWork } from '../commands/work';
 import { selectToday } from '../selectors/data';
 import { selectLacksMeetings } from '../selectors/events';
 import { selectAgenda, selectOutlook, selectProgressOf } from '../selectors/plan';
+import { selectDoneForToday } from '../selectors/tasks';
 import { selectTodaySheet, selectUnanswered } from '../selectors/today';
 
 // What a user does and reads when planning. The usual hours are 09:00 to 18:00, Monday to Friday.
@@ -44,6 +45,7 @@ export const timeline = (planner, opened = []) =>
     sheet: selectTodaySheet(planner.state),
     unanswered: selectUnanswered(planner.state),
     outlook: outlook(planner),
+    done: selectDoneForToday(planner.state),
     now: Date.now(),
     opened,
     lacksMeetings: selectLacksMeetings(planner.state),

@@ -2,6 +2,7 @@ import '@/testing/fakeClock';
 import { aBlock, aReminder, aSeries } from '@/testing/records';
 import { FRI, THU, TUE, WED, plannerAt } from '@/testing/schedules';
 import { postponeTask } from '../commands/moves';
+import { completeTasks } from '../commands/tasks';
 import { HOUR, accept, clock, deadline, morningWith, outlook, tickSitting, timeline, todo } from './planning';
 
 const on = (time) => `${WED}T${time}`;
@@ -102,20 +103,30 @@ describe('what was missed', () => {
     const planner = await morningWith([deadline('Form', HOUR, TUE)]);
     await accept(planner);
     const { missed, rows } = timeline(planner);
-    expect([missed, rows].map(outline)).toEqual(['Next: Form', '08:00-09:00, 10:00-23:00']);
+    expect([missed, rows].map(outline)).toEqual(['Next: Form', '10:00-23:00']);
   });
 
   const oldErrands = (count) =>
     Array.from({ length: count }, (_, index) => todo(`${index + 1}`, 15, { dueAt: `2027-03-0${index + 1}` }));
 
   test.each([
-    [3, 'Next: 1, 2, 3', '08:00-09:00, 09:45-23:00'],
+    [3, 'Next: 1, 2, 3', '09:45-23:00'],
     [6, '', '08:00-09:00, Next: 1, 2, 3, 4, 5, 6, 10:30-23:00'],
   ])('is in the plan’s order when %i old errands are planned', async (count, onTop, inTheDay) => {
     const planner = await morningWith(oldErrands(count));
     await accept(planner);
     const { missed, rows } = timeline(planner);
     expect([missed, rows].map(outline)).toEqual([onTop, inTheDay]);
+  });
+
+  test('keeps a planned pile in its places as it is worked through', async () => {
+    const errands = oldErrands(7);
+    const planner = await morningWith(errands);
+    await accept(planner);
+    await planner.run(completeTasks(errands.slice(0, 2)));
+    await planner.awayUntil(on('09:50'));
+    const { missed, rows } = timeline(planner);
+    expect([missed, rows].map(outline)).toEqual(['3', 'Now: 4, Next: 5, 6, 7, 10:45-23:00']);
   });
 
   test('has a repeat that comes again today below older errands', async () => {

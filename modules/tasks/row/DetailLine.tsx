@@ -56,7 +56,8 @@ export function DetailLine({
         </Text>
       </>
     ),
-    facts.join(SEPARATOR),
+    // A line must not break between a number and its unit.
+    facts.join(SEPARATOR).replace(/(?<=\d) (?=(?:h|min)\b)/g, '\u00A0'),
   ].filter(Boolean);
   if (parts.length === 0) return null;
   return (
