@@ -15,6 +15,8 @@ export interface DayRange {
 
 export const MINUTE_MS = 60_000;
 export const DAY_MINUTES = 1440;
+export const HOUR_MS = 60 * MINUTE_MS;
+export const DAY_MS = DAY_MINUTES * MINUTE_MS;
 export const EVERY_WEEKDAY = [0, 1, 2, 3, 4, 5, 6];
 
 export const twoDigits = (value: number) => (value < 10 ? `0${value}` : `${value}`);

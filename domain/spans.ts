@@ -52,3 +52,7 @@ export function without(spans: readonly Span[], taken: readonly Span[]): Span[] 
   }
   return left;
 }
+
+/** Not a subtraction, since both may be Infinity. */
+export const soonestDueFirst = (a: { endsBy: number }, b: { endsBy: number }) =>
+  Number(a.endsBy > b.endsBy) - Number(a.endsBy < b.endsBy);

@@ -1,4 +1,4 @@
-import { type Day, MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
+import { type Day, HOUR_MS, MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
 import type { Task } from '../records';
 import type { Changes } from '../records/changes';
 import { type TaskTiming, USUAL_REMINDER_OFFSETS, reminderInstant } from '../schedule/due';
@@ -7,7 +7,6 @@ import { toStamp } from '../stamps';
 /** A way to make a reminder ring: another offset, or a time of its own that leaves the due time alone. */
 export type Remedy = { offsetMin: number } | { at: number };
 
-const HOUR_MS = 60 * MINUTE_MS;
 const WAKING = { from: 8 * 60, until: 22 * 60 };
 /** Among the waking hours ahead. */
 const OFFERED_HOURS = [0, 1, 3];

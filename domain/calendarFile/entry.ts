@@ -1,8 +1,8 @@
 import ICAL from 'ical.js';
-import { isDay } from '../days';
+import { DAY_MS, isDay } from '../days';
 import { eventWords } from '../events/wording';
 import { Refusal } from '../refusal';
-import { DAY_MS, type Zone } from './zones';
+import { type Zone } from './zones';
 
 /** A date or time as a file gives it. With no zone it is on the local clock, wherever that is. */
 export interface FileTime {

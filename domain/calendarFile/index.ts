@@ -1,12 +1,13 @@
-import { dayOf, instantAt, shiftDay } from '../days';
+import { DAY_MS, dayOf, instantAt, shiftDay } from '../days';
 import type { ReadCalendar } from '../events/calendars';
 import { eventWords } from '../events/wording';
+import { groupedBy } from '../groupedBy';
 import { Refusal } from '../refusal';
 import type { Sliced } from '../sliced';
 import { type FileEntry, readFileEntry } from './entry';
 import { declinedTest } from './owner';
 import { eventsOf } from './series';
-import { DAY_MS, zonesOf } from './zones';
+import { zonesOf } from './zones';
 
 export type CalendarResult = { calendar: ReadCalendar } | { problem: string };
 
@@ -61,18 +62,19 @@ export function* readCalendar(fileText: string, fileName: string, now: number): 
       reason: error instanceof Refusal ? error.message : 'cannot be read',
     });
 
-  const byUid = new Map<string, FileEntry[]>();
+  const readable: FileEntry[] = [];
   for (const [index, source] of sources.entries()) {
     yield index / sources.length / 2;
     try {
       const entry = readFileEntry(source, zones);
       entry.isOff ||= isDeclined(source);
-      if (!byUid.get(entry.uid)?.push(entry)) byUid.set(entry.uid, [entry]);
+      readable.push(entry);
     } catch (error) {
       leaveOut(valueIn(source, 'SUMMARY'), error);
     }
   }
 
+  const byUid = groupedBy(readable, ({ uid }) => uid);
   const last = shiftDay(dayOf(now), KEPT_DAYS.ahead);
   const reach = { start: now - KEPT_DAYS.back * DAY_MS, end: instantAt(last) + 2 * DAY_MS };
   for (const [index, entries] of [...byUid.values()].entries()) {

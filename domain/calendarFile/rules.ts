@@ -1,8 +1,9 @@
 import ICAL from 'ical.js';
+import { DAY_MS } from '../days';
 import { Refusal } from '../refusal';
 import { LIMITS } from '../validation';
 import { type FileEntry, type FileTime, instantIn } from './entry';
-import { DAY_MS, timeOf } from './zones';
+import { timeOf } from './zones';
 
 export const TOO_OFTEN = 'repeats too often';
 const MOST_TRIES = 20_000;

@@ -1,11 +1,10 @@
-import { DAY_MINUTES, MINUTE_MS } from '../days';
+import { DAY_MINUTES, DAY_MS, MINUTE_MS } from '../days';
 import type { ReadEvent } from '../events/calendars';
 import { Refusal } from '../refusal';
 import { type Span, roundUp } from '../spans';
 import { LIMITS } from '../validation';
 import { type FileEntry, type FileTime, instantIn } from './entry';
 import { TOO_OFTEN, wallsBy } from './rules';
-import { DAY_MS } from './zones';
 
 interface Turn {
   entry: FileEntry;
@@ -47,7 +46,7 @@ function turnsOf(entry: FileEntry, changes: readonly FileEntry[], reach: Span) {
   return { turns, goesOn: byRule.some(({ goesOn }) => goesOn) };
 }
 
-function minutesOf({ at, entry, length: { days, ms } = entry.length }: Turn): number {
+function lengthMinOfTurn({ at, entry, length: { days, ms } = entry.length }: Turn): number {
   const daysMs = days && instantIn({ ...at, wall: at.wall + days * DAY_MS }) - instantIn(at);
   const minutes = Math.min(LIMITS.eventMin.max, Math.max(0, Math.round((daysMs + ms) / MINUTE_MS)));
   return at.isDate ? roundUp(minutes || 1, DAY_MINUTES) : minutes;
@@ -76,7 +75,7 @@ export function eventsOf(
       at,
       entry: { uid, title, place, isBusy, isOff },
     } = turn;
-    const [instant, lengthMin] = [instantIn(at), minutesOf(turn)];
+    const [instant, lengthMin] = [instantIn(at), lengthMinOfTurn(turn)];
     if (isOff || instant + lengthMin * MINUTE_MS < reach.start || instant >= END_OF_TIME) continue;
     const key = `${lengthMin} ${isBusy} ${title}\n${place}`;
     const event = events.get(key) ?? {

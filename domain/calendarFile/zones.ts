@@ -1,9 +1,8 @@
 import ICAL from 'ical.js';
-import { DAY_MINUTES, MINUTE_MS } from '../days';
+import { DAY_MS, MINUTE_MS } from '../days';
 import { remembering } from '../remembering';
 import { offsetNamed, zoneNamed, zonesLike } from './zoneNames';
 
-export const DAY_MS = DAY_MINUTES * MINUTE_MS;
 const WEEK_MS = 7 * DAY_MS;
 
 /** Gives the instant at which a zone's clock shows `wall`, which is written as if it were UTC. */

@@ -1,4 +1,4 @@
-import { MINUTE_MS, dayOf } from '../days';
+import { HOUR_MS, MINUTE_MS, dayOf } from '../days';
 import { type Data, type FocusSession, type Moment, type Settings, type TimerRun } from '../records';
 import type { Changes } from '../records/changes';
 import { instantOf, toStamp } from '../stamps';
@@ -84,7 +84,6 @@ function sessionOf(run: TimerRun, settings: Settings, { now, newId }: Moment): F
   };
 }
 
-const HOUR_MS = 60 * MINUTE_MS;
 /** How long an idle timer keeps its round count and links. Working through midnight does not end that. */
 const LAPSES_AFTER_MS = { sameDay: 8 * HOUR_MS, overMidnight: HOUR_MS };
 

@@ -1,5 +1,15 @@
 import { MINUTE_MS } from '../days';
-import { type Span, between, lastOnGrid, lengthMinOf, minutesIn, roundUp, spanFrom, without } from '../spans';
+import {
+  type Span,
+  between,
+  lastOnGrid,
+  lengthMinOf,
+  minutesIn,
+  roundUp,
+  soonestDueFirst,
+  spanFrom,
+  without,
+} from '../spans';
 import { BREAK_MIN, LONGEST_SITTING_MIN } from './freeTime';
 
 // Lays a day's work into its free time.
@@ -116,7 +126,7 @@ function createBoard({ free, lunch, worked }: Room, pieces: readonly Piece[]) {
 export function arrange(pieces: readonly Piece[], room: Room): Arrangement {
   const musts = [...pieces.entries()]
     .filter(([, { mustMin }]) => mustMin > 0)
-    .sort(([, a], [, b]) => Number(a.endsBy > b.endsBy) - Number(a.endsBy < b.endsBy));
+    .sort(([, a], [, b]) => soonestDueFirst(a, b));
   function attempt(givesWay: Arrangement['givesWay'], mustsGoFirst: boolean): Arrangement {
     const board = createBoard(room, pieces);
     for (const [index, { mustMin }] of mustsGoFirst ? musts : []) board.place(index, mustMin, givesWay);

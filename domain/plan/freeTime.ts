@@ -1,5 +1,6 @@
 import type { Occurrence } from '../blocks/recurrence';
 import { DAY_MINUTES, type Day, MINUTE_MS, dayOf, daysBetween, daysIn, instantAt, minutesOf } from '../days';
+import { groupedBy } from '../groupedBy';
 import type { Task } from '../records';
 import { type PlanningHours, hoursOn, isPlanningDay } from '../records/planningHours';
 import { rememberingFor } from '../remembering';
@@ -83,14 +84,9 @@ export const workableMinutes = (free: readonly Span[], time: DayTime) =>
   );
 
 /** Each task's blocks of the user's own. */
-export const bookingsOf = rememberingFor(({ occurrences }: Agenda) => {
-  const byTask = new Map<string, Occurrence[]>();
-  for (const one of occurrences) {
-    const { taskId, byPlanner } = one.block;
-    if (taskId && !byPlanner) byTask.set(taskId, [...(byTask.get(taskId) ?? []), one]);
-  }
-  return byTask;
-});
+export const bookingsOf = rememberingFor(({ occurrences }: Agenda) =>
+  groupedBy(occurrences, ({ block }) => (block.byPlanner ? null : block.taskId)),
+);
 
 /** Every day in sight, from today. */
 export const dayTimesOf = rememberingFor((agenda: Agenda): DayTime[] => {

@@ -1,11 +1,20 @@
 import { type Day, daysBetween } from '../days';
 import type { Task } from '../records';
 import { deadlineOf, hasDeadline } from '../schedule/schedule';
-import { GRID_MIN, type Span, between, minutesIn, overlaps, startOfMinute, sumOf, without } from '../spans';
+import {
+  GRID_MIN,
+  type Span,
+  between,
+  minutesIn,
+  overlaps,
+  soonestDueFirst,
+  startOfMinute,
+  sumOf,
+  without,
+} from '../spans';
 import type { Agenda } from './agenda';
 import { dayTimesOf } from './freeTime';
 import { ROUGH_MIN, type Sitting } from './progress';
-import { soonestDueFirst } from './reserved';
 import { type Risk, risksOf } from './risks';
 import { type Job, type Load, loadOf, workloadOf } from './workload';
 

@@ -1,6 +1,7 @@
 import { type Occurrence, occurrencesIn } from '../blocks/recurrence';
 import { isAnswered } from '../blocks/released';
 import { type Day, dayOf, shiftDay } from '../days';
+import { groupedBy } from '../groupedBy';
 import type { FocusSession, Task, TimeBlock, TimerRun } from '../records';
 import { rememberingFor } from '../remembering';
 import { hasGoneOnFrom, isOwedEachTime, isUnstored, occurrenceInHand } from '../schedule/series';
@@ -90,15 +91,6 @@ function tally(task: Task, sessions: readonly FocusSession[], blocks: readonly T
     );
   }
   return { doneMin: sumOf([...doneByDay.values()], Number), doneByDay, sittings };
-}
-
-function groupedBy<T>(records: readonly T[], keyOf: (record: T) => string | null) {
-  const groups = new Map<string, T[]>();
-  for (const record of records) {
-    const key = keyOf(record);
-    if (key !== null && !groups.get(key)?.push(record)) groups.set(key, [record]);
-  }
-  return groups;
 }
 
 const blocksByTask = rememberingFor((blocks: readonly TimeBlock[]) =>

@@ -1,5 +1,5 @@
 import type { Task } from '../records';
-import { type Span, between, lastOnGrid, lengthMinOf, spanFrom, without } from '../spans';
+import { type Span, between, lastOnGrid, lengthMinOf, soonestDueFirst, spanFrom, without } from '../spans';
 
 /** Work that a series will bring on the day. It has no task yet, and so can have no block. */
 export interface ComingWork {
@@ -19,9 +19,6 @@ function theEndOf(free: readonly Span[], minutes: number): Span[] {
     ? [{ start: spanFrom(last.start, spareMin).end, end: last.end }]
     : [...theEndOf(free.slice(0, -1), -spareMin), last];
 }
-
-export const soonestDueFirst = (a: { endsBy: number }, b: { endsBy: number }) =>
-  Number(a.endsBy > b.endsBy) - Number(a.endsBy < b.endsBy);
 
 /** Each keeps the last free time before it is due. */
 export function reservedFor(coming: readonly ComingWork[], free: readonly Span[]): Reserved[] {

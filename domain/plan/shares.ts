@@ -1,7 +1,7 @@
 import { type Day, dayOf, daysBetween } from '../days';
 import { remembering } from '../remembering';
 import { hasDeadline, scheduleOf } from '../schedule/schedule';
-import { GRID_MIN, between, minutesIn, nextOnGrid, roundUp, sumOf } from '../spans';
+import { GRID_MIN, between, minutesIn, nextOnGrid, roundUp, soonestDueFirst, sumOf } from '../spans';
 import { instantOf } from '../stamps';
 import { compareByDate } from '../tasks/groups';
 import type { Agenda } from './agenda';
@@ -62,16 +62,16 @@ export function pacedShares(
         kind !== 'chore' && due.day >= day && due.day <= agenda.last && hasDeadline(task),
     )
     .concat(day === agenda.today ? finishedWants(agenda).filter(({ due }) => due.day <= agenda.last) : [])
-    .map((want) => ({ want, days: daysBetween(day, want.due.day), end: want.due.instant ?? Infinity }))
+    .map((want) => ({ want, days: daysBetween(day, want.due.day), endsBy: want.due.instant ?? Infinity }))
     .sort(
       (a, b) =>
         a.days - b.days ||
-        Number(a.end > b.end) - Number(a.end < b.end) ||
+        soonestDueFirst(a, b) ||
         compareByDate(a.want.task, b.want.task) ||
         (a.want.task.id < b.want.task.id ? -1 : 1),
     )
     .map(({ want }) => want);
-  const minutesOf = (want: Want) => roundUp(want.needMin + want.coveredMin, GRID_MIN);
+  const leftAtDawnMin = (want: Want) => roundUp(want.needMin + want.coveredMin, GRID_MIN);
   const paced = deadlines.map((want): Paced => {
     const { task, kind, start, due } = want;
     const isStarted = start !== null && start <= day;
@@ -80,7 +80,7 @@ export function pacedShares(
       Boolean(task.estimateMin) &&
       (isStarted || ((start === null || want.share !== undefined) && !isResting(want, day)));
     return {
-      minutes: minutesOf(want),
+      minutes: leftAtDawnMin(want),
       isStarted: isStarted || due.day === day,
       capacities: isOpenToday ? capacitiesUpTo(due.day)(due.instant) : [],
     };
@@ -92,14 +92,17 @@ export function pacedShares(
     const { task, kind, start, due } = want;
     // It comes first in the day, but leaves the others their shares, or one miss would bring on the next.
     if (kind === 'missed')
-      return Math.min(minutesOf(want), wholeShare(wholeDayMin - sumOf(shares, Number), minutesOf(want)));
-    if (kind !== 'deadline' || due.day === day) return minutesOf(want);
+      return Math.min(
+        leftAtDawnMin(want),
+        wholeShare(wholeDayMin - sumOf(shares, Number), leftAtDawnMin(want)),
+      );
+    if (kind !== 'deadline' || due.day === day) return leftAtDawnMin(want);
     const isStarted = start !== null && start <= day;
-    if (!task.estimateMin) return isStarted ? minutesOf(want) : 0;
+    if (!task.estimateMin) return isStarted ? leftAtDawnMin(want) : 0;
     const share = shares[indexes.get(want) ?? -1] ?? 0;
     // One that is moved to the day is on it, even a day off. Out of sight, a started one goes on a little each day.
     if (start === day || (isStarted && began.isPlanningDay && !indexes.has(want)))
-      return wholeShare(share, minutesOf(want));
+      return wholeShare(share, leftAtDawnMin(want));
     if (share === 0) return 0;
     const madeAt = instantOf(task.createdAt);
     return dayOf(madeAt) === day

@@ -41,16 +41,16 @@ function bookedFor(agenda: Agenda, task: Task, { day, now }: View, reach: { from
   const own = bookingsOf(agenda).get(task.id) ?? [];
   const { sittings } = agenda.progressOf(task);
   const ahead = own.filter(({ end, start }) => end > now && start >= reach.from);
-  const minutesOf = (one: (typeof own)[number]) =>
+  const usableMin = (one: (typeof own)[number]) =>
     Math.min(
       minutesIn(between([one], -Infinity, reach.until)),
       sittings.find(({ block, day: its }) => block === one.block && its === one.day)?.openMin ?? Infinity,
     );
   return {
-    all: sumOf(ahead, minutesOf),
+    all: sumOf(ahead, usableMin),
     onDay: sumOf(
       ahead.filter((one) => one.day === day),
-      minutesOf,
+      usableMin,
     ),
   };
 }

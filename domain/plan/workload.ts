@@ -1,11 +1,20 @@
 import { type Day, daysBetween, instantAt } from '../days';
 import { hasDeadline } from '../schedule/schedule';
-import { GRID_MIN, type Span, between, minutesIn, nextOnGrid, roundUp, sumOf } from '../spans';
+import {
+  GRID_MIN,
+  type Span,
+  between,
+  minutesIn,
+  nextOnGrid,
+  roundUp,
+  soonestDueFirst,
+  sumOf,
+} from '../spans';
 import type { Agenda } from './agenda';
 import { type DayTime, dayTimesOf, outsideLunch, workableMinutes } from './freeTime';
 import { type Demand, type Supply, pressureOf, shortfallsOf } from './pressure';
 import { ROUGH_MIN, isUsedUp } from './progress';
-import { type ComingWork, soonestDueFirst } from './reserved';
+import type { ComingWork } from './reserved';
 import { pacedShares } from './shares';
 import { type View, type Want, isResting, wantsOf } from './wants';
 

@@ -1,4 +1,4 @@
-import { DAY_MINUTES, MINUTE_MS } from '../days';
+import { DAY_MS } from '../days';
 import { type Data, type DeletedTask, type Moment, type Task, latestOf } from '../records';
 import type { Changes } from '../records/changes';
 import { type Change, changesOf, outcomesOf } from '../schedule/apply';
@@ -7,7 +7,6 @@ import { asSingle } from '../schedule/series';
 import { instantOf, toStamp } from '../stamps';
 
 export const DAYS_KEPT = 30;
-const DAY_MS = DAY_MINUTES * MINUTE_MS;
 
 /** For a repeating task: whether only this occurrence goes, or the series with it. */
 export type Deletion = 'occurrence' | 'series';

@@ -1,7 +1,7 @@
-import type { Occurrence } from '../blocks/recurrence';
 import type { Day } from '../days';
 import type { Task } from '../records';
 import { dueDayOf, hasDeadline } from '../schedule/schedule';
+import type { TaskItem } from './rows';
 
 // Errands of earlier days stand on top of Today, until there are so many that they would bury it.
 
@@ -13,7 +13,7 @@ export const isOldErrand = (task: Task, today: Day) =>
 export const isPile = (errands: readonly unknown[]) => errands.length > MOST_ON_TOP;
 
 /** The rows to fold. A deadline, or what has a time today, is never among them. */
-export function pileIn<Row extends { task: Task; block?: Occurrence }>(missed: readonly Row[], today: Day) {
+export function pileIn(missed: readonly TaskItem[], today: Day) {
   const old = missed.filter(({ task, block }) => !block && isOldErrand(task, today));
   return new Set(isPile(old) ? old.slice(LEFT_SHOWING) : []);
 }

@@ -1,43 +1,21 @@
 import type { Occurrence } from '../blocks/recurrence';
-import { type Day, MINUTE_MS, dayOf, instantAt, minuteOfDay } from '../days';
-import { isAllDay, takesTime } from '../events/occurrences';
-import type { Need, Outlook } from '../plan/outlook';
+import { type Day, dayOf, instantAt } from '../days';
+import { takesTime } from '../events/occurrences';
+import { groupedBy } from '../groupedBy';
+import type { Outlook } from '../plan/outlook';
 import type { Task } from '../records';
-import { isSameName } from '../records/labels';
 import { dueOf, isLate } from '../schedule/due';
 import { dueDayOf, hasDeadline } from '../schedule/schedule';
 import { occurrenceInHand, rowKeyOf } from '../schedule/series';
-import { type Span, lengthMinOf, minutesIn, nextOnGrid, startOfMinute, without } from '../spans';
+import { type Span, lengthMinOf, startOfMinute } from '../spans';
 import { mostPressingFirst } from '../tasks/order';
+import { hasItsTurn, marksAmong } from './marks';
 import { isOldErrand, isPile } from './pile';
-import { type DaySheet, type Entry, timedTasksOf, titleOf } from './sheet';
+import type { DayRow, Marks, TaskItem } from './rows';
+import { type DaySheet, type Entry, timedTasksOf } from './sheet';
+import { SHORTEST_FREE_MIN, hoursOf, kindOf } from './stretches';
 
 // Today as one list, in the order in which the day will be done.
-
-/** What is said on a row that has a time. */
-export interface Marks {
-  moment?: 'Now' | 'Next' | `1 of ${number}`;
-  /** An earlier row that is still going on when this one starts. */
-  clash?: { title: string; minutes: number };
-}
-
-export interface TaskItem extends Marks {
-  type: 'task';
-  key: string;
-  task: Task;
-  block?: Occurrence;
-  shareMin?: number;
-  isMissed?: boolean;
-}
-
-/** `last` runs to the end of the day. `long` outlasts the day's whole free time, which counts only planning hours. */
-type StretchKind = 'gap' | 'lunch' | 'long' | 'last';
-
-export type DayRow =
-  | TaskItem
-  | (Marks & { type: 'block'; key: string; block: Occurrence })
-  | (Span & { type: 'free'; key: string; need: Need | null; kind: StretchKind; isOpen: boolean })
-  | { type: 'hour'; key: string; start: number };
 
 export interface Timeline {
   /** Overdue, and what was missed today. Most pressing first. */
@@ -49,42 +27,10 @@ export interface Timeline {
 }
 
 const [DAY_STARTS_MIN, NIGHT_STARTS_MIN] = [6 * 60, 23 * 60];
-/** A break between two sittings is not worth a line. */
-const SHORTEST_FREE_MIN = 30;
-const HOUR_MS = 60 * MINUTE_MS;
-
-/** A task with no estimate has no known length, so it overlaps nothing. */
-const hasLength = ({ slice, task, start, end }: Entry) => end > start && Boolean(slice ?? task?.estimateMin);
-
-/** An event that is free, or lasts all day, is never Now or Next. */
-const hasItsTurn = ({ slice }: Entry) =>
-  !slice || (takesTime(slice.occurrence) && !isAllDay(slice.occurrence));
-
-function clashesIn(entries: readonly Entry[]) {
-  const clashes = new Map<Entry, Marks['clash']>();
-  let longest: Entry | undefined;
-  for (const entry of entries.filter((one) => hasLength(one) && hasItsTurn(one))) {
-    const shared = longest ? Math.min(longest.end, entry.end) - entry.start : 0;
-    if (longest && shared > 0 && !isSameName(titleOf(longest), titleOf(entry)))
-      clashes.set(entry, { title: titleOf(longest), minutes: Math.ceil(shared / MINUTE_MS) });
-    if (!longest || entry.end > longest.end) longest = entry;
-  }
-  return clashes;
-}
-
-/** Its start, and then each full hour. */
-function hoursOf({ start, end }: Span): DayRow[] {
-  const rows: DayRow[] = [];
-  for (let at = nextOnGrid(start); at < end; at += HOUR_MS - (minuteOfDay(at) % 60) * MINUTE_MS)
-    rows.push({ type: 'hour', key: `hour ${at}`, start: at });
-  return rows;
-}
 
 /** A task is said once: by its own row, or else by the first of its passed sittings, which are answered in turn. */
 function firstOfEach(items: readonly TaskItem[]): TaskItem[] {
-  const byTask = new Map<Task, TaskItem[]>();
-  for (const item of items) byTask.set(item.task, [...(byTask.get(item.task) ?? []), item]);
-  return [...byTask.values()].map((own) => {
+  return [...groupedBy(items, ({ task }) => task).values()].map((own) => {
     const first = own.find(({ block }) => !block) ?? (own[0] as TaskItem);
     return first.block && own.length > 1 ? { ...first, moment: `1 of ${own.length}` } : first;
   });
@@ -100,12 +46,6 @@ interface Input {
   opened: readonly string[];
   /** Then no time is called free. */
   lacksMeetings?: boolean;
-}
-
-function kindOf(span: Span, { lunch, hasFigures, freeMin }: Input['outlook']): StretchKind {
-  if (!hasFigures) return 'gap';
-  if (lunch && minutesIn(without([span], [lunch])) < SHORTEST_FREE_MIN) return 'lunch';
-  return lengthMinOf(span) > freeMin ? 'long' : 'gap';
 }
 
 /** Deadlines, then today's, then older errands, and last what comes again today. Those with a time go in its order. */
@@ -172,10 +112,7 @@ export function timelineOf({
   const isMissed = ({ task }: TaskItem) => [dueOf(task)].some((due) => due && isLate(due, now));
 
   const ahead = sheet.entries.filter((entry) => !isOver(entry));
-  const [clashes, nextStart] = [
-    clashesIn(ahead),
-    ahead.find((entry) => entry.start > now && hasItsTurn(entry))?.start,
-  ];
+  const marksOf = marksAmong(ahead, now);
   const rows: DayRow[] = firstOfEach(passed.filter((item) => !isMissed(item)));
   const missed = firstOfEach(sheet.overdue.map(itemOf).concat(passed.filter(isMissed)));
   // Those that are done or have passed still count, or the rest would jump to the top as the day goes on.
@@ -192,14 +129,7 @@ export function timelineOf({
       (entry.start > free ? inFreeTime : rows).push(rowOf(entry));
       continue;
     }
-    const moment = !hasItsTurn(entry)
-      ? undefined
-      : entry.start <= now
-        ? 'Now'
-        : entry.start === nextStart
-          ? 'Next'
-          : undefined;
-    const row = rowOf(entry, { moment, clash: clashes.get(entry) });
+    const row = rowOf(entry, marksOf(entry));
     const isOnTop = row.type === 'task' && staysOnTop(row);
     // Under a row that is on top, the free time before it would read as coming after.
     const before = { start: free, end: entry.start };

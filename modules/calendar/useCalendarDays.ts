@@ -25,13 +25,16 @@ export function useCalendarDays(first: Day, last: Day) {
   const { overdue, today, upcoming } = useAppSelector(selectOpenGroups);
   const stored = overdue.concat(today, upcoming);
   const dated = stored.concat(laterOccurrences(stored, { first, last }, useAppSelector(selectToday)));
-  return daysIn({ first, last }).map((day) => ({
-    day,
-    slices: slicesOn(all, day).filter((slice) => !fillsItsDay(slice)),
-    allDay: slicesOn(all, day).filter(fillsItsDay),
-    isReleased,
-    tasks: dated.filter((task) => dueDayOf(task) === day).sort(compareByDate),
-  }));
+  return daysIn({ first, last }).map((day) => {
+    const slices = slicesOn(all, day);
+    return {
+      day,
+      slices: slices.filter((slice) => !fillsItsDay(slice)),
+      allDay: slices.filter(fillsItsDay),
+      isReleased,
+      tasks: dated.filter((task) => dueDayOf(task) === day).sort(compareByDate),
+    };
+  });
 }
 
 export type CalendarDay = ReturnType<typeof useCalendarDays>[number];

@@ -10,7 +10,7 @@ import type { Occurrence } from '@/domain/blocks/recurrence';
 import { takesTime } from '@/domain/events/occurrences';
 import { describeTimes } from '@/domain/events/wording';
 import type { BlockKind } from '@/domain/records';
-import type { Marks } from '@/domain/today/timeline';
+import type { Marks } from '@/domain/today/rows';
 import { themedStyles } from '@/hooks/useTheme';
 import { EVENT_PAINT, kindNameOf } from '@/modules/calendar/kinds';
 import { useOpenOccurrence } from '@/modules/calendar/useOpenOccurrence';

@@ -2,7 +2,7 @@ import { StyleSheet } from 'react-native';
 import { Text } from '@/components/content/Text';
 import { SPACE } from '@/constants/layout';
 import { formatDuration } from '@/domain/format';
-import type { Marks } from '@/domain/today/timeline';
+import type { Marks } from '@/domain/today/rows';
 
 export function ClashNote({ clash }: Pick<Marks, 'clash'>) {
   if (!clash) return null;

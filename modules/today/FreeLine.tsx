@@ -8,7 +8,7 @@ import { layout } from '@/components/page/layout';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
 import { formatDuration } from '@/domain/format';
 import { lengthMinOf } from '@/domain/spans';
-import type { DayRow } from '@/domain/today/timeline';
+import type { DayRow } from '@/domain/today/rows';
 import { themedStyles } from '@/hooks/useTheme';
 import { format } from '@/services/locale';
 

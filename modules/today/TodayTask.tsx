@@ -1,5 +1,5 @@
 import { dueDayOf } from '@/domain/schedule/schedule';
-import type { TaskItem } from '@/domain/today/timeline';
+import type { TaskItem } from '@/domain/today/rows';
 import { TaskRow } from '@/modules/tasks/row/TaskRow';
 import { nudgeTask } from '@/store/commands/order';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';

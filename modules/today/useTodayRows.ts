@@ -4,8 +4,9 @@ import { takesTime } from '@/domain/events/occurrences';
 import type { Task } from '@/domain/records';
 import { dueDayOf } from '@/domain/schedule/schedule';
 import { pileIn } from '@/domain/today/pile';
+import type { DayRow, TaskItem } from '@/domain/today/rows';
 import { tasksOf } from '@/domain/today/sheet';
-import { type DayRow, type TaskItem, timelineOf } from '@/domain/today/timeline';
+import { timelineOf } from '@/domain/today/timeline';
 import { toggled } from '@/domain/toggle';
 import { useAppSelector } from '@/store/hooks';
 import { selectNow } from '@/store/selectors/data';
@@ -46,8 +47,8 @@ export function useTodayRows() {
   const worked = useAppSelector(selectWorkedToday);
   const hasHabits = useAppSelector((state) => selectTodayHabits(state).length > 0);
   const hasComingUp = useAppSelector((state) => selectComingUp(state).length > 0);
-  const hasOffers = useAppSelector((state) => !selectLacksMeetings(state) && selectOffers(state).length > 0);
   const lacksMeetings = useAppSelector(selectLacksMeetings);
+  const hasOffers = useAppSelector((state) => !lacksMeetings && selectOffers(state).length > 0);
   const [opened, setOpened] = useState<string[]>([]);
 
   const {

@@ -57,7 +57,7 @@ export function DetailLine({
       </>
     ),
     // A line must not break between a number and its unit.
-    facts.join(SEPARATOR).replace(/(?<=\d) (?=(?:h|min)\b)/g, '\u00A0'),
+    facts.join(SEPARATOR).replace(/(?<=\d) (?=(?:h|min)\b)/g, GLUE),
   ].filter(Boolean);
   if (parts.length === 0) return null;
   return (
