@@ -32,10 +32,14 @@ export function sumOf<T>(items: readonly T[], valueOf: (item: T) => number): num
 export const minutesIn = (spans: readonly Span[]) => sumOf(spans, lengthMinOf);
 
 /** The parts of the spans that lie between the two instants. */
-export const between = (spans: readonly Span[], from: number, until = Infinity): Span[] =>
-  spans
-    .map(({ start, end }) => ({ start: Math.max(start, from), end: Math.min(end, until) }))
-    .filter(({ start, end }) => start < end);
+export function between(spans: readonly Span[], from: number, until = Infinity): Span[] {
+  const parts: Span[] = [];
+  spans.forEach(({ start, end }) => {
+    const part = { start: start > from ? start : from, end: end < until ? end : until };
+    if (part.start < part.end) parts.push(part);
+  });
+  return parts;
+}
 
 /** What is left of the spans, which are in order, on the grid. */
 export function without(spans: readonly Span[], taken: readonly Span[]): Span[] {
@@ -53,6 +57,6 @@ export function without(spans: readonly Span[], taken: readonly Span[]): Span[] 
   return left;
 }
 
-/** Not a subtraction, since both may be Infinity. */
+/** Both may be Infinity. */
 export const soonestDueFirst = (a: { endsBy: number }, b: { endsBy: number }) =>
-  Number(a.endsBy > b.endsBy) - Number(a.endsBy < b.endsBy);
+  a.endsBy === b.endsBy ? 0 : a.endsBy - b.endsBy;

@@ -10,6 +10,7 @@ import {
 } from '../days';
 import type { Recurrence, TimeBlock } from '../records';
 import { seriesClock } from '../records/blockLength';
+import { rememberingFor } from '../remembering';
 import { patternDays } from '../repeat/days';
 import { WORKING_WEEK, patternOf } from '../repeat/pattern';
 import { instantOf, mayFallIn, wallClockOf } from '../stamps';
@@ -65,6 +66,13 @@ export function* seriesFrom(
     if (!block.exceptions.includes(day)) yield occurrenceOn(block, day);
   }
 }
+
+/** Leaves out the bulk of a long history: single blocks that are over and belong to no task. */
+export const blocksInUse = rememberingFor((blocks: readonly TimeBlock[], today: Day) => {
+  // A block may start on the day before, and its written day lies within two days of its local one.
+  const earliest = shiftDay(today, -3);
+  return blocks.filter(({ start, taskId, recurrence }) => start >= earliest || taskId || recurrence);
+});
 
 /** Every occurrence that touches the range, earliest first. */
 export function occurrencesIn(blocks: readonly TimeBlock[], { first, last }: DayRange): Occurrence[] {

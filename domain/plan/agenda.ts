@@ -1,4 +1,4 @@
-import { type Occurrence, occurrencesIn } from '../blocks/recurrence';
+import { type Occurrence, blocksInUse, occurrencesIn } from '../blocks/recurrence';
 import { releaseTest } from '../blocks/released';
 import { type Day, daysBetween, shiftDay } from '../days';
 import { eventsIn, takesTime, withEvents } from '../events/occurrences';
@@ -96,7 +96,7 @@ export function agendaOf(
       groups.today.filter((task) => !isUnstored(task) || !isOwedEachTime(task)),
       groups.upcoming.filter((task) => (workDayOf(task) ?? last) <= last),
     );
-  const all = occurrencesOf(data.blocks, sight);
+  const all = occurrencesOf(blocksInUse(data.blocks, today), sight);
   const isReleased = releaseTest(
     data,
     all.map(({ block }) => block),

@@ -106,7 +106,8 @@ export const dayTimesOf = rememberingFor((agenda: Agenda): DayTime[] => {
     }
   }
   function owe(task: Task, day: Day, minutes: number, isSettled: boolean) {
-    const [one, booked] = [days[daysBetween(today, day)], bookingsOf(agenda).get(task.id)];
+    const one = days[daysBetween(today, day)];
+    const booked = bookingsOf(agenda).get(task.id);
     const left = booked ? Math.max(0, minutes - minutesIn(booked.filter((own) => own.day === day))) : minutes;
     if (one) one.choreMin += left;
     if (one && isSettled) one.settledChoreMin += left;
@@ -114,7 +115,8 @@ export const dayTimesOf = rememberingFor((agenda: Agenda): DayTime[] => {
 
   for (const one of occurrences) if (!one.block.byPlanner) take(busyIn(one), one.day);
   for (const task of tasks.filter((one) => !hasDeadline(one))) {
-    const [day, appointment] = [dueDayOf(task) ?? today, appointmentOf(task)];
+    const day = dueDayOf(task) ?? today;
+    const appointment = appointmentOf(task);
     if (appointment) take(appointment, day);
     else
       owe(

@@ -1,4 +1,4 @@
-import { type Occurrence, occurrencesIn } from '../blocks/recurrence';
+import { type Occurrence, blocksInUse, occurrencesIn } from '../blocks/recurrence';
 import { isAnswered } from '../blocks/released';
 import { type Day, dayOf, shiftDay } from '../days';
 import { groupedBy } from '../groupedBy';
@@ -119,13 +119,14 @@ export function progressReader(
   today: Day,
 ): ProgressOf {
   return rememberingFor((task: Task): Progress => {
-    const own = blocksByTask(blocks).get(task.id) ?? [];
-    const rounds = task.estimateMin
-      ? [task, ...own].flatMap(({ id }) => sessionsByOwner(sessions).get(id) ?? [])
-      : [];
-    const all =
-      own.length + rounds.length > 0 || task.workLog ? tally(task, rounds, own, today) : NO_PROGRESS;
-    const progress = all === NO_PROGRESS ? all : ownPartOf(task, today, all);
-    return { ...progress, leftMin: Math.max(0, (task.estimateMin ?? 0) - progress.doneMin) };
+    const own = blocksByTask(blocksInUse(blocks, today)).get(task.id);
+    const roundsOf = ({ id }: { id: string }) =>
+      (task.estimateMin && sessionsByOwner(sessions).get(id)) || [];
+    const rounds = own ? [task, ...own].flatMap(roundsOf) : roundsOf(task);
+    const { doneMin, doneByDay, sittings } =
+      own || rounds.length > 0 || task.workLog
+        ? ownPartOf(task, today, tally(task, rounds, own ?? [], today))
+        : NO_PROGRESS;
+    return { doneMin, doneByDay, sittings, leftMin: Math.max(0, (task.estimateMin ?? 0) - doneMin) };
   });
 }

@@ -56,7 +56,8 @@ function bookedFor(agenda: Agenda, task: Task, { day, now }: View, reach: { from
 }
 
 function wantOf(agenda: Agenda, task: Task, view: View): Want | null {
-  const [schedule, { day, now, doneBefore, shares }] = [scheduleOf(task), view];
+  const schedule = scheduleOf(task);
+  const { day, now, doneBefore, shares } = view;
   // A timed task happens at its time, and one that was missed is not booked again unasked.
   if (
     schedule.kind === 'none' ||

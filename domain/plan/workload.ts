@@ -44,8 +44,10 @@ export interface Workload {
   shortfalls(assumed?: (want: Want) => number): Map<Want, number>;
 }
 
+type WantedTime = Demand & { want: Want };
+
 /** A limit on the day splits a deadline's work into the day's and the rest. */
-function demandsOf(want: Want, day: Day, needMin: number): (Demand & { want: Want })[] {
+function demandsOf(want: Want, day: Day, needMin: number): WantedTime[] {
   const { due, start, share, coveredMin } = want;
   const lastDay = daysBetween(day, due.day);
   const whole = {
@@ -63,7 +65,7 @@ function demandsOf(want: Want, day: Day, needMin: number): (Demand & { want: Wan
   ];
 }
 
-const nearestFirst = (a: Demand & { want: Want }, b: Demand & { want: Want }) =>
+const nearestFirst = (a: WantedTime, b: WantedTime) =>
   a.lastDay - b.lastDay || soonestDueFirst(a, b) || b.want.task.priority - a.want.task.priority;
 
 function byWant(demands: readonly { want: Want }[], amounts: readonly number[]): Map<Want, number> {
@@ -77,7 +79,7 @@ function byWant(demands: readonly { want: Want }[], amounts: readonly number[]):
 /** A deadline that is due on a day off, or was moved to one, has days off for what the others cannot hold. */
 function afterDaysOff(
   day: Day,
-  demands: readonly (Demand & { want: Want })[],
+  demands: readonly WantedTime[],
   short: readonly number[],
   daysOff: readonly Supply[],
 ) {
@@ -85,12 +87,13 @@ function afterDaysOff(
   // Nobody chose the day after a series' last turn.
   const startsOff = ({ kind, task, start }: Want) =>
     start !== null && (kind !== 'coming' || task.repeat?.leadDays !== null) && isOff(daysBetween(day, start));
-  const rest = demands.map((one, index) => ({
-    ...one,
-    minutes: short[index] ?? 0,
-    lastDay: startsOff(one.want) || isOff(one.lastDay) ? one.lastDay : 0,
-  }));
-  return byWant(demands, shortfallsOf(rest, daysOff));
+  const rest: WantedTime[] = [];
+  demands.forEach(({ want, firstDay, lastDay, endsBy }, index) => {
+    const minutes = short[index];
+    if (minutes)
+      rest.push({ want, minutes, firstDay, endsBy, lastDay: isOff(lastDay) || startsOff(want) ? lastDay : 0 });
+  });
+  return byWant(rest, shortfallsOf(rest, daysOff));
 }
 
 /** The day itself always has its hours, so that a deadline can use a day off that nothing else would. */
@@ -135,7 +138,7 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
       sumOf(shares, ([{ share }, paced]) => Math.min(paced, share?.minutes ?? paced)),
   );
   const jobs = shares.map(([want, paced]): Job => {
-    const { task, kind, share, needMin, coveredMin } = want;
+    const { task, kind, due, start, share, needMin, coveredMin } = want;
     // Spare time that was accepted gives way to what the day has gained since.
     const accepted = share && kind !== 'chore' ? Math.min(share.minutes, paced + spareMin) : paced;
     const asked =
@@ -144,12 +147,8 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
         : (share?.isLimit ? share.minutes : accepted) - coveredMin;
     const mustMin = musts.get(want) ?? 0;
     const isExtra = kind === 'deadline' && paced + mustMin === 0;
-    return {
-      ...want,
-      mustMin,
-      isExtra,
-      minutes: Math.min(needMin, Math.max(mustMin, roundUp(asked, GRID_MIN))),
-    };
+    const minutes = Math.min(needMin, Math.max(mustMin, roundUp(asked, GRID_MIN)));
+    return { task, kind, due, start, needMin, coveredMin, share, minutes, mustMin, isExtra };
   });
   return {
     ...{ day, jobs, free, times, idle },

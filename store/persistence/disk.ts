@@ -14,11 +14,9 @@ import { createPagedStorage } from './pagedStorage';
 const KEY = 'planner';
 export const ROOT_KEY = `${KEY_PREFIX}${KEY}`;
 
-const isRecord = (value: { id?: unknown } | null) => typeof value?.id === 'string';
-
 function toData(stored: PersistedState): Data {
   const { _persist, ...data } = { calendars: [], events: [], ...stored } as PersistedState & Partial<Data>;
-  const hasCollections = COLLECTIONS.every((name) => Array.isArray(data[name]) && data[name].every(isRecord));
+  const hasCollections = COLLECTIONS.every((name) => Array.isArray(data[name]));
   if (!(_persist.version >= 1) || !hasCollections || !data.settings || !data.device)
     throw new LoadError('damaged');
   // A setting that is newer than the store has its default.

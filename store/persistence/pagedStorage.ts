@@ -2,6 +2,7 @@ import type { KeyValueStore } from '@/services/storage/types';
 import { refuseIfFull } from './capacity';
 import { LoadError } from './loadError';
 import { type Page, isNewPage, paginate } from './pages';
+import { reviveRecords } from './recordText';
 
 type Stored = Record<string, unknown>;
 type PagesByName = Record<string, Page[]>;
@@ -43,7 +44,8 @@ export function createPagedStorage(store: KeyValueStore, rootKey: string, newest
       const texts = keys.length === 0 ? [] : await store.read(keys);
       const read = keys.map((key, index): Page => {
         const records = parse(texts[index]);
-        if (!Array.isArray(records) || records.length === 0) throw new LoadError('damaged');
+        if (!Array.isArray(records) || records.length === 0 || !reviveRecords(records))
+          throw new LoadError('damaged');
         return { key, records, size: texts[index]?.length ?? 0 };
       });
       return [name, read] as const;
@@ -61,6 +63,8 @@ export function createPagedStorage(store: KeyValueStore, rootKey: string, newest
     if (!isObject(root) || !isObject(root._persist)) throw new LoadError('damaged');
     if (Number(root._persist.version) > newestVersion) throw new LoadError('newer');
     const { _revision, _pages, ...state } = root;
+    if (Object.values(state).some((value) => Array.isArray(value) && !reviveRecords(value)))
+      throw new LoadError('damaged');
     pages = await readPages(isObject(_pages) ? _pages : {});
     rootText = text;
     revision = Math.max(revision, Number(_revision) || 0);

@@ -1,3 +1,5 @@
+import { textOfRecord } from './recordText';
+
 /** A run of one collection's records, stored as a JSON array under a key of its own. */
 export interface Page {
   key: string;
@@ -25,7 +27,7 @@ function writePages(records: readonly object[], newKey: () => string): NewPage[]
     [texts, size] = [[], 0];
   };
   records.forEach((record, index) => {
-    const text = JSON.stringify(record);
+    const text = textOfRecord(record);
     if (size > 0 && size + text.length > PAGE_SIZE) endPage(index);
     texts.push(text);
     size += text.length + 1;

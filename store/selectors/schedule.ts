@@ -1,5 +1,5 @@
 import { createSelector } from '@reduxjs/toolkit';
-import { occurrencesIn } from '@/domain/blocks/recurrence';
+import { blocksInUse, occurrencesIn } from '@/domain/blocks/recurrence';
 import { releaseTest } from '@/domain/blocks/released';
 import { slicesOn } from '@/domain/blocks/slices';
 import { eventsIn, withEvents } from '@/domain/events/occurrences';
@@ -9,7 +9,7 @@ import { selectBlocks, selectHabitChecks, selectHabits, selectTasks, selectToday
 import { selectEvents } from './events';
 
 const selectTodayBlocks = createSelector([selectBlocks, selectToday], (blocks, today) =>
-  occurrencesIn(blocks, { first: today, last: today }),
+  occurrencesIn(blocksInUse(blocks, today), { first: today, last: today }),
 );
 
 export const selectTodaySlices = createSelector([selectTodayBlocks, selectToday], slicesOn);
