@@ -9,5 +9,7 @@ export const TAB_BAR_HEIGHT = 62;
 export const ADD_BUTTON_SIZE = 56;
 /** From the safe area's bottom edge to the foot of the + and the undo bar. */
 export const ABOVE_TAB_BAR = SPACE.sm + TAB_BAR_HEIGHT + SPACE.md;
+/** With a detail and an offer. */
+const TALL_UNDO_BAR = 100;
 /** What a tab's content leaves free at its end, to scroll clear of everything that floats. */
-export const FLOATING_CLEARANCE = ABOVE_TAB_BAR + ADD_BUTTON_SIZE + SPACE.lg;
+export const FLOATING_CLEARANCE = ABOVE_TAB_BAR + TALL_UNDO_BAR + SPACE.sm;

@@ -25,5 +25,5 @@ export const TEXT_STYLES = {
   },
 } as const;
 
-/** Between the facts of a quiet line. Outfit's space is narrow, so each side has two. */
-export const SEPARATOR = '\u00A0 · \u00A0';
+/** Between the facts of a quiet line. Outfit's space is narrow, so each side has two. A line breaks only after them. */
+export const SEPARATOR = '\u00A0\u00A0·\u00A0 ';

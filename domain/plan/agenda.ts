@@ -8,7 +8,7 @@ import { rememberingFor } from '../remembering';
 import { occurrencesFrom } from '../repeat/series';
 import { type Due, dueOn } from '../schedule/due';
 import { dueDayOf, hasDeadline, workDayOf } from '../schedule/schedule';
-import { isOwedEachTime, isUnstored, occurrenceInHand } from '../schedule/series';
+import { isOwedEachTime, isUnstored, occurrenceInHand, withUsualEstimate } from '../schedule/series';
 import { type OpenGroups, doneOn, groupOpenTasks } from '../tasks/groups';
 import { type ProgressOf, isUsedUp, progressReader } from './progress';
 
@@ -59,12 +59,13 @@ const daysOf = (sight: Sight) => sight.split(' ') as [Day, Day];
 
 const comingOf = rememberingFor((task: Task, sight: Sight): Coming[] => {
   const [today, last] = daysOf(sight);
+  const usual = withUsualEstimate(task);
   let previous = task.repeat?.start ?? today;
   return [...(task.repeat ? occurrencesFrom(task.repeat, today, last) : [])].map(
     ({ start: day, time, leadDays }) => {
       const start = leadDays === null ? shiftDay(previous, 1) : shiftDay(day, -leadDays);
       previous = day;
-      return { task, due: dueOn(day, time), start };
+      return { task: usual, due: dueOn(day, time), start };
     },
   );
 });

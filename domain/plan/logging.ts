@@ -1,12 +1,11 @@
 import { DAY_MINUTES, type Day, MINUTE_MS, dayOf, instantAt } from '../days';
 import type { Share, Task, Work } from '../records';
-import { type Changes, type Patch, isSameValue, joinChanges } from '../records/changes';
+import { type Changes, type Patch, isSameValue } from '../records/changes';
 import { GRID_MIN, lengthMinOf, sumOf } from '../spans';
 import { toStamp } from '../stamps';
-import { LIMITS } from '../validation';
 import { type Progress, ROUGH_MIN, type Sitting, opensAt } from './progress';
 
-// What the user says of work: done, not done, how much is left, and how much today.
+// What the user says of work: done, not done, and how much today.
 
 /** What one row on Today stands for: a sitting, or the minutes of the day's share that no sitting holds. */
 export type Part = { sitting: Sitting } | { shareMin: number };
@@ -98,17 +97,6 @@ export function passSittings(sittings: readonly (Sitting & { task: Task })[], no
 export function unlogDay(task: Task, day: Day, now: number): Changes {
   const workLog = (task.workLog ?? []).filter((work) => work.day !== day || work.minutes === 0);
   return { tasks: { patch: [{ id: task.id, workLog, updatedAt: toStamp(now) }] } };
-}
-
-/** The estimate becomes what is done and what is left. That answers for the sittings gone by, which must not count again. */
-export function setLeft(task: Task, progress: Progress, leftMin: number, now: number): Changes {
-  const estimateMin = Math.min(progress.doneMin + leftMin, LIMITS.estimateMin.max);
-  const passed = progress.sittings.filter(({ end }) => end <= now).map((one) => ({ ...one, task }));
-  // A share that was the last of the work says nothing of the work that has turned up.
-  const unpinned = progress.leftMin === 0 ? withShare(task, dayOf(now), null, now) : [];
-  return joinChanges(passSittings(passed, now), {
-    tasks: { patch: [{ id: task.id, estimateMin, updatedAt: toStamp(now) }, ...unpinned] },
-  });
 }
 
 const AMOUNTS_MIN = [

@@ -15,6 +15,7 @@ import {
 import type { Agenda } from './agenda';
 import { dayTimesOf } from './freeTime';
 import { ROUGH_MIN, type Sitting } from './progress';
+import type { ComingWork } from './reserved';
 import { type Risk, risksOf } from './risks';
 import { type Job, type Load, loadOf, workloadOf } from './workload';
 
@@ -32,6 +33,8 @@ export interface Outlook extends Load {
   jobs: ReadonlyMap<string, Job>;
   /** By deadline, the part of today's share that no sitting holds. */
   shares: ReadonlyMap<Task, number>;
+  /** What today must hold of repeating deadlines' later turns, which have no share of their own. */
+  coming: readonly ComingWork[];
   /** A day whose plan runs into something else, or lacks work that cannot wait. */
   outdatedDay: Day | null;
   /** Without an estimate or a plan, the figures would be guesses that nobody asked for. */
@@ -115,6 +118,7 @@ export function outlookOf(agenda: Agenda, instant: number): Outlook {
     risks: risksOf(agenda, workload, now, true),
     jobs: new Map(workload.jobs.map((job) => [job.task.id, job])),
     shares: new Map(shares),
+    coming: comingDeadlines,
     hasFigures: load.workMin > 0 && (hasPlanAhead || jobs.some(({ task }) => task.estimateMin)),
     lunch: workload.times[0]?.lunch ?? null,
     needIn: (span) => needIn(span, unplanned(), pressing.concat(comingDeadlines)),

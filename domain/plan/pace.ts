@@ -79,7 +79,9 @@ export function sharesOf(deadlines: readonly Paced[], day: PacedDay): number[] {
   const shares = deadlines.map(() => 0);
   let given = 0;
   function give({ index, minutes }: (typeof open)[number], wanted: number) {
-    shares[index] = Math.min(wholeShare(wanted, minutes), Math.max(0, day.workableMin - given));
+    const [whole, roomMin] = [wholeShare(wanted, minutes), Math.max(0, day.workableMin - given)];
+    // One that the day cuts short leaves no scrap either.
+    shares[index] = whole <= roomMin ? whole : Math.min(roomMin, Math.max(RIPE_MIN, minutes - RIPE_MIN));
     given += shares[index];
   }
   const ripe = open.filter(({ isRipe }) => isRipe);

@@ -114,6 +114,7 @@ function layOut(agenda: Agenda, workload: Workload, request: PlanRequest) {
   });
   const ticked = agenda.releasedToday.filter(({ block, end }) => block.byPlanner && end <= request.now);
   const reserved = reservedFor(workload.coming, without(workload.free, kept));
+  const unreservedMin = sumOf(workload.coming, ({ minutes }) => minutes) - minutesIn(reserved);
   const room = {
     free: without(workload.free, [...kept, ...reserved]),
     lunch: workload.times[0]?.lunch ?? null,
@@ -133,7 +134,7 @@ function layOut(agenda: Agenda, workload: Workload, request: PlanRequest) {
       givesWay,
       replaceable,
       reserved,
-      missingMin: sumOf(items, ({ missingMin }) => missingMin),
+      missingMin: sumOf(items, ({ missingMin }) => missingMin) + unreservedMin,
     };
   };
 }

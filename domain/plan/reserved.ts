@@ -1,9 +1,11 @@
+import type { Day } from '../days';
 import type { Task } from '../records';
 import { type Span, between, lastOnGrid, lengthMinOf, soonestDueFirst, spanFrom, without } from '../spans';
 
 /** Work that a series will bring on the day. It has no task yet, and so can have no block. */
 export interface ComingWork {
   task: Task;
+  dueDay: Day;
   minutes: number;
   /** Infinity where the whole day will do. */
   endsBy: number;

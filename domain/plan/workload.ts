@@ -91,7 +91,13 @@ function afterDaysOff(
   demands.forEach(({ want, firstDay, lastDay, endsBy }, index) => {
     const minutes = short[index];
     if (minutes)
-      rest.push({ want, minutes, firstDay, endsBy, lastDay: isOff(lastDay) || startsOff(want) ? lastDay : 0 });
+      rest.push({
+        want,
+        minutes,
+        firstDay,
+        endsBy,
+        lastDay: isOff(lastDay) || startsOff(want) ? lastDay : 0,
+      });
   });
   return byWant(rest, shortfallsOf(rest, daysOff));
 }
@@ -156,8 +162,8 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
       .filter((want) => want.kind === 'coming' && (want.due.day === day || musts.has(want)))
       .map((want) =>
         want.due.day === day
-          ? { task: want.task, minutes: want.needMin, endsBy: want.due.instant ?? Infinity }
-          : { task: want.task, minutes: musts.get(want) ?? 0, endsBy: Infinity },
+          ? { task: want.task, dueDay: day, minutes: want.needMin, endsBy: want.due.instant ?? Infinity }
+          : { task: want.task, dueDay: want.due.day, minutes: musts.get(want) ?? 0, endsBy: Infinity },
       ),
     shortfalls(assumed) {
       if (!short.some(Boolean)) return new Map();

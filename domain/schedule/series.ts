@@ -38,6 +38,10 @@ export function isOwedEachTime(task: Task): boolean {
   return unit === 'day' ? every >= 7 : weekdays.length <= 1;
 }
 
+/** Without a correction that was made to this one occurrence. */
+export const withUsualEstimate = (task: Task): Task =>
+  task.seriesEstimateMin ? { ...task, estimateMin: task.seriesEstimateMin, seriesEstimateMin: null } : task;
+
 const unticked = ({ steps }: Task) => steps.map((step) => ({ ...step, isDone: false }));
 
 /** An open copy with nothing of the original's progress. */
@@ -49,7 +53,7 @@ export function freshCopy(task: Task, id: string, now: number): Task {
     retimedAt: _retimedAt,
     seriesCreatedAt: _seriesCreatedAt,
     ...fields
-  } = task;
+  } = withUsualEstimate(task);
   return {
     ...fields,
     ...{ id, status: 'open', completedAt: null, snoozedUntil: null, rank: null, rankedOn: null },
@@ -73,7 +77,11 @@ const unstored = new WeakSet<Task>();
 export function occurrenceFor(task: Task, day: Day | null | undefined): Task {
   const repeat = task.repeat && day && occurrenceOnDay(task.repeat, day);
   if (!repeat) return task;
-  const later = { ...standingFor(task, repeat), steps: unticked(task), snoozedUntil: null };
+  const later = {
+    ...standingFor(withUsualEstimate(task), repeat),
+    steps: unticked(task),
+    snoozedUntil: null,
+  };
   unstored.add(later);
   return later;
 }
@@ -97,7 +105,7 @@ const laterOnes = rememberingFor((task: Task, days: string): Task[] => {
   const [first, last] = days.split(' ') as [Day, Day];
   // A series is due when its rule says, so these need no date written out.
   const later = task.repeat
-    ? [...occurrencesFrom(task.repeat, first, last)].map((repeat) => ({ ...task, repeat }))
+    ? [...occurrencesFrom(task.repeat, first, last)].map((repeat) => ({ ...withUsualEstimate(task), repeat }))
     : [];
   later.forEach((one) => unstored.add(one));
   return later;

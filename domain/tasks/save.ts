@@ -102,6 +102,7 @@ export function updateTask(data: Data, id: string, edit: TaskEdit, moment: Momen
   const labels = labelResolver(data, newId);
   const [stepsBefore, steps] = [stepsOf(opened, newId), stepsOf(draft, newId)];
   const details = {
+    ...(task.seriesEstimateMin && draft.estimateMin !== opened.estimateMin && { seriesEstimateMin: null }),
     ...changedFields(detailsOf(opened, labelResolver(data, newId)), detailsOf(draft, labels)),
     ...(!isSameValue(stepsBefore, steps) && { steps: mergedSteps(stepsBefore, steps, task.steps) }),
   };

@@ -3,7 +3,7 @@ import { isLastPart } from '../plan/logging';
 import type { Outlook } from '../plan/outlook';
 import type { Sitting } from '../plan/progress';
 import type { Task } from '../records';
-import { hasDeadline } from '../schedule/schedule';
+import { dueDayOf, hasDeadline } from '../schedule/schedule';
 
 /** Open tasks of which some was ticked off today, or whose share the timer has done. */
 export function workedToday(open: readonly Task[], { today, progressOf }: Agenda, { jobs }: Outlook): Task[] {
@@ -18,11 +18,12 @@ export function workedToday(open: readonly Task[], { today, progressOf }: Agenda
 
 /** Earlier days' sittings that nobody has ticked. One that was the whole of an overdue task has that task's row. */
 export function unansweredIn({ tasks, progressOf, today }: Agenda): { task: Task; sitting: Sitting }[] {
+  const isDueLater = (task: Task) => hasDeadline(task) && (dueDayOf(task) ?? today) >= today;
   return tasks.flatMap((task) => {
     const progress = progressOf(task);
     return progress.sittings
       .filter((sitting) => sitting.day < today && sitting.openMin > 0 && task.estimateMin)
-      .filter((sitting) => hasDeadline(task) || !isLastPart(progress, { sitting }))
+      .filter((sitting) => isDueLater(task) || !isLastPart(progress, { sitting }))
       .map((sitting) => ({ task, sitting }));
   });
 }

@@ -67,7 +67,7 @@ function hasMovedOn(task: Task, { start, end }: Span, today: Day, now: number): 
 export function todaySheet(
   groups: OpenGroups,
   slices: readonly DaySlice[],
-  { shares }: Outlook,
+  { shares, jobs }: Outlook,
   progressOf: ProgressOf,
   now: number,
 ): DaySheet {
@@ -91,11 +91,17 @@ export function todaySheet(
     (task) => shares.has(task) || (!task.estimateMin && (workDayOf(task) ?? today) <= today),
   );
   const isLoose = (task: Task) => shares.has(task) || !isInBlocks(task, blocks, today, now);
+  // Its row would be the whole task, just where the share was ticked.
+  const hasHadItsShare = (task: Task) => {
+    const { kind, minutes } = jobs.get(task.id) ?? {};
+    const { leftMin, doneByDay } = progressOf(task);
+    return kind === 'missed' && minutes === 0 && leftMin > 0 && Boolean(doneByDay.get(today));
+  };
   const loose = groups.today.concat(planned).filter(isLoose);
   const timed = loose.filter((task) => hasTimeOn(task, today));
   return {
     shares,
-    overdue: groups.overdue.filter(isLoose),
+    overdue: groups.overdue.filter((task) => isLoose(task) && !(hasDeadline(task) && hasHadItsShare(task))),
     untimed: inOwnOrder(
       loose.filter((task) => !hasTimeOn(task, today)),
       today,

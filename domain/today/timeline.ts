@@ -28,11 +28,11 @@ export interface Timeline {
 
 const [DAY_STARTS_MIN, NIGHT_STARTS_MIN] = [6 * 60, 23 * 60];
 
-/** A task is said once: by its own row, or else by the first of its passed sittings, which are answered in turn. */
+/** A task's passed sittings have one row, and are answered in turn. */
 function firstOfEach(items: readonly TaskItem[]): TaskItem[] {
-  return [...groupedBy(items, ({ task }) => task).values()].map((own) => {
-    const first = own.find(({ block }) => !block) ?? (own[0] as TaskItem);
-    return first.block && own.length > 1 ? { ...first, moment: `1 of ${own.length}` } : first;
+  return [...groupedBy(items, (item) => (item.block ? item.task : item)).values()].map((own) => {
+    const first = own[0] as TaskItem;
+    return own.length > 1 ? { ...first, moment: `1 of ${own.length}` } : first;
   });
 }
 

@@ -5,13 +5,13 @@ import { SectionHeader } from '@/components/lists/SectionHeader';
 import { SEPARATOR } from '@/constants/typography';
 import { countOf, formatDuration } from '@/domain/format';
 import type { Task } from '@/domain/records';
-import { scheduleOf } from '@/domain/schedule/schedule';
+import { dueDayOf, scheduleOf } from '@/domain/schedule/schedule';
 import { describeSchedule } from '@/domain/schedule/wording';
 import { editorParams } from '@/modules/tasks/editorParams';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
-import { selectProgressOf } from '@/store/selectors/plan';
+import { selectOutlook, selectProgressOf } from '@/store/selectors/plan';
 import { selectComingUp } from '@/store/selectors/today';
 
 const MOST_NAMED = 3;
@@ -21,11 +21,12 @@ export function ComingUp() {
   const today = useAppSelector(selectToday);
   const deadlines = useAppSelector(selectComingUp);
   const progressOf = useAppSelector(selectProgressOf);
+  const { coming } = useAppSelector(selectOutlook);
   function detailOf(task: Task) {
     const { leftMin } = progressOf(task);
-    return [leftMin > 0 && formatDuration(leftMin), describeSchedule(scheduleOf(task), today, format)]
-      .filter(Boolean)
-      .join(SEPARATOR);
+    const early = coming.find((one) => one.task.id === task.id && one.dueDay === dueDayOf(task));
+    const work = early ? `${formatDuration(early.minutes)} today` : leftMin > 0 && formatDuration(leftMin);
+    return [work, describeSchedule(scheduleOf(task), today, format)].filter(Boolean).join(SEPARATOR);
   }
   return (
     <View>

@@ -1,6 +1,8 @@
+import { instantAt } from '@/domain/days';
 import { dueDayOf } from '@/domain/schedule/schedule';
 import type { TaskItem } from '@/domain/today/rows';
 import { TaskRow } from '@/modules/tasks/row/TaskRow';
+import { SelectableContext } from '@/modules/tasks/selection/SelectableContext';
 import { nudgeTask } from '@/store/commands/order';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
@@ -18,13 +20,14 @@ export function TodayTask({ task, block, shareMin, moment, clash, isMissed, canG
   const up = () => void dispatch(nudgeTask(task, -1));
   const down = () => void dispatch(nudgeTask(task, 1));
   return (
-    <>
+    // A selection acts on tasks and their work of today, so an earlier day's sitting stays out of it.
+    <SelectableContext value={!block || block.end > instantAt(today)}>
       <ClashNote clash={clash} />
       <TaskRow
         {...{ task, block, shareMin, moment, isMissed }}
         showsDay={task.status === 'done' || dueDayOf(task) !== today}
         onMove={{ up: canGoUp ? up : undefined, down: canGoDown ? down : undefined }}
       />
-    </>
+    </SelectableContext>
   );
 }

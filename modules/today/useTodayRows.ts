@@ -62,7 +62,7 @@ export function useTodayRows() {
     missed.length === 0 &&
     day.every((row) => row.type === 'block' && !takesTime(row.block)) &&
     outlook.risks.length === 0;
-  const late = missed.map(({ task }) => task);
+  const late = [...new Set(missed.map(({ task }) => task))];
   const overdue = late.filter((task) => dueDayOf(task) !== dayOf(now));
   const open = tasksOf(sheet);
   // Under its own heading, what is late has a Select all of its own.

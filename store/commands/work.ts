@@ -1,12 +1,12 @@
 import { dayOf } from '@/domain/days';
 import { formatDuration } from '@/domain/format';
+import { setLeft } from '@/domain/plan/correction';
 import {
   type Part,
   isLastPart,
   logParts,
   minutesOfPart,
   passSittings,
-  setLeft,
   unlogDay,
   withShare,
 } from '@/domain/plan/logging';
@@ -24,13 +24,17 @@ import { completeTasks } from './tasks';
 
 // What the user says of a task's work, short of finishing it.
 
+function latestOpen({ tasks }: Data, shown: Task): Task | null {
+  const stored = findById(tasks, shown.id);
+  return stored?.status === 'open' ? occurrenceFor(stored, shown.repeat?.start) : null;
+}
+
 /** The rule sees the task and its progress as they are when it runs. */
 const onOpenTask =
   (shown: Task, rule: (task: Task, progress: Progress, now: number) => Changes) =>
-  ({ tasks, focusSessions, blocks }: Data, { now }: Moment): Changes => {
-    const stored = findById(tasks, shown.id);
-    const task = stored?.status === 'open' && occurrenceFor(stored, shown.repeat?.start);
-    return task ? rule(task, progressReader(focusSessions, blocks, dayOf(now))(task), now) : {};
+  (data: Data, { now }: Moment): Changes => {
+    const task = latestOpen(data, shown);
+    return task ? rule(task, progressReader(data.focusSessions, data.blocks, dayOf(now))(task), now) : {};
   };
 
 const stillOpen = ({ sittings }: Progress, { block, day }: Sitting) =>
@@ -73,13 +77,8 @@ export const finishTodaysRows =
     const [progressOf, { shares }] = [selectProgressOf(state), selectOutlook(state)];
     function partsOf(task: Task): Part[] {
       const shareMin = shares.get(task);
-      const sittings = progressOf(task).sittings.map((sitting) => ({ sitting }));
-      const todays = [
-        ...sittings.filter(({ sitting }) => sitting.day === today),
-        ...(shareMin ? [{ shareMin }] : []),
-      ];
-      // An earlier day's sitting is answered only where it is the task's one row.
-      return todays.length > 0 ? todays : sittings.filter(({ sitting }) => sitting.day < today).slice(0, 1);
+      const sittings = progressOf(task).sittings.filter(({ day }) => day === today);
+      return [...sittings.map((sitting) => ({ sitting })), ...(shareMin ? [{ shareMin }] : [])];
     }
     const open = shown.filter(({ status }) => status === 'open');
     const partial = open.filter(
@@ -128,7 +127,10 @@ export const unlogToday = (shown: Task): Saving =>
 export const correctLeft = (shown: Task, leftMin: number): Saving =>
   saveUndoable(
     'work/corrected',
-    onOpenTask(shown, (task, progress, now) => setLeft(task, progress, leftMin, now)),
+    (data, moment) => {
+      const task = latestOpen(data, shown);
+      return task ? setLeft(data, task, leftMin, moment) : {};
+    },
     {
       label: `${formatDuration(leftMin)} left: ${nameOf([shown])}`,
     },

@@ -84,7 +84,9 @@ export const taskSchema = v.object({
   repeat: optional(repeatSchema),
   /** The occurrence from which it took over a series. That one may be gone. */
   followsId: optional(id),
-  // Most tasks have none of these five, so they may be absent.
+  // Most tasks have none of these six, so they may be absent.
+  /** Its series' estimate, where what is left of this one occurrence has been corrected. */
+  seriesEstimateMin: v.nullish(workMinutes),
   /** When its series was made, if every occurrence before this one was skipped. */
   seriesCreatedAt: v.nullish(stamp),
   /** For a deadline: it rings on the day before and on its day, in place of `reminderOffsetMin`. */
