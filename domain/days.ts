@@ -67,10 +67,12 @@ export function weekOf(day: Day, weekStart: number): DayRange {
   return { first, last: shiftDay(first, 6) };
 }
 
-export function monthOf(day: Day): DayRange {
-  const month = day.slice(0, 8);
-  return { first: `${month}01` as Day, last: `${month}${getDaysInMonth(noonOf(day))}` as Day };
-}
+const daysOfMonth = remembering((month: string): DayRange => {
+  const first = `${month}01` as Day;
+  return { first, last: `${month}${getDaysInMonth(noonOf(first))}` as Day };
+});
+
+export const monthOf = (day: Day) => daysOfMonth(day.slice(0, 8));
 
 export const weekdaysFrom = (weekStart: number) => EVERY_WEEKDAY.map((index) => (index + weekStart) % 7);
 

@@ -11,6 +11,7 @@ import { dueDayOf, hasDeadline, workDayOf } from '../schedule/schedule';
 import { isOwedEachTime, isUnstored, occurrenceInHand, withUsualEstimate } from '../schedule/series';
 import { type OpenGroups, doneOn, groupOpenTasks } from '../tasks/groups';
 import { type ProgressOf, isUsedUp, progressReader } from './progress';
+import { lookUpRounds } from './rounds';
 
 /** An occurrence that a series will bring, which has no task yet. */
 export interface Coming {
@@ -88,6 +89,8 @@ export function agendaOf(
   progressOf = progressReader(data.focusSessions, data.blocks, today),
   finishedToday = doneOn(data.tasks, today),
 ): Agenda {
+  const blocks = blocksInUse(data.blocks, today);
+  lookUpRounds(data.focusSessions, blocks, finishedToday.concat(...Object.values(groups)));
   const last = lastInSight(groups.upcoming, today, progressOf);
   const sight: Sight = `${today} ${last}`;
   // Today's occurrence of a series stands for a missed one, unless each is owed.
@@ -97,7 +100,7 @@ export function agendaOf(
       groups.today.filter((task) => !isUnstored(task) || !isOwedEachTime(task)),
       groups.upcoming.filter((task) => (workDayOf(task) ?? last) <= last),
     );
-  const all = occurrencesOf(blocksInUse(data.blocks, today), sight);
+  const all = occurrencesOf(blocks, sight);
   const isReleased = releaseTest(
     data,
     all.map(({ block }) => block),

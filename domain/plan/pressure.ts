@@ -1,4 +1,5 @@
-import { type Span, between, lastOnGrid, minutesIn } from '../spans';
+import { MINUTE_MS } from '../days';
+import { type Span, lastOnGrid, sumOf } from '../spans';
 
 // Work can be split at any minute, so earliest-deadline-first says exactly what cannot be met, and the same run
 // backwards what cannot wait. Days are numbered from the one being planned, and breaks count as free.
@@ -28,9 +29,10 @@ export interface Pressure {
 
 /** How much of a day's time the demand can reach. */
 function reachOf({ lastDay, endsBy }: Demand, day: number, { free, minutes }: Supply): number {
-  return day < lastDay || endsBy === Infinity
-    ? minutes
-    : Math.min(minutes, minutesIn(between(free, -Infinity, lastOnGrid(endsBy))));
+  if (day < lastDay || endsBy === Infinity) return minutes;
+  const until = lastOnGrid(endsBy);
+  const reachMs = sumOf(free, ({ start, end }) => (start < until ? Math.min(end, until) - start : 0));
+  return Math.min(minutes, reachMs / MINUTE_MS);
 }
 
 /** `demands` are in order of their deadlines. */

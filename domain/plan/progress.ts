@@ -1,12 +1,12 @@
 import { type Occurrence, blocksInUse, occurrencesIn } from '../blocks/recurrence';
 import { isAnswered } from '../blocks/released';
 import { type Day, dayOf, shiftDay } from '../days';
-import { groupedBy } from '../groupedBy';
 import type { FocusSession, Task, TimeBlock, TimerRun } from '../records';
 import { rememberingFor } from '../remembering';
 import { hasGoneOnFrom, isOwedEachTime, isUnstored, occurrenceInHand } from '../schedule/series';
 import { GRID_MIN, type Span, lengthMinOf, overlaps, roundUp, sumOf } from '../spans';
 import { instantOf } from '../stamps';
+import { blocksByTask, roundsOf } from './rounds';
 
 /** A block of a task's that the user has not ticked yet. */
 export interface Sitting extends Occurrence {
@@ -93,14 +93,6 @@ function tally(task: Task, sessions: readonly FocusSession[], blocks: readonly T
   return { doneMin: sumOf([...doneByDay.values()], Number), doneByDay, sittings };
 }
 
-const blocksByTask = rememberingFor((blocks: readonly TimeBlock[]) =>
-  groupedBy(blocks, ({ taskId }) => taskId),
-);
-/** A session counts for its task, or else for its block's. */
-const sessionsByOwner = rememberingFor((sessions: readonly FocusSession[]) =>
-  groupedBy(sessions, ({ taskId, blockId }) => taskId ?? blockId),
-);
-
 /** A series that is behind has two rows with one id, and each has its own work. */
 function ownPartOf(task: Task, today: Day, progress: ReturnType<typeof tally>) {
   if (!isUnstored(task) && occurrenceInHand(task, today) === task) return progress;
@@ -120,9 +112,7 @@ export function progressReader(
 ): ProgressOf {
   return rememberingFor((task: Task): Progress => {
     const own = blocksByTask(blocksInUse(blocks, today)).get(task.id);
-    const roundsOf = ({ id }: { id: string }) =>
-      (task.estimateMin && sessionsByOwner(sessions).get(id)) || [];
-    const rounds = own ? [task, ...own].flatMap(roundsOf) : roundsOf(task);
+    const rounds = roundsOf(sessions, task, own);
     const { doneMin, doneByDay, sittings } =
       own || rounds.length > 0 || task.workLog
         ? ownPartOf(task, today, tally(task, rounds, own ?? [], today))

@@ -85,7 +85,7 @@ function wantOf(agenda: Agenda, task: Task, view: View): Want | null {
 }
 
 export function wantsOf(agenda: Agenda, view: View): Want[] {
-  const wants = agenda.tasks.flatMap((task) => wantOf(agenda, task, view) ?? []);
+  const wants = agenda.tasks.map((task) => wantOf(agenda, task, view)).filter((want) => want !== null);
   const opens = Math.max(view.now, instantAt(view.day));
   for (const { task, due, start } of agenda.coming) {
     const isDeadline = hasDeadline(task);

@@ -121,10 +121,11 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
       };
     });
   const supply = supplyOf(true);
-  const demandsIf = (assumed: (want: Want) => number) =>
-    live
-      .flatMap((want) => demandsOf(want, day, Math.max(0, want.needMin - assumed(want))))
-      .sort(nearestFirst);
+  function demandsIf(assumed: (want: Want) => number) {
+    const all: WantedTime[] = [];
+    live.forEach((want) => all.push(...demandsOf(want, day, Math.max(0, want.needMin - assumed(want)))));
+    return all.sort(nearestFirst);
+  }
   const demands = demandsIf(() => 0);
   const { short, must, idle } = pressureOf(demands, supply);
   const musts = byWant(demands, must);

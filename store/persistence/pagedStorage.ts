@@ -44,7 +44,7 @@ export function createPagedStorage(store: KeyValueStore, rootKey: string, newest
       const texts = keys.length === 0 ? [] : await store.read(keys);
       const read = keys.map((key, index): Page => {
         const records = parse(texts[index]);
-        if (!Array.isArray(records) || records.length === 0 || !reviveRecords(records))
+        if (!Array.isArray(records) || records.length === 0 || !reviveRecords(name, records))
           throw new LoadError('damaged');
         return { key, records, size: texts[index]?.length ?? 0 };
       });
@@ -63,7 +63,7 @@ export function createPagedStorage(store: KeyValueStore, rootKey: string, newest
     if (!isObject(root) || !isObject(root._persist)) throw new LoadError('damaged');
     if (Number(root._persist.version) > newestVersion) throw new LoadError('newer');
     const { _revision, _pages, ...state } = root;
-    if (Object.values(state).some((value) => Array.isArray(value) && !reviveRecords(value)))
+    if (Object.entries(state).some(([name, value]) => Array.isArray(value) && !reviveRecords(name, value)))
       throw new LoadError('damaged');
     pages = await readPages(isObject(_pages) ? _pages : {});
     rootText = text;
