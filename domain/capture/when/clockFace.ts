@@ -2,7 +2,7 @@ import { DAY_MINUTES } from '../../days';
 import { readCount } from '../text/quantity';
 import type { Clock, Period } from './mention';
 
-export const MERIDIEM = String.raw`[ap](?:m|\. ?m\.?)`;
+export const MERIDIEM = String.raw`[ap](?: ?m|\. ?m\.?)`;
 
 const FIRST_WAKING_HOUR = 7;
 const FACE = /^(\d\d?|[a-z]+?)(?:[:.h]?(\d\d)(?::\d\d)?)? ?(?:([ap])(?:\.? ?m\.?)?|(h)(?:rs)?|-?ish)?$/;
@@ -23,7 +23,7 @@ export function readClock(words: string): Clock | null {
 export function wakingHour({ hour, isBare }: Clock, period?: Period): number {
   const isLate = period === 'night' || period === 'evening';
   if (!isBare) return isLate && hour < FIRST_WAKING_HOUR ? hour + 24 : hour;
-  if (period === 'night' && hour % 12 < 5) return (hour % 12) + 24;
+  if ((period === 'night' && hour % 12 < 5) || (isLate && hour === 12)) return (hour % 12) + 24;
   if (period === 'morning' && hour < 12) return hour;
   return period || hour < FIRST_WAKING_HOUR ? (hour % 12) + 12 : hour;
 }

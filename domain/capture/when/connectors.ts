@@ -1,4 +1,4 @@
-import { COUNT, HOUR_WORD } from '../text/quantity';
+import { HOUR_WORD } from '../text/quantity';
 import { justBefore } from '../text/spans';
 import { NUMBERED_THINGS } from '../text/vocabulary';
 import { type Mention, type Tie, isWeak, namesDay } from './mention';
@@ -9,7 +9,9 @@ const DEADLINE = '(?:on or )?before|by|no later than';
 const connector = (words: string) =>
   new RegExp(String.raw`(?:(?<![\w'-])(?:${DUE} ?)?(?:(?:${words}) )?(?:[@~] ?)?|@ ?)$`);
 
-const BEFORE_DAY = connector(`${DEADLINE}|(?:starting |is )?on|until|till?|for|starting|at|over|during|to`);
+const BEFORE_DAY = connector(
+  `${DEADLINE}|(?:starting |is )?on|until|till?|for|starting|at|over|during|to|(?<=\\d ?[ap]m )of`,
+);
 const BEFORE_CLOCK = connector(
   `(?:${DEADLINE}|(?:starting |is )?at|until|till?|after|for|from|(?<=alarm )to)(?: around| about| approx)?|around`,
 );
@@ -17,10 +19,6 @@ const DEADLINE_WORD = /\b(?:due|deadline|by|before|than)\b/;
 // Here the deadline is what the task is about: "Ask about the deadline tomorrow".
 const DEADLINE_AS_TOPIC =
   /\b(?:(?:the|a|my|our|your|their|his|her|that|this|new|no) |(?:about|re|ask|check|confirm|discuss|extend|move|push|change|set|find|agree|negotiate) (?:[\w']+ ){0,2})$/;
-// "The night before Friday" counts back from a day that is not the task's.
-const COUNTS_BACK = new RegExp(
-  String.raw`\b(?:the |${COUNT})(?:day|night|evening|morning|week|weekend|month)s? $`,
-);
 
 // "Turn the heating on tomorrow": no one says "on tomorrow", so the word is the verb's.
 const TAKES_NO_ON =
@@ -106,7 +104,6 @@ export function withConnector(text: string, mention: Mention): Mention {
   const tied: Mention = { ...mention, start, tie: tieOf(words, justBefore(text, start), mention), holds };
   if (tied.tie !== 'deadline' || tied.kind !== 'day') return tied;
   const isBefore = /(?<!or )before $/.test(words);
-  if (isBefore && COUNTS_BACK.test(justBefore(text, tied.start))) return { ...tied, kind: 'unreadDay' };
   // On a Friday, "due Friday" is today, but it is too late for "before Friday".
   return isBefore ? tied : { ...tied, day: tied.today ?? tied.day };
 }

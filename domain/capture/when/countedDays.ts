@@ -69,6 +69,9 @@ export function withOffset(text: string, mention: Mention, today: Day): Mention 
   const match = mention.kind === 'day' && !mention.tie && OFFSET.exec(justBefore(text, mention.start));
   if (!match) return mention;
   const [{ length }, stretch, unit, before] = match;
+  // "The end of the week after next" is not that week's first day.
+  if (!stretch && !unit && /week|month/.test(text.slice(mention.start, mention.end)))
+    return toMention({ kind: 'unreadDay', start: mention.start - length, end: mention.end });
   const from = (day: Day) => counted(day, stretch ?? (unit ? 'a day' : ''), before ? -1 : 1);
   const [later, sooner] = [from(mention.day), from(shifted(mention.day, -1, 'year'))];
   // "A week after January 5", typed on the 6th, counts from yesterday.

@@ -1,5 +1,6 @@
 import { type Day, weekdayFrom, weekdayOf } from '../../days';
 import { ORDINAL, readOrdinal } from '../text/ordinals';
+import { READ } from '../text/spans';
 import { MONTH, WEEKDAY } from '../text/vocabulary';
 import {
   dayAt,
@@ -36,13 +37,13 @@ export const findMonthDays = mentionFinder(
         const inYear = (years: number) => nthWeekday(yearIn(today) + years, month, nth, weekday);
         return on(inYear(name && inYear(0) < today ? 1 : 0), { mayDescribe: true });
       },
-    [String.raw`(?:(?:this|next) )?(${WEEKDAY}),? (?:the |(?=\d))(${ORDINAL}|(?:1[3-9]|2\d|3[01])(?=$| at ))`]:
+    [String.raw`(?:(?:this|next) )?(${WEEKDAY}),? (?:the |(?=\d))(${ORDINAL}|(?:1[3-9]|2\d|3[01])(?=$| at )|\d\d?(?= (?:at )?${READ}))`]:
       ([weekday = '', nth = ''], { today }) => {
         const day = nextDayOfMonth(today, readOrdinal(nth));
         // "Friday the 13th" is a film, unless the next 13th is a Friday.
         return dayIfAny(day && weekdayOf(day) === weekdayIndex(weekday) ? day : undefined);
       },
-    [`(?:the )?(${ORDINAL})(?: day)? (?:of the|(?:of )?(?:this|(${NEXT}))) month|${NEXT} month,? (?:on )?(?:${WEEKDAY},? )?the (${ORDINAL})`]:
+    [`(?:the )?(${ORDINAL})(?: day)? (?:of the|(?:of )?(?:this|(?:the )?(${NEXT}))) month|${NEXT} month,? (?:on )?(?:${WEEKDAY},? )?the (${ORDINAL})`]:
       ([nth, next, nthLast = ''], { today }) => inMonth(today, nth ?? nthLast, Boolean(next ?? nthLast)),
     // Few things but days are counted this far: not "Henry the 8th", or "Finish the 12th".
     [String.raw`(?<=\S \S+ )the ([1-3]\d[snrt][tdh])`]: ([nth = ''], { today }) => ({

@@ -1,11 +1,9 @@
 import type { Finding } from '../believe';
-import { COUNT } from '../text/quantity';
 import { justBefore } from '../text/spans';
-import { MONTH } from '../text/vocabulary';
 import { CONTEXT_RULES, type Wording } from './context';
 import { type Group, type Mention, givesDay, isClock, isTied, isWeak, namesDay, periodOf } from './mention';
+import { partialTest } from './partial';
 import { isRequest } from './requests';
-import { saysWhen } from './unreadDays';
 
 /** Mentions that stand side by side, and are believed or doubted together: "Friday evening at 7". */
 export interface Phrase extends Finding {
@@ -16,11 +14,6 @@ export interface Phrase extends Finding {
 
 const ADJOINING = /^(?:\.?,? ?| ?[-—] )$/;
 const ALTERNATIVE = /^ (?:or|and|to|-|through|thru) $/;
-const NARROWING = /^[.,]? (?:(?:of|in|after) )?$/;
-const FULL_DATE = new RegExp(String.raw`${MONTH}.*\d|\d.*(?:${MONTH}|[/-]\d)`);
-const PAST = /last|past|yesterday|ago/;
-const LEADS_A_DAY = new RegExp(String.raw`\b(?:following|preceding) $|\w\($`);
-const LEADS_A_DISTANCE = new RegExp(String.raw`\b${COUNT}(?:day|week)s?(?: and|,)? $`);
 
 function joins(text: string, group: Group, mention: Mention): boolean {
   const last = group.at(-1);
@@ -74,37 +67,18 @@ const givesWay = (mention: Mention, all: Group) =>
       (other.kind === 'instant' || (givesDay(mention) ? givesDay : isClock)(other)),
   );
 
-export function findPhrases(text: string, mentions: Group): Phrase[] {
+export function findPhrases(text: string, cased: string, mentions: Group): Phrase[] {
   const groups = groupAdjoining(
     text,
     mentions.filter((one) => !givesWay(one, mentions)),
   );
-  const wordsOf = ({ start, end }: Mention) => text.slice(start, end);
-  const gapOf = (left: Mention, right: Mention) => text.slice(left.end, right.start);
-  const offersChoice = (left: Mention, right: Mention) =>
-    namesDay(left) === namesDay(right) && !isWeak(right) && ALTERNATIVE.test(gapOf(left, right));
-  // "Friday next month" is one day, and neither of its halves.
-  const narrows = (left: Mention, right: Mention) =>
-    [left, right].every((one) => namesDay(one) && one.kind !== 'rule' && one.holds !== 'anywhere') &&
-    !(left.kind === 'unreadDay' && FULL_DATE.test(wordsOf(right))) &&
-    !(left.kind === 'day' && right.kind === 'day' && left.day === right.day) &&
-    right.tie !== 'deadline' &&
-    !(left.tie === 'deadline' && right.tie) &&
-    NARROWING.test(gapOf(left, right)) &&
-    [left, right].every((one) => saysWhen(text, one, mentions));
-  const hasNeighbour = (index: number, test: typeof narrows) =>
-    [index - 1, index].some((at) => {
-      const [left, right] = [groups[at]?.at(-1), groups[at + 1]?.[0]];
-      return left && right && test(left, right);
-    });
+  function offersChoice(index: number): boolean {
+    const [left, right] = [groups[index]?.at(-1), groups[index + 1]?.[0]];
+    if (!left || !right || namesDay(left) !== namesDay(right) || isWeak(right)) return false;
+    return ALTERNATIVE.test(text.slice(left.end, right.start));
+  }
   const days = groups.filter((group) => group.some(namesDay));
-  const halves = groups.filter((_, index) => hasNeighbour(index, narrows));
-  const isDayUnread =
-    (halves.length > 0 ||
-      mentions.some(
-        (one) => one.kind === 'unreadDay' && !PAST.test(wordsOf(one)) && saysWhen(text, one, mentions),
-      )) &&
-    days.every((group) => halves.includes(group) || !group.some(givesDay));
+  const isPart = partialTest(text, mentions, groups);
   const line = {
     isAsking: isRequest(text),
     hasDay: days.length > 0,
@@ -117,15 +91,10 @@ export function findPhrases(text: string, mentions: Group): Phrase[] {
     readingsOf(whole).flatMap((group) => {
       const [first, last] = [group[0], group.at(-1)];
       if (!first || !last || !hasWhatItNeeds(group)) return [];
-      const before = justBefore(text, first.start);
-      const isPartial =
-        first.kind === 'instant'
-          ? LEADS_A_DISTANCE.test(before)
-          : group.some(namesDay)
-            ? halves.includes(whole) || (!first.tie && LEADS_A_DAY.test(before))
-            : isDayUnread && first.role !== 'asked';
-      const [words, isChoice] = [text.slice(first.start, last.end), hasNeighbour(index, offersChoice)];
-      const own = { ...line, words, before, mentions: group, first, last, isPartial, isChoice };
+      const [before, after] = [justBefore(text, first.start), cased.slice(last.end)];
+      const [isPartial, isChoice] = [isPart(group, index), offersChoice(index - 1) || offersChoice(index)];
+      const words = text.slice(first.start, last.end);
+      const own = { ...line, words, before, after, mentions: group, first, last, isPartial, isChoice };
       const phrase: Phrase = {
         ...{ start: first.start, end: last.end, mentions: group },
         fits(around) {

@@ -18,8 +18,9 @@ export const TOMORROW = '(?:tomm?orr?ow|tomm?or?ro|tomoz|tmrw?|tmw|tmo?rr?o?w|tm
 export const NEXT = '(?:next|nxt)';
 
 const NIGHT_ENDS_HOUR = 4;
+export const isSmallHours = (now: Date) => now.getHours() < NIGHT_ENDS_HOUR;
 /** In the small hours it is the coming day, since a day early is the smaller harm. */
-export const spokenTomorrow = (now: Date) => shiftDay(dayOf(now), now.getHours() < NIGHT_ENDS_HOUR ? 0 : 1);
+export const spokenTomorrow = (now: Date) => shiftDay(dayOf(now), isSmallHours(now) ? 0 : 1);
 
 export const on = (day: Day, more?: Partial<Reading & { kind: 'day' }>): Reading => ({
   kind: 'day',

@@ -2,6 +2,7 @@ import { type ClockTime, type Day, clockTimeAt, clockTimeOf, dayOf, minuteOfDay,
 import { startOfMinute } from '../../spans';
 import { wakingHour } from './clockFace';
 import type { Clock, Period } from './mention';
+import { isSmallHours } from './readers';
 
 export interface ResolvedDue {
   date: Day | null;
@@ -40,9 +41,13 @@ function nextSuchTime(now: Date, clock: Clock, period?: Period): ResolvedDue {
 
 /** "Today at 8", said at ten in the morning, is in the evening. */
 function onDay(day: Day, clock: Clock, period: Period | undefined, now: Date): ResolvedDue {
+  const hour = wakingHour(clock, period);
+  // After midnight, "tonight at 2" is the night that is going on.
+  if (day === dayOf(now) && hour > 24 && isSmallHours(now) && !hasPassed(now, hour - 24, clock.minute))
+    return dueAt(day, hour - 24, clock.minute);
   const next = nextSuchTime(now, clock, period);
   const isLaterToday = next.date === day && day === dayOf(now);
-  return isLaterToday ? next : dueAt(day, wakingHour(clock, period), clock.minute);
+  return isLaterToday ? next : dueAt(day, hour, clock.minute);
 }
 
 function resolveWords({ day, clock, period, instant }: DueWords, now: Date): ResolvedDue {

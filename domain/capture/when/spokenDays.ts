@@ -41,7 +41,7 @@ const RULES: Record<string, Reader> = {
   [`(?:last|past) (?:${WEEKDAY}|night|week(?:end)?|month)`]: () => ({ kind: 'unreadDay' }),
   'some ?day': () => ({ kind: 'noDay', mayDescribe: true }),
   '(?<!(?:has|have|with|shows) )no (?:due )?date(?=$|[,.;)]| [^a-z])': () => ({ kind: 'noDay' }),
-  [`(?:the )?day after ${TOMORROW}`]: (_, { tomorrow }) => on(shiftDay(tomorrow, 1), ANYWHERE),
+  [`(?:the |(?<!\\d ))day after ${TOMORROW}`]: (_, { tomorrow }) => on(shiftDay(tomorrow, 1), ANYWHERE),
   [`(?:later (?:on )?)?today|2day(?! ship| deliv)`]: (_, { today }) => on(today, ANYWHERE),
   tod: (_, { today }) => on(today, MAY_DESCRIBE),
   [TOMORROW]: (_, { today, tomorrow }) =>
@@ -54,7 +54,7 @@ const RULES: Record<string, Reader> = {
     ([a, b, c], { today }) => on(inNextWeek(today, weekdayIndex(a ?? b ?? c ?? '')), MOSTLY),
   [`(?:this |the )?(?:up)?coming (${WEEKDAY})`]: ([weekday = ''], { today }) =>
     on(upcoming(today, weekday), MOSTLY),
-  [`this (?:${WEEK},? (?:on )?)?(${WEEKDAY})|(${WEEKDAY}) this ${WEEK}`]: (
+  [`this (?:${WEEK},? (?:on )?)?(${WEEKDAY})|(${WEEKDAY}) (?:of )?this ${WEEK}`]: (
     [first, weekday = first ?? ''],
     { today },
   ) => on(weekdayFrom(today, weekdayIndex(weekday)), { today: ifToday(today, weekday), ...MOSTLY }),

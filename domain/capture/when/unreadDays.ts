@@ -10,16 +10,17 @@ import { NEXT, mentionFinder } from './readers';
 
 const unread = () => ({ kind: 'unreadDay' }) as const;
 const STRETCH = '(?:day|week(?:end)?|fortnight|month|quarter|year|term|semester)';
-const SEASON = '(?:spring|summer|autumn|fall|winter|holidays)';
-const WHICH = `(?:${NEXT}|this|last|(?:up)?coming|following|early|mid|late|in|during|(?:start|beginning|middle|end) of)`;
+const SEASON = '(?:(?:spring|summer|autumn|fall|winter)(?: break| term| holidays?)?|holidays|half[ -]term)';
+const WHICH = `(?:${NEXT}|this|last|(?:up)?coming|following|previous|another|early|mid|late|in|during|over|(?:start|beginning|middle|end) of)`;
+const AMOUNT = `(?:${COUNT}|\\d\\d?(?=-)|(?:few|several|half|or|to|and) )`;
 const FEAST =
-  "(?:thanksgiving|halloween|easter|passover|hanukkah|diwali|eid|ramadan|nye|valentine'?s|(?:chinese|lunar) new year)";
+  "(?:thanksgiving|halloween|easter|passover|hanukkah|diwali|eid|juneteenth|yom kippur|rosh hashanah|ramadan|nye|valentine'?s|(?:chinese|lunar) new year)";
 const NAMED_DAY =
   "(?:(?:st\\.? )?(?!year)[a-z]+(?:'s|s')|mothers|fathers|veterans|presidents|boxing|labou?r|memorial|independence|election)";
 
-/** They hold a weekday that is not the next one, so they are found before any day. */
+/** They hold words that would pass for another day, so they are found before any day. */
 export const findFeasts = mentionFinder(/./, {
-  [`(?:black|good) friday|(?:cyber|easter|bank holiday) monday|shrove tuesday|ash wednesday|maundy thursday|(?:easter|palm|super bowl|mothering|remembrance) sunday|holy ${WEEKDAY}`]:
+  [`(?:black|good) friday|(?:cyber|easter|bank holiday) monday|shrove tuesday|ash wednesday|maundy thursday|(?:easter|palm|super bowl|mothering|remembrance) sunday|holy ${WEEKDAY}|(?:the )?${ORDINAL} week(?:end)? (?:of|in) ${MONTH}`]:
     unread,
   [`(?:${FEAST}|${NAMED_DAY} ?day|christmas|xmas|new year'?s?|bank holiday) (?:week(?:end)?|break)`]: unread,
   [`${FEAST}(?: day| eve)?|${NAMED_DAY} ?day|^(?:christmas|new year'?s) (?:eve|day)(?= (?!at )[a-z])`]:
@@ -27,11 +28,11 @@ export const findFeasts = mentionFinder(/./, {
 });
 
 export const findVagueDays = mentionFinder(/./, {
-  [`(?:the )?${WHICH}[ -](?:(?:the|${WHICH}) )*(?:${STRETCH}|${SEASON}|${MONTH}|20\\d\\d|q[1-4])|(?:the )?${ORDINAL} week(?:end)? (?:of|in) ${MONTH}`]:
+  [`(?:the )?${WHICH}[ -](?:(?:the|${WHICH}) )*(?:week \\d\\d?|${STRETCH}|${SEASON}|${MONTH}|20\\d\\d|q[1-4])|(?:the )?(?:${NEXT}|following) (?:morning|evening|night)`]:
     unread,
-  [`(?:the |a few |${COUNT})${STRETCH}s? (?:(?:after|before)(?: (?:the|my) \\w+)?|ago)|in (?:a few|several) ${STRETCH}s`]:
+  [`(?:the |a few |${COUNT})${STRETCH}s? (?:(?:after|before)(?: (?:the|my) \\w+| ${NEXT})?|ago|out)|(?:with)?in (?:${AMOUNT}[ -]?){1,5}${STRETCH}s?`]:
     unread,
-  [String.raw`(?:mo|tu|we(?!ekday)|th|fr|sa|su)[a-z]{1,6}day|(?<=day |row )(?:week|fortnight)|(?<=\bon )(?:(?:the )?[1-3]?\d|[a-z]{3,} ?day|[\w']+ (?:birthday|anniversary))`]:
+  [String.raw`(?:mo|tu|we(?!ekday)|th|fr|sa|su)[a-z]{1,6}day|(?<=day |row )(?:week|fortnight)|the [1-3]?\d|(?<=\bon )(?:[1-3]?\d|[a-z]{3,} ?day|[\w']+ (?:birthday|anniversary))`]:
     unread,
 });
 

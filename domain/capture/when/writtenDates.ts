@@ -11,7 +11,7 @@ import { NEXT, type Reader, mentionFinder } from './readers';
 const NUMBER = String.raw`(?:${ORDINAL}|[0-3]?\d)`;
 const COUNTED = `(?:(?:twenty|thirty)[ -])?(?:${HOUR_WORD}|thirteen|fourteen|fifteen|twenty|thirty)`;
 const FULL_YEAR = String.raw`(?:19|2[01])\d\d`;
-const YEAR = String.raw`(?:\.?(?:,? (?:in |of )?|[,/-])(${FULL_YEAR}|'\d\d|(?<=[/-]\w+[/-])\d\d|(?:this|${NEXT}) year))?`;
+const YEAR = String.raw`(?:\.?(?:(?: ?,)? (?:in |of )?|[,/-])(${FULL_YEAR}|'\d\d|(?<=[/-]\w+[/-])\d\d|(?:this|${NEXT}) year))?`;
 const TO = '(?:-| (?:to|through|thru|till?|until) )';
 // Everyday fractions, and numbers that are names.
 const RARELY_A_DATE = /^(?:1\/2|[12]\/3|[13]\/4|[1357]\/8|24\/7|[79]\/11)$/;
@@ -42,8 +42,8 @@ const inFigures: Reader = ([first, mark, second, year], { today, locale }, words
   const hasFullYear = year?.length === 4;
   const isDoubtful = RARELY_A_DATE.test(words) || (!hasFullYear && mark !== '/');
   return {
-    // Only a full year makes it safe to try the other order where the region's fails.
-    ...(month > 12 && hasFullYear
+    // Only a year or a leading zero makes it safe to try the other order where the region's fails.
+    ...(month > 12 && (hasFullYear || (mark === '/' && (year || /\b0/.test(words))))
       ? dateIn(today, dayOfMonth - 1, month, year)
       : dateIn(today, month - 1, dayOfMonth, year)),
     holds: isDoubtful ? 'supported' : 'plainly',
@@ -78,16 +78,16 @@ const findDates = mentionFinder(
     // "14.2." and "on 14.02" are dates, but "by 14.10" is a time.
     [String.raw`(?<!at )(\d\d?)(\.)(\d\d?)(?:(?=\.(?!\w))|(?<=\b(?:on|due|by) \d+\.\d\d)(?<!by \S+[05]))`]:
       inFigures,
-    [String.raw`(?<!\b(?:for|by|(?<!(?:day|week|month)s? )before|until|till?|due|happy|merry|plan|discuss|(?:decide|spend|work).{0,20} on) )(?:(christmas|xmas)|new year'?s?)(?: day| (eve))?${YEAR}`]:
-      ([christmas, eve, year], { today }) => ({
+    [String.raw`(?<!\b(?:for|by|(?<!(?:day|week|month)s? )before|until|till?|due|happy|merry|plan|discuss|(?:decide|spend|work).{0,20} on) )(${NEXT} )?(?:(christmas|xmas)|new year'?s?)(?: day| (eve))?${YEAR}`]:
+      ([next, christmas, eve, year], { today }) => ({
         ...dateIn(today, (christmas ?? eve) ? 11 : 0, christmas ? (eve ? 24 : 25) : eve ? 31 : 1, year),
-        ...DOUBTFUL,
+        ...(next ? { mayDescribe: true } : DOUBTFUL),
       }),
   },
 );
 
 const WEEKDAY_BEFORE = new RegExp(
-  String.raw`\b(?<!(?:start|begin)(?: on)? )(?:this |next )?${WEEKDAY}\.?,? (?:the )?$`,
+  String.raw`\b(?<!(?:start|begin)(?: on)? )(?:(?:this |next )?${WEEKDAY}\.?,? (?:the )?|next )$`,
 );
 
 const WEEKDAY_AFTER = new RegExp(String.raw`^(?: ?\((${WEEKDAY})\)|,? (${WEEKDAY})\b(?!'))`);
