@@ -29,8 +29,10 @@ function shareOf(
   { day, now, usesSpare }: PlanRequest,
 ): Share | null {
   if (isLeftOut) return { day, minutes: 0, isLimit: true };
-  const isFixed = day === dayOf(now) || job.share || (usesSpare && spare?.task === job.task);
-  const isPaced = isFixed && job.kind === 'deadline' && job.due.day > day && job.task.estimateMin;
+  const isChosen = job.share || (usesSpare && spare?.task === job.task);
+  const isAhead = job.kind === 'deadline' && job.due.day > day;
+  const isPaced =
+    job.task.estimateMin && (isAhead ? isChosen || day === dayOf(now) : isChosen && job.kind === 'missed');
   return isPaced || job.share?.isLimit
     ? { day, minutes: job.coveredMin + job.minutes, isLimit: job.share?.isLimit === true }
     : null;

@@ -178,7 +178,7 @@ export const planDay = rememberingFor((agenda: Agenda, asked: PlanRequest): Plan
 
   const takesSpare = (job: Job) => canTakeMore(job) && (job.start !== null || !isResting(job, day));
   const canTakeMore = ({ kind, task, start, share, needMin, minutes }: Job) =>
-    kind === 'deadline' && task.estimateMin && (start ?? day) <= day && !share?.isLimit && needMin > minutes;
+    kind !== 'chore' && task.estimateMin && (start ?? day) <= day && !share?.isLimit && needMin > minutes;
   const [nearest] =
     plain.missingMin > 0
       ? []

@@ -139,10 +139,12 @@ export function workloadOf(agenda: Agenda, view: View): Workload {
 
   const shares = [...pacedShares(agenda, wants, day, times)];
   const [time] = times as [DayTime];
+  const heldMin = ([{ share }, paced]: [Want, number]) => Math.min(paced, share?.minutes ?? paced);
   const spareMin = Math.max(
     0,
-    workableMinutes(time.free, time) -
-      sumOf(shares, ([{ share }, paced]) => Math.min(paced, share?.minutes ?? paced)),
+    workableMinutes(time.free, time) - sumOf(shares, heldMin),
+    // Work that was done outside the planning hours took none of them.
+    workableMinutes(free, time) - sumOf(shares, (one) => Math.max(0, heldMin(one) - one[0].coveredMin)),
   );
   const jobs = shares.map(([want, paced]): Job => {
     const { task, kind, due, start, share, needMin, coveredMin } = want;

@@ -14,7 +14,7 @@ const DAYS_AHEAD = 7;
 const LIGHT_DAY = { mostTasks: 4, leastFreeMin: 60 };
 const MOST_OFFERED = 3;
 
-/** The next week's deadlines that are not in the list, nearest first. */
+/** The deadlines that are not in the list, nearest first: the next week's, and missed ones that have had their share. */
 export function comingUp({ tasks, today }: Agenda, sheet: DaySheet): Task[] {
   const [listed, last] = [new Set(tasksOf(sheet)), shiftDay(today, DAYS_AHEAD)];
   const behind = tasks.filter((task) => isOwedEachTime(task) && (dueDayOf(task) ?? today) < today);
@@ -22,7 +22,7 @@ export function comingUp({ tasks, today }: Agenda, sheet: DaySheet): Task[] {
     .concat(laterOccurrences(behind, { first: today, last }, today))
     .filter((task) => {
       const day = hasDeadline(task) ? dueDayOf(task) : null;
-      return day !== null && day > today && day <= last && !listed.has(task);
+      return day !== null && day !== today && day <= last && !listed.has(task);
     })
     .sort(compareByDate);
 }

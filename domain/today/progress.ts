@@ -18,12 +18,12 @@ export function workedToday(open: readonly Task[], { today, progressOf }: Agenda
 
 /** Earlier days' sittings that nobody has ticked. One that was the whole of an overdue task has that task's row. */
 export function unansweredIn({ tasks, progressOf, today }: Agenda): { task: Task; sitting: Sitting }[] {
-  const isDueLater = (task: Task) => hasDeadline(task) && (dueDayOf(task) ?? today) >= today;
   return tasks.flatMap((task) => {
     const progress = progressOf(task);
+    const asksOfEach = hasDeadline(task) && ((dueDayOf(task) ?? today) >= today || progress.doneMin > 0);
     return progress.sittings
       .filter((sitting) => sitting.day < today && sitting.openMin > 0 && task.estimateMin)
-      .filter((sitting) => isDueLater(task) || !isLastPart(progress, { sitting }))
+      .filter((sitting) => asksOfEach || !isLastPart(progress, { sitting }))
       .map((sitting) => ({ task, sitting }));
   });
 }

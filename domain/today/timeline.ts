@@ -101,19 +101,18 @@ export function timelineOf({
   // The minute in which a deadline falls is not over.
   const isOver = ({ start, end }: Entry) => (end > start ? end <= now : end < now);
   const over = sheet.entries.filter(isOver).map((entry) => rowOf(entry));
-  const passed = unanswered
-    .map(({ task, sitting }): TaskItem => ({
-      type: 'task',
-      key: `${sitting.block.id} ${sitting.day}`,
-      task,
-      block: sitting,
-    }))
-    .concat(over.filter((row) => row.type === 'task'));
+  const ofEarlierDays = unanswered.map(({ task, sitting }): TaskItem => ({
+    type: 'task',
+    key: `${sitting.block.id} ${sitting.day}`,
+    task,
+    block: sitting,
+  }));
+  const passed = over.filter((row) => row.type === 'task');
   const isMissed = ({ task }: TaskItem) => [dueOf(task)].some((due) => due && isLate(due, now));
 
   const ahead = sheet.entries.filter((entry) => !isOver(entry));
   const marksOf = marksAmong(ahead, now);
-  const rows: DayRow[] = firstOfEach(passed.filter((item) => !isMissed(item)));
+  const rows: DayRow[] = [ofEarlierDays, passed.filter((item) => !isMissed(item))].flatMap(firstOfEach);
   const missed = firstOfEach(sheet.overdue.map(itemOf).concat(passed.filter(isMissed)));
   // Those that are done or have passed still count, or the rest would jump to the top as the day goes on.
   const isPilePlanned = isPile([...timedTasksOf(sheet), ...done].filter((task) => isOldErrand(task, today)));

@@ -1,7 +1,7 @@
 import '@/testing/fakeClock';
 import { FRI, MON, THU, TUE, WED, plannerAt } from '@/testing/schedules';
 import { markNotDone } from '../commands/work';
-import { selectWorkedToday } from '../selectors/today';
+import { selectComingUp, selectWorkedToday } from '../selectors/today';
 import {
   HOUR,
   NEXT_THU,
@@ -21,10 +21,12 @@ test('its unticked sittings stay in view beside it, and are answered in turn', a
   const planner = await morningWith([deadline('Lab report', 4 * HOUR, `${WED}T17:00`)]);
   await accept(planner);
   await planner.awayUntil(`${THU}T08:00`);
-  const [own, question] = timeline(planner).missed;
+  const [[own], [question]] = [timeline(planner).missed, timeline(planner).rows];
   expect([own.shareMin, question.block.day, question.moment]).toEqual([4 * HOUR, WED, '1 of 3']);
   await planner.run(markNotDone(question.task, question.block));
-  expect(timeline(planner).missed.map(({ moment }) => moment)).toEqual([undefined, '1 of 2']);
+  expect(timeline(planner).rows).toMatchObject([{ moment: '1 of 2' }]);
+  await tickShare(planner, own.task);
+  expect(planner.data.tasks[0].status).toBe('done');
 });
 
 test('one sitting that was the whole of it needs no row of its own', async () => {
@@ -32,6 +34,7 @@ test('one sitting that was the whole of it needs no row of its own', async () =>
   await accept(planner);
   await planner.awayUntil(`${THU}T08:00`);
   expect(timeline(planner).missed).toMatchObject([{ shareMin: HOUR }]);
+  expect(timeline(planner).rows).toEqual([]);
 });
 
 test('once its share is ticked it is under Done today, and is back on top tomorrow', async () => {
@@ -42,6 +45,28 @@ test('once its share is ticked it is under Done today, and is back on top tomorr
   expect(selectWorkedToday(planner.state)).toMatchObject([{ title: 'Essay' }]);
   await planner.awayUntil(`${THU}T08:00`);
   expect(timeline(planner).missed).toMatchObject([{ shareMin: 135 }]);
+});
+
+test('after its share it is still named, still asks of its sittings, and is offered spare time first', async () => {
+  const essay = deadline('Essay', 5 * HOUR, WED);
+  const planner = await morningWith([essay, deadline('Thesis', 30 * HOUR, NEXT_THU)]);
+  await accept(planner);
+  await planner.awayUntil(`${THU}T08:00`);
+  await tickShare(planner, essay);
+  expect(selectComingUp(planner.state)).toMatchObject([{ title: 'Essay' }]);
+  expect(timeline(planner).rows.some(({ task, block }) => block && task.id === essay.id)).toBe(true);
+  const { spare, workMin } = propose(planner, { usesSpare: true });
+  expect(spare.task.id).toBe(essay.id);
+  await accept(planner, { usesSpare: true });
+  expect(outlook(planner).workMin).toBe(workMin);
+});
+
+test('today’s passed sittings have a row apart from yesterday’s, since a selection logs them', async () => {
+  const planner = await morningWith([deadline('Essay', 16 * HOUR, NEXT_WED)]);
+  await accept(planner);
+  await accept(planner, { day: THU });
+  await planner.awayUntil(`${THU}T19:00`);
+  expect(timeline(planner).rows.flatMap(({ block }) => block?.day ?? [])).toEqual([WED, THU]);
 });
 
 test('a share that the day cuts short leaves no scrap', async () => {

@@ -1,5 +1,5 @@
 import { useRoute } from '@react-navigation/native';
-import type { Day } from '@/domain/days';
+import { type Day, instantAt } from '@/domain/days';
 import { countOf, formatDuration } from '@/domain/format';
 import type { Sitting } from '@/domain/plan/progress';
 import { describeLeft } from '@/domain/plan/wording';
@@ -41,12 +41,14 @@ export function useTaskDetails(
     if (showsDay) return `${isOpen ? '' : 'Due: '}${describeDue(due, today, format)}`;
     return due.instant === null || due.instant === span?.start ? '' : format.timeAt(due.instant);
   }
-  const isOverdue = isOpen && due !== null && due.day < today;
+  // Such a row only asks whether it was done.
+  const isOfEarlierDay = span !== undefined && span.end <= instantAt(today);
+  const isOverdue = isOpen && due !== null && due.day < today && !isOfEarlierDay;
   // Today's own sections say when a task starts.
   const start = isOpen && !isOnToday ? startDayOf(task) : null;
   const isBegun = isOpen && (partMin !== null || progress.doneMin > 0);
   const isPart = span !== undefined && isBegun;
-  const isUpon = late || (due?.day === today && due.instant !== null);
+  const isUpon = !isOfEarlierDay && (late || (due?.day === today && due.instant !== null));
   const others = [
     willRing &&
       task.snoozedUntil !== null &&
