@@ -49,7 +49,6 @@ function believeLine(folded: FoldedLine, text: string, reminders: Reminder[], co
   const believeWith = (bounds: Bound[]) => {
     const phrases = findPhrases(
       prose,
-      folded.cased,
       mentions.filter((one) => !bounds.some((bound) => overlap(bound, one))),
     );
     const believed = believe(unasked, [...bounds, ...marks, ...phrases]);

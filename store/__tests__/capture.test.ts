@@ -68,3 +68,9 @@ test('a draft keeps the calendar’s day on which it was begun, until it is empt
 test('the line stays while the editor has it, since that may be discarded', () => {
   expect(after(tapped, captureHandedOver({ ...BLANK_TASK, title: 'Read' })).entry).toEqual(tapped.payload);
 });
+
+test('a dismissal outlasts a correction of its words, and goes once they are deleted', () => {
+  const dismissed = captureSet({ ...BLANK_ENTRY, text: 'Saturday market', literal: ['Saturday'] });
+  expect(after(dismissed, captureTyped('Saturd market')).entry.literal).toEqual(['Saturday']);
+  expect(after(dismissed, captureTyped('market')).entry.literal).toEqual([]);
+});

@@ -38,6 +38,10 @@ function keepGoal({ entry, goalId }: CaptureState) {
   if (goalId !== null && entry.text !== '') entry.chosen.goalId ??= { value: goalId, over: '' };
 }
 
+/** Dismissed words whose first letters remain are only being corrected. Once deleted, they count if typed afresh. */
+const isStillIn = (text: string) => (words: string) =>
+  text.toLowerCase().includes(words.slice(0, 3).toLowerCase());
+
 type DataShown = UnknownAction & { data: Data };
 
 function followData(state: CaptureState, { type, data }: DataShown) {
@@ -77,6 +81,8 @@ export const captureSlice = createSlice({
       // Taps belong to the words that were there.
       if (payload === '' && state.entry.text !== '') state.entry = BLANK_ENTRY;
       else state.entry.text = payload;
+      if (!state.entry.literal.every(isStillIn(payload)))
+        state.entry.literal = state.entry.literal.filter(isStillIn(payload));
       keepGoal(state);
     },
     captureSet: (state, { payload }: PayloadAction<CaptureEntry>) => setEntry(state, payload),

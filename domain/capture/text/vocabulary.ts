@@ -22,7 +22,7 @@ export const TOPIC_WORDS = words(`
 export const PHRASE_OPENERS = words(`
   about after and around asap at because before but by during for from if in near on or over please pls
   re regarding so then to unless until via w when while with without i we latest sharp instead too again
-  outside downtown online as toward towards okay ok thanks that not`);
+  outside downtown online as toward towards okay ok thanks that`);
 
 /** Verbs that begin tasks. They tell "At 5 call Sam" from "Look at 5 flats". */
 export const TASK_VERBS = words(`
@@ -31,7 +31,7 @@ export const TASK_VERBS = words(`
   fetch file fill find finish fix fly follow get give go grab hand have invite join leave listen mail make
   mark meet message move mow order organise organize pack pay phone pick plan post practice practise prep
   prepare print proofread put read register remember renew reply reschedule reserve return review revise
-  ring run schedule see sell send set share ship sign sort start stop study submit take talk tell text
+  ring run schedule see sell send set share ship sign skip sort start stop study submit take talk tell text
   tidy try turn update upload vacuum visit walk wash watch water write`);
 
 /** Days after one of these are its object, or someone's hours: "I hate Mondays", "closed Sundays". */
@@ -58,3 +58,7 @@ export const UNITS = words(`
 /** "30 min later" counts from now, unless it says how far something is moved, or compares. */
 export const LATER = 'later(?! than)';
 export const NOT_MOVED = String.raw`(?<!\b(?:move|push|shift|postpone|reschedule|delay|start|arrive|leave|stay|be|it|go|get|sleep|wake|eat|watch|see|read) .{0,40})`;
+
+/** These are known by their time: "6am flight". */
+export const TIMED_THINGS =
+  /^(?:flight|train|bus|ferry|meeting|class|shift|call|slot|session|appointment|show|alarm|dose|ticket)(?:e?s)?$/;

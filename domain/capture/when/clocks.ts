@@ -86,7 +86,7 @@ export const findClocks = mentionFinder(/./, {
     readDictated,
   '(?:12(?::00)? ?)?(?:noon(?: ?time)?|midday|(midnight))': ([midnight]) =>
     midnight ? named(23, 59) : named(12),
-  '(?:the )?(?:eod|end of (?:the )?(?:work ?)?day)|close of business': () => named(17),
+  'eod|(?:the )?end of (?:the )?(?:work ?)?day|close of business': () => named(17),
   '(cob)|(first thing)|lunch ?time': ([close, first]) => named(close ? 17 : first ? 9 : 12, 0, 'supported'),
   // Alone, "at lunch" is as much a place as a time.
   '(?<=\\bat )lunch': (_, { isAsking }) => named(12, 0, isAsking ? 'supported' : 'withDay'),

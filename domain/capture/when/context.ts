@@ -1,5 +1,13 @@
 import { type Surroundings, isComplete } from '../text/surroundings';
-import { DETERMINERS, MEASURED_THINGS, SAID_OF_DAYS, TOPIC_WORDS, UNITS } from '../text/vocabulary';
+import {
+  DETERMINERS,
+  MEASURED_THINGS,
+  SAID_OF_DAYS,
+  TASK_VERBS,
+  TIMED_THINGS,
+  TOPIC_WORDS,
+  UNITS,
+} from '../text/vocabulary';
 import { type Group, type Mention, isClock, namesDay } from './mention';
 
 /** A phrase, with what stands around it and what the rest of its line says. */
@@ -10,8 +18,6 @@ export interface Wording extends Surroundings {
   last: Mention;
   /** The last few words before. */
   before: string;
-  /** The rest of the line, with its capitals. */
-  after: string;
   /** Whether the line asks for a reminder or an alarm. */
   isAsking: boolean;
   hasDay: boolean;
@@ -33,10 +39,9 @@ const OTHER_ORIGIN = /^(?:of|before|after|early|prior|ahead|ago|notice)$/;
 
 // What is asked about is not what is planned: "Ask if they open on Sundays".
 const QUESTION = /\b(?:if|whether|why) /;
-// "Room 4", "Nando's" and "Main St garage", but not "London flight".
-const PLACE = /^ (?:[A-Za-z]+ [A-Za-z]?\d|[A-Z]\S*(?! [a-z])(?!\S))/;
 const REMINDER = /^(?:reminder|alarm|alert|notification)$/;
 
+const isLoneVerb = (word: string) => TASK_VERBS.has(word) || TASK_VERBS.has(word.replace(/^re-?/, ''));
 const certaintyOf = (one: Mention) => (one.kind === 'rule' ? one.rule.certainty : null);
 const meansNothingElse = ({ mentions }: Wording) => mentions.some(({ holds }) => holds === 'anywhere');
 const isLooseFigure = ({ last }: Wording) => last.form === 'figure' && !last.tie && last.mayDescribe;
@@ -107,7 +112,8 @@ export const CONTEXT_RULES: Record<string, ContextRule> = {
     it.next === 'is' && it.mentions.some(namesDay) && /\d/.test(it.words) && 'read',
   'an instruction follows: "dentist 3pm bring card"': (it) =>
     it.mentions.some(({ holds }) => holds === 'mostly') && isComplete(it) && 'read',
-  'a place follows: "dentist 3pm room 4"': (it) =>
-    isClock(it.first) && it.first.holds === 'mostly' && PLACE.test(it.after) && 'read',
-  'inside the title: "rebook 6am flight"': () => 'title',
+  'names a thing by its time: "rebook 6am flight"': (it) =>
+    (TIMED_THINGS.test(it.next) || isLoneVerb(it.before.trim())) && 'title',
+  'a plain time: "dentist 3pm room 4"': (it) => isClock(it.first) && it.first.holds === 'mostly' && 'read',
+  'inside the title': () => 'title',
 };

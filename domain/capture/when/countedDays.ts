@@ -44,8 +44,10 @@ export const findCountedDays = mentionFinder(
     [`${FROM_NOW},? on (${WEEKDAY})`]: ([a, b, c, weekday], { today }) => ahead(today, a ?? b ?? c, weekday),
     [`(?:on )?(${WEEKDAY}),? ${FROM_NOW}`]: ([weekday, a, b, c], { today }) =>
       ahead(today, a ?? b ?? c, weekday),
-    [`(?<!for )(${COUNT}(?:weeks?|fortnight)) on (${WEEKDAY})`]: ([stretch, weekday = ''], { today }) =>
-      ahead(upcoming(today, weekday), stretch),
+    [`(?<!for )(?!\\d\\d)(${COUNT}(?:weeks?|fortnight)) on (${WEEKDAY})`]: (
+      [stretch, weekday = ''],
+      { today },
+    ) => ahead(upcoming(today, weekday), stretch),
     [`(${COUNT})(${WEEKDAY})s? (?:from now|${LATER})`]: ([count = '', weekday = ''], { today }) =>
       ahead(shiftDay(upcoming(today, weekday), -7), `${count}weeks`),
     [FROM_NOW]: ([a, b, c], { today }) => ahead(today, a ?? b ?? c),

@@ -2,27 +2,24 @@ import { ORDINAL } from '../text/ordinals';
 import { COUNT, DURATION } from '../text/quantity';
 import { READ, coverAll, justBefore, overlap, scan, wholeWords } from '../text/spans';
 import { MONTH, WEEKDAY } from '../text/vocabulary';
-import { yearIn } from './calendar';
 import { type Group, type Mention, givesDay, namesDay, ofKind } from './mention';
 import { saysWhen } from './unreadDays';
 
 // A day is read whole or not at all. A phrase is only a part of one if the words that touch it would shift it, if
 // another day beside it narrows it, or if it is a time and the line's only day is not understood.
 
-const SHIFTED_FROM_LEFT = new RegExp(
-  String.raw`\b(?:following|preceding|previous|next|mid|day but|(?<!for )${COUNT}weeks?)[ -]$|\w\($`,
-);
+const SHIFTED_FROM_LEFT = /\b(?:following|preceding|previous|next|mid|day but)[ -]$|\w\($/;
+const WEEKS_ON = /\b(?<!for )(?:a|one|two|three|[123]) (?:weeks?|fortnight) $/;
 const SHIFTED_FROM_RIGHT = new RegExp(
-  String.raw`^ (?:after next|before last|or so|\+ ?${COUNT}(?:day|week)s?|and ${DURATION}(?=$|[.,;]| at ))\b`,
+  String.raw`^ (?:after next|before last|or so|\+ ?${COUNT}(?:day|week)s?|and ${DURATION})\b(?! (?!at |in )[a-z])`,
 );
 const LEADS_A_DISTANCE = new RegExp(String.raw`\b${COUNT}(?:day|week)s?(?: and|,)? $`);
 /** What one day says of another: "the 2nd Monday before", "3 Sundays after". */
 const COUNTS_FROM = wholeWords(
   `(?:the |${ORDINAL} |last |${COUNT}){1,2}(?:${WEEKDAY}|day|night|evening|morning|week|weekend|month)s?(?: of (?:the )?month)? (after|before|from|in)`,
 );
-const NEGATED = /\bnot $/;
-const YEAR_BEFORE = /\b(2[01]\d\d),? $/;
-const NARROWING = /^[.,]? (?:(?:of|in|after|-) |\()?$/;
+const NEGATED = /(?<!\bor) not $/;
+const NARROWING = /^[.,]? (?:(?:of|in|after|-) )?$/;
 const FULL_DATE = new RegExp(String.raw`${MONTH}.*\d|\d.*(?:${MONTH}|[/-]\d)`);
 const PAST = /last|past|yesterday|ago/;
 
@@ -33,10 +30,9 @@ function isShifted(text: string, group: Group): boolean {
   if (first.kind === 'instant') return LEADS_A_DISTANCE.test(before);
   const day = group.find(namesDay);
   if (day?.kind !== 'day') return false;
-  const isLaterYear = day.tie !== 'deadline' && Number(YEAR_BEFORE.exec(before)?.[1]) > yearIn(day.day);
+  if (last === day && SHIFTED_FROM_RIGHT.test(text.slice(last.end))) return true;
   return (
-    SHIFTED_FROM_RIGHT.test(text.slice(last.end)) ||
-    (day.holds !== 'anywhere' && (isLaterYear || (!first.tie && SHIFTED_FROM_LEFT.test(before))))
+    !first.tie && (WEEKS_ON.test(before) || (day.holds !== 'anywhere' && SHIFTED_FROM_LEFT.test(before)))
   );
 }
 
@@ -58,7 +54,7 @@ function narrows(text: string, mentions: Group, before: Group, after: Group): bo
   return (
     !isSure(left) &&
     !isSure(right) &&
-    !(left.kind === 'unreadDay' && isFull && !leftWords.includes('year')) &&
+    !(left.kind === 'unreadDay' && isFull && !/year|in \d{4}/.test(leftWords)) &&
     !(left.kind === 'day' && right.kind === 'day' && left.day === right.day) &&
     right.tie !== 'deadline' &&
     !(left.tie === 'deadline' && right.tie) &&

@@ -67,7 +67,7 @@ const givesWay = (mention: Mention, all: Group) =>
       (other.kind === 'instant' || (givesDay(mention) ? givesDay : isClock)(other)),
   );
 
-export function findPhrases(text: string, cased: string, mentions: Group): Phrase[] {
+export function findPhrases(text: string, mentions: Group): Phrase[] {
   const groups = groupAdjoining(
     text,
     mentions.filter((one) => !givesWay(one, mentions)),
@@ -91,10 +91,10 @@ export function findPhrases(text: string, cased: string, mentions: Group): Phras
     readingsOf(whole).flatMap((group) => {
       const [first, last] = [group[0], group.at(-1)];
       if (!first || !last || !hasWhatItNeeds(group)) return [];
-      const [before, after] = [justBefore(text, first.start), cased.slice(last.end)];
+      const before = justBefore(text, first.start);
       const [isPartial, isChoice] = [isPart(group, index), offersChoice(index - 1) || offersChoice(index)];
       const words = text.slice(first.start, last.end);
-      const own = { ...line, words, before, after, mentions: group, first, last, isPartial, isChoice };
+      const own = { ...line, words, before, mentions: group, first, last, isPartial, isChoice };
       const phrase: Phrase = {
         ...{ start: first.start, end: last.end, mentions: group },
         fits(around) {

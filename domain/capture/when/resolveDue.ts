@@ -41,13 +41,9 @@ function nextSuchTime(now: Date, clock: Clock, period?: Period): ResolvedDue {
 
 /** "Today at 8", said at ten in the morning, is in the evening. */
 function onDay(day: Day, clock: Clock, period: Period | undefined, now: Date): ResolvedDue {
-  const hour = wakingHour(clock, period);
-  // After midnight, "tonight at 2" is the night that is going on.
-  if (day === dayOf(now) && hour > 24 && isSmallHours(now) && !hasPassed(now, hour - 24, clock.minute))
-    return dueAt(day, hour - 24, clock.minute);
   const next = nextSuchTime(now, clock, period);
   const isLaterToday = next.date === day && day === dayOf(now);
-  return isLaterToday ? next : dueAt(day, hour, clock.minute);
+  return isLaterToday ? next : dueAt(day, wakingHour(clock, period), clock.minute);
 }
 
 function resolveWords({ day, clock, period, instant }: DueWords, now: Date): ResolvedDue {
@@ -67,6 +63,10 @@ function resolveWords({ day, clock, period, instant }: DueWords, now: Date): Res
 
 export function resolveDue(words: DueWords, now: Date): ResolvedDue {
   const { today, clock, period } = words;
+  // After midnight, "tonight at 2" is the night that is going on.
+  const isTonight = !today && words.holds === 'anywhere' && words.day === dayOf(now) && isSmallHours(now);
+  const smallHour = clock && isTonight ? wakingHour(clock, period) - 24 : -1;
+  if (clock && !hasPassed(now, smallHour, clock.minute)) return dueAt(dayOf(now), smallHour, clock.minute);
   if (!today || !(clock ?? period)) return resolveWords(words, now);
   // A weekday alone may as well be a week on, so its bare hour is not moved to the evening to make it today.
   const sooner =

@@ -50,7 +50,7 @@ const RULES: Record<string, Reader> = {
     [period = 'night'],
     { today },
   ) => on(today, { period: period as Period, ...ANYWHERE }),
-  [`(?:the (?=\\S+ \\S+(?: at |\\W*$)))?${NEXT} (${WEEKDAY})|(${WEEKDAY}),? (?:of )?${NEXT} ${WEEK}|${NEXT} ${WEEK},? (?:on )?(${WEEKDAY})`]:
+  [`(?:the (?=\\S+ \\S+(?: at |\\W*$)))?${NEXT} (${WEEKDAY})|(${WEEKDAY}),? (?:of )?${NEXT} ${WEEK}|${NEXT} ${WEEK},? (?:(?<!for \\w+ \\w+ )on )?(${WEEKDAY})`]:
     ([a, b, c], { today }) => on(inNextWeek(today, weekdayIndex(a ?? b ?? c ?? '')), MOSTLY),
   [`(?:this |the )?(?:up)?coming (${WEEKDAY})`]: ([weekday = ''], { today }) =>
     on(upcoming(today, weekday), MOSTLY),

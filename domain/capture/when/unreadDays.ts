@@ -11,7 +11,7 @@ import { NEXT, mentionFinder } from './readers';
 const unread = () => ({ kind: 'unreadDay' }) as const;
 const STRETCH = '(?:day|week(?:end)?|fortnight|month|quarter|year|term|semester)';
 const SEASON = '(?:(?:spring|summer|autumn|fall|winter)(?: break| term| holidays?)?|holidays|half[ -]term)';
-const WHICH = `(?:${NEXT}|this|last|(?:up)?coming|following|previous|another|early|mid|late|in|during|over|(?:start|beginning|middle|end) of)`;
+const WHICH = `(?:${NEXT}|this|last|(?:up)?coming|following|previous|another|early|mid|late|in|during|(?<!go )over|(?:start|beginning|middle|end) of)`;
 const AMOUNT = `(?:${COUNT}|\\d\\d?(?=-)|(?:few|several|half|or|to|and) )`;
 const FEAST =
   "(?:thanksgiving|halloween|easter|passover|hanukkah|diwali|eid|juneteenth|yom kippur|rosh hashanah|ramadan|nye|valentine'?s|(?:chinese|lunar) new year)";
@@ -32,7 +32,7 @@ export const findVagueDays = mentionFinder(/./, {
     unread,
   [`(?:the |a few |${COUNT})${STRETCH}s? (?:(?:after|before)(?: (?:the|my) \\w+| ${NEXT})?|ago|out)|(?:with)?in (?:${AMOUNT}[ -]?){1,5}${STRETCH}s?`]:
     unread,
-  [String.raw`(?:mo|tu|we(?!ekday)|th|fr|sa|su)[a-z]{1,6}day|(?<=day |row )(?:week|fortnight)|the [1-3]?\d|(?<=\bon )(?:[1-3]?\d|[a-z]{3,} ?day|[\w']+ (?:birthday|anniversary))`]:
+  [String.raw`(?:mo|tu|we(?!ekday)|th|fr|sa|su)[a-z]{1,6}day|(?<=day |row )(?:week|fortnight)|(?<=\bon )(?:(?:the )?[1-3]?\d|[a-z]{3,} ?day|[\w']+ (?:birthday|anniversary))`]:
     unread,
 });
 

@@ -5,7 +5,7 @@ import { justBefore } from '../text/spans';
 import { MONTH, WEEKDAY } from '../text/vocabulary';
 import { dayIfAny, existingDay, monthIndex, nextDayOfYear, weekdayIndex, yearIn } from './calendar';
 import { isDayFirst } from './dayOrder';
-import { DOUBTFUL, type Meaning, type Mention, type Reading } from './mention';
+import { DOUBTFUL, type Meaning, type Mention, type Reading, isWeak } from './mention';
 import { NEXT, type Reader, mentionFinder } from './readers';
 
 const NUMBER = String.raw`(?:${ORDINAL}|[0-3]?\d)`;
@@ -98,7 +98,8 @@ export const findWrittenDates: typeof findDates = (text, occasion) =>
     const [after = '', a, name = a ?? ''] = WEEKDAY_AFTER.exec(text.slice(date.end)) ?? [];
     const end =
       date.end + (date.kind === 'day' && weekdayOf(date.day) === weekdayIndex(name) ? after.length : 0);
-    const start = date.start - (WEEKDAY_BEFORE.exec(justBefore(text, date.start))?.[0].length ?? 0);
+    const [before = ''] = WEEKDAY_BEFORE.exec(justBefore(text, date.start)) ?? [];
+    const start = date.start - (before === 'next ' && isWeak(date) ? 0 : before.length);
     return end - start > date.end - date.start
       ? { ...date, start, end, holds: 'plainly', form: 'words', mayDescribe: false }
       : date;
