@@ -2,7 +2,10 @@ import { remembering } from './remembering';
 
 const DAY_FIRST_ENGLISH = 'en-GB';
 
-/** A locale that writes Gregorian dates. Hermes can ignore both ways of asking for them, so the result is checked. */
+/**
+ * A locale that writes Gregorian dates. Hermes hands "gregory" to systems that know only "gregorian": iOS then
+ * heeds the locale's extension alone, and Android may heed neither. So the result is checked.
+ */
 export const gregorianLocale = remembering((locale: string) => {
   const asked = `${locale.replace(/-u-.*/, '')}-u-ca-gregory`;
   const year = new Intl.DateTimeFormat(asked, { year: 'numeric', calendar: 'gregory' }).format(
