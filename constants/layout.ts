@@ -9,7 +9,5 @@ export const TAB_BAR_HEIGHT = 62;
 export const ADD_BUTTON_SIZE = 56;
 /** From the safe area's bottom edge to the foot of the + and the undo bar. */
 export const ABOVE_TAB_BAR = SPACE.sm + TAB_BAR_HEIGHT + SPACE.md;
-/** With a detail and an offer. */
-const TALL_UNDO_BAR = 100;
-/** What a tab's content leaves free at its end, to scroll clear of everything that floats. */
-export const FLOATING_CLEARANCE = ABOVE_TAB_BAR + TALL_UNDO_BAR + SPACE.sm;
+/** With two lines of title, a detail and an offer. */
+export const TALLEST_UNDO_BAR = 120;

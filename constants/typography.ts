@@ -27,3 +27,7 @@ export const TEXT_STYLES = {
 
 /** Between the facts of a quiet line. Outfit's space is narrow, so each side has two. A line breaks only after them. */
 export const SEPARATOR = '\u00A0\u00A0·\u00A0 ';
+
+/** A line must not break inside "1 h 15 min". */
+export const withWholeLengths = (words: string) =>
+  words.replace(/(?<=\d) (?=(?:h|min)\b)|(?<=\d h) (?=\d+ min)/g, '\u00A0');

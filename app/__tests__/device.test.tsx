@@ -152,12 +152,13 @@ describe('settings', () => {
   });
 
   test('the day of the last export outlasts a restart, and goes with Delete all data', async () => {
+    const doubt = Platform.OS === 'android' ? ', if you saved the file' : '';
     await settingsWith({});
     await press('Export data');
-    expect(screen.getByText('Last export: Today')).toBeOnTheScreen();
+    expect(screen.getByText(`Last export: Today${doubt}`)).toBeOnTheScreen();
     jest.setSystemTime(new Date('2027-03-13T10:00'));
     await settingsWith(undefined);
-    expect(screen.getByText('Last export: 3 days ago')).toBeOnTheScreen();
+    expect(screen.getByText(`Last export: 3 days ago${doubt}`)).toBeOnTheScreen();
     for (const name of ['Delete all data', 'Delete everything']) await press(name);
     expect(screen.getByText('Not exported yet')).toBeOnTheScreen();
   });

@@ -1,4 +1,5 @@
 import { screen } from '@testing-library/react-native';
+import { SEPARATOR } from '@/constants/typography';
 import { control, launch, namesOf, openTab, pass, press, stored, textsOf } from '@/testing/app';
 import { aBlock, aSeries, aTask } from '@/testing/records';
 
@@ -16,13 +17,13 @@ test('each of the next seven days has a heading with its load', async () => {
     blocks: [aBlock('Review', `${TOMORROW}T14:00`, `${TOMORROW}T16:30`, { kind: 'meeting' })],
   });
   expect(textsOf(/Mar 1\d$| free$|^Day off$/)).toEqual([
-    ...['Tomorrow · Mar 11', '3 h of 6 free'],
-    ...['Friday · Mar 12', '8 h 30 min free'],
-    ...['Saturday · Mar 13', 'Day off'],
-    ...['Sunday · Mar 14', 'Day off'],
-    ...['Monday · Mar 15', '8 h 30 min free'],
-    ...['Tuesday · Mar 16', '8 h 30 min free'],
-    ...['Wednesday · Mar 17', '8 h 30 min free'],
+    ...[`Tomorrow${SEPARATOR}Mar 11`, '3 h of 6 free'],
+    ...[`Friday${SEPARATOR}Mar 12`, '8 h 30 min free'],
+    ...[`Saturday${SEPARATOR}Mar 13`, 'Day off'],
+    ...[`Sunday${SEPARATOR}Mar 14`, 'Day off'],
+    ...[`Monday${SEPARATOR}Mar 15`, '8 h 30 min free'],
+    ...[`Tuesday${SEPARATOR}Mar 16`, '8 h 30 min free'],
+    ...[`Wednesday${SEPARATOR}Mar 17`, '8 h 30 min free'],
   ]);
 });
 
@@ -39,7 +40,12 @@ test('an overfull day warns until work is moved off it', async () => {
 
 test('a series’ coming occurrences are under their days, and cannot be ticked or opened', async () => {
   await listing({ tasks: [aSeries('Bins', '2027-03-10', 'week')] });
-  expect(textsOf(/^Bins$|Mar 1[67]$/)).toEqual(['Bins', 'Tuesday · Mar 16', 'Wednesday · Mar 17', 'Bins']);
+  expect(textsOf(/^Bins$|Mar 1[67]$/)).toEqual([
+    'Bins',
+    `Tuesday${SEPARATOR}Mar 16`,
+    `Wednesday${SEPARATOR}Mar 17`,
+    'Bins',
+  ]);
   expect(namesOf('checkbox', 'Bins')).toHaveLength(1);
   expect(screen.getByLabelText('Repeats: Bins')).toBeOnTheScreen();
   expect(namesOf('button', 'Repeats: Bins')).toEqual([]);

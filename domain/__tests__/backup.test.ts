@@ -85,6 +85,7 @@ test.each([
     edited((file) => (file.tasks[0].priority = 7)),
     /priority: Expected a number from 0 for none to 3 for high/,
   ],
+  [edited((file) => (file.settings.workMin = 0)), /Expected a whole number from 1 to 120/],
   [edited((file) => (file.tasks[0].status = 'later')), /status: Expected "open" or "done"/],
   [edited((file) => (file.blocks[0].kind = 'nap')), /kind: Expected ("\w+", )+"\w+" or "\w+"/],
   [edited((file) => (file.tasks[0].title = 7)), /title: Expected text/],

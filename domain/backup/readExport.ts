@@ -38,7 +38,8 @@ const listSchema = v.custom<unknown[]>(Array.isArray, ({ input }) =>
 
 function refusal({ path, message }: Fault): ReadResult {
   const place = path.map((step) => (typeof step === 'number' ? `item ${step + 1}` : step)).join(', ');
-  return { problem: `This export has a fault in ${place}: ${message}.` };
+  // The rules are worded for forms, and a file has nothing to enter.
+  return { problem: `This export has a fault in ${place}: ${message.replace(/^Enter /, 'Expected ')}.` };
 }
 
 const within = (name: string, fault: Fault): Fault => ({ ...fault, path: [name, ...fault.path] });

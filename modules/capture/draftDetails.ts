@@ -1,3 +1,4 @@
+import { SEPARATOR } from '@/constants/typography';
 import type { Day } from '@/domain/days';
 import { countOf, formatDuration } from '@/domain/format';
 import { describeRepeat } from '@/domain/repeat/describe';
@@ -11,7 +12,7 @@ import {
 } from '@/domain/tasks/draft';
 import { format } from '@/services/locale';
 
-const joined = (...facts: (string | false | null | undefined)[]) => facts.filter(Boolean).join(' · ');
+const joined = (...facts: (string | false | null | undefined)[]) => facts.filter(Boolean).join(SEPARATOR);
 
 /** What fits beside a title. */
 export function detailsOf(draft: TaskDraft, today: Day): string {

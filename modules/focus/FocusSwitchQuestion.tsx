@@ -20,7 +20,9 @@ export function FocusSwitchQuestion() {
     <Confirm
       title={wanted ? `Switch to “${wanted.title}”?` : 'Switch to no task?'}
       message={
-        current && `A round is under way on “${current.title}”. Its minutes so far stay with that task.`
+        current
+          ? `A round is under way on “${current.title}”. Its minutes so far stay with that task.`
+          : 'A round is under way. Its minutes so far will not go to this one.'
       }
       answers={[{ label: 'Stop and switch', kind: 'primary', perform: () => dispatch(switchFocusTo(link)) }]}
       cancelLabel="Keep this round"

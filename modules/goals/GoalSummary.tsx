@@ -2,6 +2,7 @@ import { View } from 'react-native';
 import { ProgressBar } from '@/components/content/ProgressBar';
 import { Text } from '@/components/content/Text';
 import { layout } from '@/components/page/layout';
+import { SEPARATOR } from '@/constants/typography';
 import { countOf } from '@/domain/format';
 import { describeStatus } from '@/domain/goals';
 import { percentOf } from '@/domain/percent';
@@ -20,7 +21,7 @@ export function GoalSummary({ goal }: { goal: Goal }) {
     goal.targetDate && `Target ${format.date(goal.targetDate, today)}`,
   ]
     .filter(Boolean)
-    .join(' · ');
+    .join(SEPARATOR);
   const isLate = goal.status === 'active' && goal.targetDate !== null && goal.targetDate < today;
   return (
     <>

@@ -1,4 +1,4 @@
-import { SEPARATOR } from '@/constants/typography';
+import { SEPARATOR, withWholeLengths } from '@/constants/typography';
 import type { Day } from '@/domain/days';
 import { type Format, countOf, formatDuration } from '@/domain/format';
 import { isSaved, sittingsOf } from '@/domain/plan/accept';
@@ -9,7 +9,8 @@ import { describeSchedule } from '@/domain/schedule/wording';
 
 const NAMED = 3;
 
-export const joinFacts = (...facts: (string | false | null)[]) => facts.filter(Boolean).join(SEPARATOR);
+export const joinFacts = (...facts: (string | false | null)[]) =>
+  withWholeLengths(facts.filter(Boolean).join(SEPARATOR));
 
 export function describeFit({
   workMin,

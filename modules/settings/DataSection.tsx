@@ -1,5 +1,5 @@
 import { useEffect, useState } from 'react';
-import { View } from 'react-native';
+import { Platform, View } from 'react-native';
 import { Text } from '@/components/content/Text';
 import { MenuRow } from '@/components/controls/MenuRow';
 import { Confirm } from '@/components/overlay/Confirm';
@@ -15,6 +15,9 @@ import { selectToday } from '@/store/selectors/data';
 import { RestoreRow } from './RestoreRow';
 import { Section } from './Section';
 import { useExport } from './useExport';
+
+/** Android does not say whether the share sheet was cancelled. */
+const IF_SAVED = Platform.OS === 'android' ? ', if you saved the file' : '';
 
 /** `onRefusal` gets the reason why an export or a restore failed, and null once that is out of date. */
 export function DataSection({ onRefusal }: { onRefusal(reason: string | null): void }) {
@@ -54,7 +57,7 @@ export function DataSection({ onRefusal }: { onRefusal(reason: string | null): v
       <View style={{ gap: SPACE.sm, paddingBottom: SPACE.md }}>
         <Text variant="caption" tone="muted">
           {exportedAt
-            ? `Last export: ${format.relativeDay(dayOf(instantOf(exportedAt)), today)}`
+            ? `Last export: ${format.relativeDay(dayOf(instantOf(exportedAt)), today)}${IF_SAVED}`
             : 'Not exported yet'}
         </Text>
         <Text

@@ -4,6 +4,7 @@ import { ErrorText } from '@/components/content/ErrorText';
 import { Text } from '@/components/content/Text';
 import { Choices } from '@/components/form/Choices';
 import { SPACE } from '@/constants/layout';
+import { SEPARATOR } from '@/constants/typography';
 import { dayOf } from '@/domain/days';
 import { type RepeatPattern, patternOf } from '@/domain/repeat/pattern';
 import { followingDays } from '@/domain/repeat/series';
@@ -39,7 +40,7 @@ function FollowingDays({ draft, now }: { draft: TaskDraft; now: number }) {
   return (
     <Text variant="caption" tone="muted" aria-live="polite">
       {`Due ${format.date(draft.day, today)}\n`}
-      {days.length > 0 ? `${lead} ${days.join(' · ')}` : 'This is the last time'}
+      {days.length > 0 ? `${lead} ${days.join(SEPARATOR)}` : 'This is the last time'}
     </Text>
   );
 }

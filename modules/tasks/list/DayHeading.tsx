@@ -22,7 +22,7 @@ export function DayHeading({ day, children }: { day: Day; children?: ReactNode }
   return (
     <View style={styles.heading}>
       <Text role="heading" aria-level={3} variant="label">
-        {isNear ? `${name} · ${format.dayAndMonth(day)}` : format.date(day, today)}
+        {isNear ? `${name}${SEPARATOR}${format.dayAndMonth(day)}` : format.date(day, today)}
       </Text>
       {children}
     </View>

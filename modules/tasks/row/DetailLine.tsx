@@ -1,7 +1,7 @@
 import { Fragment } from 'react';
 import { Icon } from '@/components/content/Icon';
 import { Text } from '@/components/content/Text';
-import { SEPARATOR } from '@/constants/typography';
+import { SEPARATOR, withWholeLengths } from '@/constants/typography';
 import type { TaskDetails } from './useTaskDetails';
 
 const MARK_SIZE = 12;
@@ -56,8 +56,7 @@ export function DetailLine({
         </Text>
       </>
     ),
-    // A line must not break between a number and its unit.
-    facts.join(SEPARATOR).replace(/(?<=\d) (?=(?:h|min)\b)/g, GLUE),
+    withWholeLengths(facts.join(SEPARATOR)),
   ].filter(Boolean);
   if (parts.length === 0) return null;
   return (
