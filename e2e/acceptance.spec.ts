@@ -137,6 +137,16 @@ test.describe(() => {
   });
 });
 
+test('a task that is finished just before its time does not ring', async ({ app, page }) => {
+  await app.begin({ tasks: [aReminder('Call', '2027-03-10T11:00'), aReminder('Oven', '2027-03-10T11:00')] });
+  await page.clock.runFor(1000);
+  await page.clock.pauseAt(new Date('2027-03-10T10:59:59.950'));
+  await app.row('Call').dispatchEvent('click');
+  await page.evaluate(() => navigator.locks.request('planner', () => undefined));
+  await page.clock.runFor(1000);
+  expect(await app.rung()).toEqual(['Oven']);
+});
+
 test('12. delete all data', async ({ app, page }) => {
   await app.begin({
     tasks: [

@@ -21,6 +21,8 @@ export function createAlertScheduler(): AlertScheduler {
   const shown = new Map<string, { alert: Alert; notification: Notification }>();
   const listeners = new Set<(response: AlertResponse) => void>();
   let timer: ReturnType<typeof setTimeout> | undefined;
+  /** When the list of waiting alerts was asked for, until it has been given. */
+  let askedAt = Infinity;
 
   function dismiss(id: string) {
     shown.get(id)?.notification.close();
@@ -47,6 +49,8 @@ export function createAlertScheduler(): AlertScheduler {
 
   function ring() {
     const due = [...waiting.values()].filter(({ fireAt }) => fireAt <= now());
+    // A change that came before their time may be about to cancel them.
+    if (due.some(({ fireAt }) => askedAt < fireAt)) return void (timer = setTimeout(ring, PAINT_MS));
     due.forEach(({ id }) => waiting.delete(id));
     waitForNext();
     due.forEach(show);
@@ -66,7 +70,12 @@ export function createAlertScheduler(): AlertScheduler {
       if (isSupported()) await Notification.requestPermission();
       return permission();
     },
-    pending: () => new Promise((answer) => setTimeout(() => answer([...waiting.values()]), PAINT_MS)),
+    async pending() {
+      askedAt = now();
+      await new Promise((painted) => setTimeout(painted, PAINT_MS));
+      askedAt = Infinity;
+      return [...waiting.values()];
+    },
     delivered: async () => Array.from(shown.values(), ({ alert }) => alert),
     onResponse(listener) {
       listeners.add(listener);
