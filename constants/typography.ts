@@ -31,3 +31,7 @@ export const SEPARATOR = '\u00A0\u00A0·\u00A0 ';
 /** A line must not break inside "1 h 15 min". */
 export const withWholeLengths = (words: string) =>
   words.replace(/(?<=\d) (?=(?:h|min)\b)|(?<=\d h) (?=\d+ min)/g, '\u00A0');
+
+/** A quiet line of the facts that there are. */
+export const joinFacts = (...facts: (string | false | null | undefined)[]) =>
+  withWholeLengths(facts.filter(Boolean).join(SEPARATOR));

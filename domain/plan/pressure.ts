@@ -1,5 +1,4 @@
-import { MINUTE_MS } from '../days';
-import { type Span, lastOnGrid, sumOf } from '../spans';
+import { type Span, between, lastOnGrid, minutesIn } from '../spans';
 
 // Work can be split at any minute, so earliest-deadline-first says exactly what cannot be met, and the same run
 // backwards what cannot wait. Days are numbered from the one being planned, and breaks count as free.
@@ -29,10 +28,9 @@ export interface Pressure {
 
 /** How much of a day's time the demand can reach. */
 function reachOf({ lastDay, endsBy }: Demand, day: number, { free, minutes }: Supply): number {
-  if (day < lastDay || endsBy === Infinity) return minutes;
-  const until = lastOnGrid(endsBy);
-  const reachMs = sumOf(free, ({ start, end }) => (start < until ? Math.min(end, until) - start : 0));
-  return Math.min(minutes, reachMs / MINUTE_MS);
+  return day < lastDay || endsBy === Infinity
+    ? minutes
+    : Math.min(minutes, minutesIn(between(free, -Infinity, lastOnGrid(endsBy))));
 }
 
 /** `demands` are in order of their deadlines. */

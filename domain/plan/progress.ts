@@ -1,6 +1,6 @@
 import { type Occurrence, blocksInUse, occurrencesIn } from '../blocks/recurrence';
 import { isAnswered } from '../blocks/released';
-import { type Day, dayOf, shiftDay } from '../days';
+import { type Day, dayOf, instantAt, shiftDay } from '../days';
 import type { FocusSession, Task, TimeBlock, TimerRun } from '../records';
 import { rememberingFor } from '../remembering';
 import { hasGoneOnFrom, isOwedEachTime, isUnstored, occurrenceInHand } from '../schedule/series';
@@ -34,6 +34,8 @@ const NO_PROGRESS = { doneMin: 0, doneByDay: new Map<Day, number>(), sittings: [
 export const expectedMinutes = ({ estimateMin }: Task) => roundUp(estimateMin || ROUGH_MIN, GRID_MIN);
 export const neededMinutes = ({ leftMin }: Progress) => roundUp(leftMin || ROUGH_MIN, GRID_MIN);
 export const isUsedUp = (task: Task, { leftMin }: Progress) => Boolean(task.estimateMin) && leftMin === 0;
+
+export const isOfEarlierDay = ({ end }: Span, today: Day) => end <= instantAt(today);
 
 /** From when the timer's rounds count towards a sitting, even if they lie outside it. */
 export const opensAt = ({ block, start }: Occurrence) =>

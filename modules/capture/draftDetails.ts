@@ -1,4 +1,4 @@
-import { SEPARATOR } from '@/constants/typography';
+import { joinFacts } from '@/constants/typography';
 import type { Day } from '@/domain/days';
 import { countOf, formatDuration } from '@/domain/format';
 import { describeRepeat } from '@/domain/repeat/describe';
@@ -12,12 +12,10 @@ import {
 } from '@/domain/tasks/draft';
 import { format } from '@/services/locale';
 
-const joined = (...facts: (string | false | null | undefined)[]) => facts.filter(Boolean).join(SEPARATOR);
-
 /** What fits beside a title. */
 export function detailsOf(draft: TaskDraft, today: Day): string {
   const { day, repeat, steps } = draft;
-  return joined(
+  return joinFacts(
     steps.length > 0 && countOf(steps.length, 'step'),
     repeat && day && describeRepeat(repeat, day, format),
     describeSchedule(scheduleOfDraft(draft), today, format),
@@ -27,7 +25,7 @@ export function detailsOf(draft: TaskDraft, today: Day): string {
 export function allDetailsOf(draft: TaskDraft, today: Day): string {
   const { isDone, priority, category, tags, estimateMin } = draft;
   const [plannedOn, lead] = [plannedOnOf(draft), describeReminder(draft)];
-  return joined(
+  return joinFacts(
     isDone && 'Done',
     detailsOf(draft, today),
     plannedOn && describeStart(plannedOn, today, format),

@@ -2,7 +2,7 @@ import { View } from 'react-native';
 import { ProgressBar } from '@/components/content/ProgressBar';
 import { Text } from '@/components/content/Text';
 import { layout } from '@/components/page/layout';
-import { SEPARATOR } from '@/constants/typography';
+import { joinFacts } from '@/constants/typography';
 import { countOf } from '@/domain/format';
 import { describeStatus } from '@/domain/goals';
 import { percentOf } from '@/domain/percent';
@@ -16,12 +16,10 @@ export function GoalSummary({ goal }: { goal: Goal }) {
   const today = useAppSelector(selectToday);
   const { done, total } = useGoal(goal.id).progress;
   const percent = percentOf(done, total);
-  const status = [
+  const status = joinFacts(
     describeStatus(goal, { done, total }),
     goal.targetDate && `Target ${format.date(goal.targetDate, today)}`,
-  ]
-    .filter(Boolean)
-    .join(SEPARATOR);
+  );
   const isLate = goal.status === 'active' && goal.targetDate !== null && goal.targetDate < today;
   return (
     <>

@@ -5,6 +5,7 @@ import { Text } from '@/components/content/Text';
 import { IconButton } from '@/components/controls/IconButton';
 import { Touchable } from '@/components/controls/Touchable';
 import { SPACE, TOUCH_TARGET } from '@/constants/layout';
+import { joinFacts } from '@/constants/typography';
 import { formatDuration } from '@/domain/format';
 import type { PlanItem } from '@/domain/plan/planDay';
 import type { Task } from '@/domain/records';
@@ -12,7 +13,7 @@ import { editorParams } from '@/modules/tasks/editorParams';
 import { format } from '@/services/locale';
 import { useAppSelector } from '@/store/hooks';
 import { selectToday } from '@/store/selectors/data';
-import { describeIfDeadline, joinFacts } from './words';
+import { describeIfDeadline } from './words';
 
 interface Props {
   item: PlanItem;

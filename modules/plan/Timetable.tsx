@@ -6,6 +6,7 @@ import { SectionHeader } from '@/components/lists/SectionHeader';
 import { layout } from '@/components/page/layout';
 import { OrderView } from '@/components/sortable/OrderView';
 import { SPACE } from '@/constants/layout';
+import { joinFacts } from '@/constants/typography';
 import { MINUTE_MS } from '@/domain/days';
 import { formatDuration } from '@/domain/format';
 import type { Task } from '@/domain/records';
@@ -13,7 +14,7 @@ import type { Span } from '@/domain/spans';
 import { format } from '@/services/locale';
 import { ItemCard } from './ItemCard';
 import type { Proposal } from './useProposal';
-import { describeTimes, joinFacts } from './words';
+import { describeTimes } from './words';
 
 /** A screenful is drawn first, and the rest just after. */
 const FIRST_ROWS = 6;

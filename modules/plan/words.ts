@@ -1,4 +1,3 @@
-import { SEPARATOR, withWholeLengths } from '@/constants/typography';
 import type { Day } from '@/domain/days';
 import { type Format, countOf, formatDuration } from '@/domain/format';
 import { isSaved, sittingsOf } from '@/domain/plan/accept';
@@ -8,9 +7,6 @@ import { hasDeadline, scheduleOf } from '@/domain/schedule/schedule';
 import { describeSchedule } from '@/domain/schedule/wording';
 
 const NAMED = 3;
-
-export const joinFacts = (...facts: (string | false | null)[]) =>
-  withWholeLengths(facts.filter(Boolean).join(SEPARATOR));
 
 export function describeFit({
   workMin,

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
 import { QuietRow } from '@/components/lists/QuietRow';
 import { SectionHeader } from '@/components/lists/SectionHeader';
-import { SEPARATOR } from '@/constants/typography';
+import { joinFacts } from '@/constants/typography';
 import { countOf, formatDuration } from '@/domain/format';
 import type { Task } from '@/domain/records';
 import { dueDayOf, scheduleOf } from '@/domain/schedule/schedule';
@@ -26,7 +26,7 @@ export function ComingUp() {
     const { leftMin } = progressOf(task);
     const early = coming.find((one) => one.task.id === task.id && one.dueDay === dueDayOf(task));
     const work = early ? `${formatDuration(early.minutes)} today` : leftMin > 0 && formatDuration(leftMin);
-    return [work, describeSchedule(scheduleOf(task), today, format)].filter(Boolean).join(SEPARATOR);
+    return joinFacts(work, describeSchedule(scheduleOf(task), today, format));
   }
   return (
     <View>

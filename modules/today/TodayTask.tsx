@@ -1,4 +1,4 @@
-import { instantAt } from '@/domain/days';
+import { isOfEarlierDay } from '@/domain/plan/progress';
 import { dueDayOf } from '@/domain/schedule/schedule';
 import type { TaskItem } from '@/domain/today/rows';
 import { TaskRow } from '@/modules/tasks/row/TaskRow';
@@ -21,7 +21,7 @@ export function TodayTask({ task, block, shareMin, moment, clash, isMissed, canG
   const down = () => void dispatch(nudgeTask(task, 1));
   return (
     // A selection acts on tasks and their work of today, so an earlier day's sitting stays out of it.
-    <SelectableContext value={!block || block.end > instantAt(today)}>
+    <SelectableContext value={!block || !isOfEarlierDay(block, today)}>
       <ClashNote clash={clash} />
       <TaskRow
         {...{ task, block, shareMin, moment, isMissed }}

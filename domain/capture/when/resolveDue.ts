@@ -65,8 +65,10 @@ export function resolveDue(words: DueWords, now: Date): ResolvedDue {
   const { today, clock, period } = words;
   // After midnight, "tonight at 2" is the night that is going on.
   const isTonight = !today && words.holds === 'anywhere' && words.day === dayOf(now) && isSmallHours(now);
-  const smallHour = clock && isTonight ? wakingHour(clock, period) - 24 : -1;
-  if (clock && !hasPassed(now, smallHour, clock.minute)) return dueAt(dayOf(now), smallHour, clock.minute);
+  if (clock && isTonight) {
+    const hour = wakingHour(clock, period) - 24;
+    if (hour >= 0 && !hasPassed(now, hour, clock.minute)) return dueAt(dayOf(now), hour, clock.minute);
+  }
   if (!today || !(clock ?? period)) return resolveWords(words, now);
   // A weekday alone may as well be a week on, so its bare hour is not moved to the evening to make it today.
   const sooner =

@@ -1,7 +1,7 @@
 import { useRoute } from '@react-navigation/native';
-import { type Day, instantAt } from '@/domain/days';
+import type { Day } from '@/domain/days';
 import { countOf, formatDuration } from '@/domain/format';
-import type { Sitting } from '@/domain/plan/progress';
+import { type Sitting, isOfEarlierDay } from '@/domain/plan/progress';
 import { describeLeft } from '@/domain/plan/wording';
 import { type Task, findById } from '@/domain/records';
 import { describeRepeat } from '@/domain/repeat/describe';
@@ -42,13 +42,13 @@ export function useTaskDetails(
     return due.instant === null || due.instant === span?.start ? '' : format.timeAt(due.instant);
   }
   // Such a row only asks whether it was done.
-  const isOfEarlierDay = span !== undefined && span.end <= instantAt(today);
-  const isOverdue = isOpen && due !== null && due.day < today && !isOfEarlierDay;
+  const onlyAsks = span !== undefined && isOfEarlierDay(span, today);
+  const isOverdue = isOpen && due !== null && due.day < today && !onlyAsks;
   // Today's own sections say when a task starts.
   const start = isOpen && !isOnToday ? startDayOf(task) : null;
   const isBegun = isOpen && (partMin !== null || progress.doneMin > 0);
   const isPart = span !== undefined && isBegun;
-  const isUpon = !isOfEarlierDay && (late || (due?.day === today && due.instant !== null));
+  const isUpon = !onlyAsks && (late || (due?.day === today && due.instant !== null));
   const others = [
     willRing &&
       task.snoozedUntil !== null &&
